@@ -6,7 +6,7 @@ import { Badge } from "@/components/ui/badge";
 import { Button } from "@/components/ui/button";
 import { Card } from "@/components/ui/card";
 import { PagedTable, type Column } from "@/components/ui/table";
-import { Moment } from "@/components/writer/moment";
+import { Moment } from "@/components/ui/moment";
 import { useAction } from "@/hooks/api/use-action";
 import { useApiList } from "@/hooks/api/use-api-list";
 import type { Device } from "@/lib/accounts/device";

@@ -1,7 +1,7 @@
 import Link from "next/link";
 import type { ReactNode } from "react";
 import { Progress } from "@/components/ui/progress";
-import { Moment } from "@/components/writer/moment";
+import { Moment } from "@/components/ui/moment";
 import { chatLink } from "@/lib/assistant/chat";
 import { evidenceLink } from "@/lib/assistant/evidence/table";
 import type { RecentWork } from "@/lib/home/recent-work";

@@ -3,7 +3,7 @@ import { useState, type ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { ConfirmDialog } from "@/components/ui/confirm-dialog";
 import type { Column } from "@/components/ui/table";
-import { Moment } from "@/components/writer/moment";
+import { Moment } from "@/components/ui/moment";
 import { useAction } from "@/hooks/api/use-action";
 import type { revokeBrowser } from "@/lib/integrations/endpoints/browsers";
 import type { revokeBibFeed } from "@/lib/integrations/endpoints/feeds";

@@ -4,7 +4,7 @@ import { Avatar } from "@/components/ui/avatar";
 import { Badge } from "@/components/ui/badge";
 import { Loaded } from "@/components/ui/loaded";
 import { ShowMore, type Pages } from "@/components/ui/table";
-import { Moment } from "@/components/writer/moment";
+import { Moment } from "@/components/ui/moment";
 import type { SupportMessage } from "@/lib/support/conversation";
 
 interface MessageLogProps {

@@ -5,7 +5,7 @@ import { NoRows, Person } from "@/components/admin/cells";
 import { Button } from "@/components/ui/button";
 import { Card } from "@/components/ui/card";
 import { PagedTable, type Column } from "@/components/ui/table";
-import { Moment } from "@/components/writer/moment";
+import { Moment } from "@/components/ui/moment";
 import { useAdminAction } from "@/hooks/admin/use-admin-action";
 import { useApiList } from "@/hooks/api/use-api-list";
 import { fullName } from "@/lib/accounts/account";

@@ -1,7 +1,7 @@
 import type { ReactNode } from "react";
 import { counted } from "@/lib/text/quantities";
 import type { WriterDocument } from "@/lib/writer/document";
-import { Moment } from "@/components/writer/moment";
+import { Moment } from "@/components/ui/moment";
 import { DocumentLink } from "./document-link";
 import { DocumentMenu } from "./document-menu";
 

@@ -7,7 +7,7 @@ import { Button } from "@/components/ui/button";
 import { IconButton } from "@/components/ui/icon-button";
 import { SearchInput } from "@/components/ui/input";
 import { Loaded } from "@/components/ui/loaded";
-import { Moment } from "@/components/writer/moment";
+import { Moment } from "@/components/ui/moment";
 import { useApiList } from "@/hooks/api/use-api-list";
 import { useDebounced } from "@/hooks/frame/use-debounced";
 import { useDocumentActions } from "@/hooks/writer/use-document-actions";

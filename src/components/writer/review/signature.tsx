@@ -1,6 +1,6 @@
 import type { ReactNode } from "react";
 import { Avatar } from "@/components/ui/avatar";
-import { Moment } from "@/components/writer/moment";
+import { Moment } from "@/components/ui/moment";
 
 interface SignatureProps {
   name: string | null;
