@@ -1,25 +1,35 @@
+import { readFile } from "node:fs/promises";
 import { sql } from "kysely";
 import type { Db } from "@/server/db/connection";
+import { readSettings } from "@/server/settings";
+import { blobPath } from "@/server/storage/blobs";
+import type { Site } from "@test/support/site";
 
-/** A database as a release wrote it: its migrations, and each table's rows as PostgreSQL prints them. */
+/** Counters, the sweep's notes, a cache, and the operator's OCR data, which is megabytes. */
+const NO_USERS_DATA = ["rate_limits", "unused_blobs", "document_renderings", "ocr_languages"];
+
+/** A site as a release wrote it. */
 export interface Snapshot {
+  takenAt: string;
   migrations: string[];
-  /** A table comes after those that it refers to. */
+  /** Each table's rows as PostgreSQL prints them. A table comes after those that it refers to. */
   tables: Record<string, string[]>;
-  /** Uploads in base64, by hash. */
-  blobs: Record<string, string>;
+  /** The jobs that had not ended. */
+  jobs: { name: string; payload: object }[];
+  /** Uploads in base64, by their path in the data folder. */
+  uploads: Record<string, string>;
 }
 
-const names = async (db: Db, query) =>
-  (await query.execute(db)).rows.map((row) => Object.values(row)[0] as string);
+export const firstColumn = async (db: Db, query) =>
+  (await query.execute(db)).rows.map((row) => Object.values(row)[0]);
 
-export async function readRows(db: Db): Promise<Omit<Snapshot, "blobs">> {
+async function readTables(db: Db) {
   const { rows: pending } = await sql<{ name: string; needs: string[] }>`
     select tablename as name, array(
       select confrelid::regclass::text from pg_constraint
       where conrelid = tablename::text::regclass and contype = 'f' and confrelid <> conrelid
     ) as needs
-    from pg_tables where schemaname = 'public' and tablename !~ '^(kysely_|rate_limits|sessions)' order by 1
+    from pg_tables where schemaname = 'public' and tablename !~ '^(kysely_|rate_limits)' order by 1
   `.execute(db);
   const tables = {};
 
@@ -28,36 +38,44 @@ export async function readRows(db: Db): Promise<Omit<Snapshot, "blobs">> {
       (table) => needs.includes(table.name) && !(table.name in tables),
     ))
       await read(needed);
-    tables[name] ??= await names(db, sql`select whole::text from ${sql.table(name)} whole`);
+    tables[name] ??= await firstColumn(db, sql`select whole::text from ${sql.table(name)} whole`);
   }
 
   for (const table of pending) await read(table);
+  return tables;
+}
+
+async function readUploads({ db, environment }: Site) {
+  const settings = readSettings(environment);
+  const uploads = {};
+
+  for (const hash of await firstColumn(db, sql`select hash from blobs`)) {
+    const file = blobPath(settings, hash);
+    uploads[file.slice(settings.dataDir.length)] = await readFile(file, "base64");
+  }
+
+  return uploads;
+}
+
+export async function takeSnapshot(site: Site): Promise<Snapshot> {
+  const { db } = site;
+  // The queue's own view leaves out the payloads.
+  const jobs = sql`
+    select json_build_object('name', task_identifier, 'payload', payload)
+    from graphile_worker.jobs join graphile_worker._private_jobs using (id) order by id`;
+
   return {
-    migrations: await names(db, sql`select name from kysely_migration order by name`),
-    tables,
+    takenAt: new Date().toISOString(),
+    migrations: await firstColumn(db, sql`select name from kysely_migration order by name`),
+    tables: await readTables(db),
+    jobs: await firstColumn(db, jobs),
+    uploads: await readUploads(site),
   };
 }
 
-export async function writeRows(db: Db, { tables }: Snapshot) {
-  for (const [name, rows] of Object.entries(tables)) {
-    const table = sql.table(name);
-    const ofTable = sql`from pg_attribute where attrelid = ${name}::regclass and attnum > 0 and not attisdropped`;
-    const columns = sql.join(
-      (await names(db, sql`select attname ${ofTable} and attgenerated = ''`)).map((column) =>
-        sql.id(column),
-      ),
-    );
-
-    await sql`alter table ${table} disable trigger user`.execute(db);
-    await sql`insert into ${table} (${columns}) overriding system value select ${columns} from unnest(${rows}::text[]::${table}[])`.execute(
-      db,
-    );
-    await sql`alter table ${table} enable trigger user`.execute(db);
-
-    for (const column of await names(db, sql`select attname ${ofTable} and attidentity <> ''`)) {
-      await sql`select setval(pg_get_serial_sequence(${name}, ${column}), max(${sql.id(column)})) from ${table}`.execute(
-        db,
-      );
-    }
-  }
+/** The tables for users' data in which a snapshot has no row. */
+export function uncoveredTables({ tables }: Pick<Snapshot, "tables">) {
+  return Object.keys(tables).filter(
+    (name) => tables[name].length === 0 && !NO_USERS_DATA.includes(name),
+  );
 }

@@ -1,84 +1,84 @@
 import { readdirSync, readFileSync } from "node:fs";
-import { mkdir, writeFile } from "node:fs/promises";
 import path from "node:path";
 import { brotliDecompressSync } from "node:zlib";
-import { Migrator } from "kysely";
 import { describe, expect, test } from "vitest";
-import { forgotPassword, resetPassword } from "@/lib/accounts/endpoints";
-import { readSettings } from "@/server/settings";
-import { blobPath } from "@/server/storage/blobs";
+import { openKeys } from "@/server/assistant/models/own-keys";
+import { enqueue } from "@/server/jobs/job";
 import { serveApi } from "@test/support/api-server";
-import { signInAs, tokenMailedTo } from "@test/support/people";
-import { writeRows } from "./snapshot";
+import { caseFile } from "@test/support/files";
+import { clientFor, signInAs } from "@test/support/people";
+import { bearing } from "@test/support/tokens";
+import { readReplies } from "./replies";
+import { restore } from "./restore";
+import { uncoveredTables } from "./snapshot";
+import { callerFor } from "./work/caller";
+import { OWN_KEY } from "./work/questions";
 
-const MIGRATIONS = import.meta.glob("/src/server/db/migrations/*.ts", { eager: true });
+const RECORDINGS = readdirSync(import.meta.dirname).filter((file) => file.endsWith(".json.br"));
 
-async function restore(file, { db, environment }) {
-  const snapshot = JSON.parse(
+describe.for(RECORDINGS)("%s, after today's migrations", (file) => {
+  const recording = JSON.parse(
     String(brotliDecompressSync(readFileSync(path.join(import.meta.dirname, file)))),
   );
-  const getMigrations = async () =>
-    Object.fromEntries(
-      snapshot.migrations.map((name) => [name, MIGRATIONS[`/src/server/db/migrations/${name}.ts`]]),
+  const server = serveApi({
+    environment: { APP_SECRET: recording.secret },
+    beforeStart: (site) => restore(site, recording),
+  });
+  const signedIn = ({ cookie }) => clientFor(server.url, { cookie });
+
+  test("has a row in every table for users' data", () => {
+    expect(uncoveredTables(recording)).toEqual([]);
+  });
+
+  test("answers all that its release answered", async () => {
+    const replies = await readReplies(signedIn(recording.keeper), Object.keys(recording.replies));
+
+    for (const [address, reply] of Object.entries(recording.replies))
+      expect.soft(replies[address], address).toMatchObject(reply);
+
+    // This list is not recorded, since it also holds our own prompts, which may be reworded.
+    expect((await callerFor(signedIn(recording.keeper))("GET /prompts")).items).toContainEqual(
+      expect.objectContaining({ message: "How many took part?" }),
     );
+  });
 
-  expect(
-    (await new Migrator({ db: db.withoutPlugins(), provider: { getMigrations } }).migrateToLatest())
-      .error,
-  ).toBeUndefined();
-  await writeRows(db.withoutPlugins(), snapshot);
+  test("takes the same password and keys", async () => {
+    const { keeper, colleague } = recording;
+    const { personalLibraryId } = await signInAs(server.url, keeper);
 
-  for (const [hash, bytes] of Object.entries(snapshot.blobs)) {
-    const stored = blobPath(readSettings(environment), hash);
-    await mkdir(path.dirname(stored), { recursive: true });
-    await writeFile(stored, bytes, "base64");
-  }
-}
+    expect(
+      await callerFor(bearing(server, keeper.apiKey))(`GET /libraries/${personalLibraryId}`),
+    ).toMatchObject({ role: "owner" });
+    expect(await openKeys(server.context, colleague.id)).toMatchObject([
+      { ownKey: { key: OWN_KEY } },
+    ]);
+  });
 
-describe.for(readdirSync(import.meta.dirname).filter((file) => file.endsWith(".json.br")))(
-  "what %s holds",
-  (file) => {
-    const server = serveApi({ beforeStart: (site) => restore(file, site) });
+  test("can be downloaded, searched, checked and exported", async () => {
+    const me = signedIn(recording.keeper);
+    const call = callerFor(me);
+    const download = (address) => me.send({ method: "GET", path: address });
 
-    test("opens whole after today's migrations", async () => {
-      const login = { email: "keeper@example.test", password: "a new password" };
-      await server.visitor().call(forgotPassword, { body: login });
-      await server.visitor().call(resetPassword, {
-        body: { ...login, token: tokenMailedTo(server.inbox, login.email) },
-      });
+    const [found] = (await call("POST /search", { query: "salinity" })).items;
+    expect(found).toMatchObject({ page: 1, pageLabel: "7" });
+    expect(
+      Buffer.from(await (await download(`/files/${found.fileId}/content`)).arrayBuffer()),
+    ).toEqual(caseFile("reading/annotations-already-in-pdf/input.pdf"));
 
-      const me = await signInAs(server.url, login);
-      const get = (address) => me.send({ method: "GET", path: address });
-      const list = async (address) => (await (await get(address)).json()).items;
-      const text = async (address) => (await get(address)).text();
-      const post = (address, body) =>
-        me.call({ method: "POST", path: address, body: {} }, { body });
+    const [{ id }] = (await call("GET /documents?q=Draft")).items;
+    const { findings } = await call(`POST /documents/${id}/check`, {});
+    expect(findings.filter(({ kind }) => kind !== "incomplete_reference")).toEqual([]);
+    expect(await (await download(`/documents/${id}/export?format=markdown`)).text()).toMatch(
+      /Salinity fell by half.*p\.\s7\)[^]*At low tide/,
+    );
+  });
 
-      const [paper] = await list(`/libraries/${me.personalLibraryId}/files`);
-      expect(me.credits).toBe(499.9);
-      expect(await text(`/files/${paper.id}/content`)).toMatch(/^%PDF/);
-      expect(await text(`/attachments/${paper.attachments[0].id}/annotations`)).toContain(
-        "Check against table 2",
-      );
-      expect(
-        (await post("/search", { query: "salinity", libraryId: paper.libraryId })).items,
-      ).toMatchObject([{ fileId: paper.id, page: 1 }]);
-      expect(await text(`/chats/${(await list("/chats"))[0].id}/messages`)).toContain(
-        "Salinity fell by half.",
-      );
+  test("finishes the indexing and the import that its release began", async () => {
+    const call = callerFor(signedIn(recording.newcomer));
+    for (const { name, payload } of recording.jobs) await enqueue(server.db, { name }, payload);
 
-      const { Draft, Reviewed } = Object.fromEntries(
-        (await list("/documents")).map(({ name, id }) => [name, `/documents/${id}`]),
-      );
-      expect(await text(`${Draft}/export?format=markdown`)).toMatch(
-        /Salinity fell by half.*p\.\s1\)[^]*At low tide/,
-      );
-      expect(
-        (await post(`${Draft}/check`, {})).findings.filter(
-          ({ kind }) => kind !== "incomplete_reference",
-        ),
-      ).toEqual([]);
-      expect(await text(`${Reviewed}/threads`)).toContain("By how much per year?");
-    });
-  },
-);
+    await expect
+      .poll(async () => (await call("POST /search", { query: "flooded" })).items)
+      .toHaveLength(3);
+  });
+});
