@@ -11,8 +11,3 @@ export const NOW = sql<string>`now()`;
 export function secondsFromNow(seconds: number): RawBuilder<string> {
   return sql`now() + make_interval(secs => ${seconds})`;
 }
-
-/** Text that PostgreSQL accepts, at the same length: it can store neither NUL nor half a surrogate pair. */
-export function storable(text: string): string {
-  return text.toWellFormed().replaceAll("\0", "\uFFFD");
-}

@@ -2,7 +2,7 @@ import * as v from "valibot";
 import { LIMITS } from "@/config/limits";
 import { Id } from "@/lib/api/fields";
 import { AppError } from "@/lib/errors/app-error";
-import { storable } from "@/server/db/values";
+import { storable } from "@/lib/text/storable";
 
 const MAX_JSON_DEPTH = 100;
 

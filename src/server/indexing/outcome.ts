@@ -8,6 +8,8 @@ import { applyGuesses } from "@/server/library/update-file";
 import { importMarks } from "@/server/reader/marks/import-marks";
 import { reanchorAnnotations } from "@/server/reader/reanchor";
 import { storeText } from "@/server/reader/text-store";
+import { foldSoon } from "@/server/search/fold-terms";
+import type { PackedPassages } from "@/server/search/pack-passages";
 import { storePassages } from "@/server/search/store-passages";
 import type { Indexed } from "./tasks/read";
 
@@ -64,7 +66,7 @@ async function lockIfIndexing(
 export async function saveIndexed(
   db: Db,
   attachmentId: string,
-  indexed: Indexed,
+  indexed: Indexed & { packed: PackedPassages },
   shortfall: string | null,
 ): Promise<void> {
   const isSaved = await db.transaction().execute(async (trx) => {
@@ -72,7 +74,7 @@ export async function saveIndexed(
     if (!attachment) return false;
 
     await storeText(trx, attachmentId, indexed.reading);
-    await storePassages(trx, attachment, indexed.passages);
+    await storePassages(trx, attachment, indexed.packed);
     await reanchorAnnotations(trx, attachmentId);
     if (indexed.marks) await importMarks(trx, attachment, indexed.marks);
     // A supplement says nothing of the work itself.
@@ -88,7 +90,8 @@ export async function saveIndexed(
     return true;
   });
 
-  if (!isSaved) await db.transaction().execute((trx) => release(trx, chargeKey(attachmentId)));
+  if (isSaved) await foldSoon(db);
+  else await db.transaction().execute((trx) => release(trx, chargeKey(attachmentId)));
 }
 
 /** Refunds the work and says why it stopped. Without credits, the file only waits. */

@@ -5,15 +5,18 @@ import { reserveInstead } from "@/server/billing/metering";
 import type { Context } from "@/server/context";
 import { enqueue, type JobKind } from "@/server/jobs/job";
 import type { Task } from "@/server/pool/task";
+import { stemLists } from "@/server/search/stems";
 import { blobPath } from "@/server/storage/blobs";
 import { languageData } from "./ocr/languages";
 import { recogniseScans } from "./ocr/recognise-scans";
 import { chargeKey, saveIndexed, updateIndexing } from "./outcome";
+import type { run as pack } from "./tasks/pack";
 import type { AwaitingOcr, Indexed, ReadRequest, run as read } from "./tasks/read";
 
 export const INDEX_SCANS: JobKind<AwaitingOcr & { attachmentId: string }> = { name: "index-scans" };
 
 const READ: Task<typeof read> = { module: "indexing/tasks/read", lane: "job", timeoutMs: 180_000 };
+const PACK: Task<typeof pack> = { module: "indexing/tasks/pack", lane: "job", timeoutMs: 180_000 };
 const PROGRESS_EVERY_MS = 1_000;
 /** What is left after the last page, to lay out and store the text, as a share of the work. */
 const FINISHING_SHARE = 0.05;
@@ -73,14 +76,17 @@ async function finish(
   indexed: Indexed,
   obstacle?: string,
 ): Promise<void> {
-  const { reading, unread } = indexed;
+  const { reading, passages, spellings, unread } = indexed;
   const shortfall =
     unread.length > 0 ? `The text of ${namePages(unread)} was not read. ${obstacle}` : null;
   if (shortfall && (unread.length === reading.pages.length || !reading.text))
     throw new AppError("damaged_file", { message: shortfall });
 
   await reservePages(context, attachment, reading.pages.length - unread.length);
-  await saveIndexed(context.db, attachment.id, indexed, shortfall);
+
+  const stemmed = await stemLists(context.db, spellings);
+  const packed = await context.pool.run(PACK, { passages, stemmed });
+  await saveIndexed(context.db, attachment.id, { ...indexed, packed }, shortfall);
 }
 
 /** Takes an attachment of any format from its bytes to its passages, or hands it on to OCR. */

@@ -1,10 +1,17 @@
 import { sql } from "kysely";
 import type { Db } from "@/server/db/connection";
-import type { Job, JobKind } from "@/server/jobs/job";
+import { enqueue, type Job, type JobKind } from "@/server/jobs/job";
 
-export const FOLD_TERMS: JobKind<object> = { name: "fold-terms" };
+const FOLD_TERMS: JobKind<object> = { name: "fold-terms" };
 
 const BATCH_CHANGES = 200;
+/** The files of an import share most of their words, so folding them together is cheaper. */
+const GATHER_S = 2;
+
+/** Call it after the commit: transactions that shared the job's key would wait for each other. */
+export function foldSoon(db: Db): Promise<void> {
+  return enqueue(db, FOLD_TERMS, {}, { key: FOLD_TERMS.name, delaySeconds: GATHER_S });
+}
 
 /** Folds one batch, and says whether more may wait. It gives way if another job is at work. */
 function foldBatch(db: Db): Promise<boolean> {

@@ -1,28 +1,23 @@
 import { sql } from "kysely";
 import { dictionaryOf, type Language } from "@/lib/search/languages";
-import { spellingsOf, type Stems } from "@/lib/search/lexemes";
+import type { Stems } from "@/lib/search/lexemes";
+import {
+  listSpellings,
+  readStems,
+  type SpellingList,
+  type StemmedList,
+} from "@/lib/search/spelling-lists";
 import type { Word } from "@/lib/search/words";
 import type { Db } from "@/server/db/connection";
 
 /**
- * Has PostgreSQL's dictionaries stem these words, each spelling once. Its own parser is left out:
- * what that takes for a word depends on the server's locale.
+ * Has PostgreSQL's dictionaries stem these spellings. Its own parser is left out: what that takes
+ * for a word depends on the server's locale.
  */
-export async function loadStems(
-  db: Db,
-  texts: { language: Language; words: Word[] }[],
-): Promise<(language: Language) => Stems> {
-  const known = new Map<Language, Map<string, string>>();
-
-  for (const { language, words } of texts) {
-    const bySpelling = known.get(language) ?? new Map<string, string>();
-    for (const spelling of spellingsOf(words)) bySpelling.set(spelling, "");
-    known.set(language, bySpelling);
-  }
-
-  const asked = Array.from(known, ([language, bySpelling]) => ({
+export async function stemLists(db: Db, lists: SpellingList[]): Promise<StemmedList[]> {
+  const asked = lists.map(({ language, spellings }) => ({
     dictionary: dictionaryOf(language),
-    spellings: [...bySpelling.keys()].join("\n"),
+    spellings,
   }));
 
   const { rows } = await sql<{ stems: string }>`
@@ -32,10 +27,12 @@ export async function loadStems(
     from json_to_recordset(${JSON.stringify(asked)}) as asked (dictionary regdictionary, spellings text)
   `.execute(db);
 
-  [...known.values()].forEach((bySpelling, row) => {
-    const stems = rows[row].stems.split("\n");
-    [...bySpelling.keys()].forEach((spelling, index) => bySpelling.set(spelling, stems[index]));
-  });
+  return lists.map((list, index) => ({ ...list, stems: rows[index].stems }));
+}
 
-  return (language) => ({ language, bySpelling: known.get(language) ?? new Map() });
+export async function loadStems(
+  db: Db,
+  texts: { language: Language; words: Word[] }[],
+): Promise<(language: Language) => Stems> {
+  return readStems(await stemLists(db, listSpellings(texts)));
 }

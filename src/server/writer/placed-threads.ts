@@ -2,7 +2,8 @@ import { randomUUID } from "node:crypto";
 import type { Thread } from "@/lib/writer/thread";
 import { anchorRange, quoteOf, type BoundText } from "@/lib/writer/thread-anchors";
 import type { Trx } from "@/server/db/connection";
-import { json, NOW, storable } from "@/server/db/values";
+import { storable } from "@/lib/text/storable";
+import { json, NOW } from "@/server/db/values";
 
 /** A thread by ProseMirror positions, as files carry it in and out. */
 export interface PlacedThread {

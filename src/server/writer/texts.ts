@@ -1,5 +1,5 @@
 import type { Trx } from "@/server/db/connection";
-import { storable } from "@/server/db/values";
+import { storable } from "@/lib/text/storable";
 
 interface TextCopy {
   text: string;

@@ -5,7 +5,7 @@ import type { Passage } from "@/lib/search/passage";
 import { findQuote } from "@/lib/text/find-quote";
 import { metered, type Model, type ModelUser } from "@/server/assistant/model";
 import type { Context } from "@/server/context";
-import { storable } from "@/server/db/values";
+import { storable } from "@/lib/text/storable";
 import { excerptsOf } from "@/server/search/passages";
 import { searchPassages } from "@/server/search/search-passages";
 import { readWholeFiles } from "@/server/search/whole-files";

@@ -1,7 +1,7 @@
 import * as v from "valibot";
 import { CHAT_LIMITS, DEADLINES_MS } from "@/config/assistant";
 import { AppError } from "@/lib/errors/app-error";
-import { storable } from "@/server/db/values";
+import { storable } from "@/lib/text/storable";
 import { callService, type CallPolicy } from "@/server/services/call";
 import type { ModelRequest, ModelService, OwnKey, ServedModel } from "@/server/services/model";
 

@@ -1,7 +1,7 @@
 import { bearingOf } from "@/lib/assistant/intent";
 import type { Source } from "@/lib/assistant/message";
 import type { Turn } from "@/server/assistant/answering/turn";
-import { storable } from "@/server/db/values";
+import { storable } from "@/lib/text/storable";
 import { quoteTexts } from "@/server/search/quote-texts";
 import type { Work } from "@/server/services/scholarly-search";
 import { emptyResearch, type Extract, type Findings } from "./findings";

@@ -10,9 +10,11 @@ import { openingTitle, unpagedReading } from "@/lib/indexing/unpaged";
 import { guessDetails } from "@/lib/library/details/guess-details";
 import type { Format } from "@/lib/library/formats";
 import type { Reading } from "@/lib/reader/reading";
+import type { SpellingList } from "@/lib/search/spelling-lists";
 import { readSource } from "@/server/indexing/readers";
 import type { PdfMark } from "@/server/reader/marks/pdf-mark";
-import { preparePassages } from "@/server/search/prepare-passages";
+import { spellingsIn } from "@/server/search/pack-passages";
+import { preparePassages, type PreparedPassage } from "@/server/search/prepare-passages";
 
 export interface ReadRequest {
   path: string;
@@ -29,11 +31,17 @@ export interface AwaitingOcr {
 /** All that indexing stores of an attachment. */
 export interface Indexed {
   reading: Reading;
-  passages: ReturnType<typeof preparePassages>;
+  passages: PreparedPassage[];
+  spellings: SpellingList[];
   guesses: Partial<CslItem>;
   marks?: PdfMark[];
   /** Scanned pages that OCR has not read. */
   unread: number[];
+}
+
+function withPassages(reading: Reading): Pick<Indexed, "reading" | "passages" | "spellings"> {
+  const passages = preparePassages(reading);
+  return { reading, passages, spellings: spellingsIn(passages) };
 }
 
 export async function run(
@@ -46,12 +54,7 @@ export async function run(
     const reading = unpagedReading(source.blocks);
     const guesses = { title: openingTitle(reading), ...source.details };
 
-    return {
-      reading,
-      passages: preparePassages(reading),
-      guesses,
-      unread: [],
-    };
+    return { ...withPassages(reading), guesses, unread: [] };
   }
 
   const { sheets, scans, marks, properties = NO_PROPERTIES } = source;
@@ -59,11 +62,9 @@ export async function run(
     return { pageCount: sheets.length, scans };
 
   const layout = layOut(recognised ? withRecognised(sheets, recognised) : sheets);
-  const reading = composeReading(layout);
 
   return {
-    reading,
-    passages: preparePassages(reading),
+    ...withPassages(composeReading(layout)),
     guesses: guessDetails({ pages: frontPages(layout), properties }),
     marks,
     unread: scans.filter((page) => !recognised?.has(page)),
