@@ -4,6 +4,7 @@ import { pino, type Logger } from "pino";
 import { connect, type Db } from "./db/connection";
 import { migrate } from "./db/migrate";
 import { createRateLimits, type RateLimits } from "./http/rate-limits";
+import { createSpareCores, type SpareCores } from "./jobs/spare-cores";
 import { openListener, type Listener } from "./live/listener";
 import { createProcessPool, type ProcessPool } from "./pool/process-pool";
 import type { Services } from "./services/services";
@@ -19,6 +20,7 @@ export interface Context extends Running {
   connections: pg.Pool;
   live: Listener;
   pool: ProcessPool;
+  cores: SpareCores;
   rates: RateLimits;
   log: Logger;
   /** Aborted when the process starts to shut down, so that endless streams can end. */
@@ -44,6 +46,7 @@ export async function openContext(settings: Settings, services: Services): Promi
     connections,
     live,
     pool,
+    cores: createSpareCores(),
     rates: createRateLimits(connections),
     log: pino({ level: settings.logLevel, base: undefined }),
     closing,

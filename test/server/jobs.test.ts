@@ -1,7 +1,10 @@
+import { once } from "node:events";
 import { sql } from "kysely";
-import { expect, test } from "vitest";
+import { expect, onTestFinished, test } from "vitest";
 import { enqueue } from "@/server/jobs/job";
+import { CORES } from "@/server/pool/task";
 import { serveApi } from "@test/support/api-server";
+import { upload, uploadIndexed, whenIndexed } from "@test/support/files";
 
 const server = serveApi();
 const rowsOf = async (query) => (await query.execute(server.db)).rows;
@@ -29,4 +32,26 @@ test("a job is not lost when a worker takes its twin at the same moment", async 
   expect(
     await rowsOf(sql`select from graphile_worker.jobs where task_identifier = 'twin'`),
   ).toHaveLength(2);
+});
+
+test("a backlog that waits for every core holds up no other person's upload", async () => {
+  const [importer, other] = await Promise.all([server.person(), server.person()]);
+  const freeing = new AbortController();
+  const isFree = once(freeing.signal, "abort");
+  onTestFinished(() => freeing.abort());
+  for (let core = 0; core < CORES; core += 1) void server.context.cores.inTurn(() => isFree);
+
+  const many = await Promise.all(
+    Array.from({ length: 12 }, (_, index) => upload(importer, `${index}.txt`, "One of many.")),
+  );
+  const single = await uploadIndexed(other, "one.txt", "The only one.");
+
+  expect(single.indexingStatus).toBe("completed");
+  expect(await rowsOf(sql`select from attachments where indexing_status = 'indexing'`)).not.toEqual(
+    [],
+  );
+
+  freeing.abort();
+  for (const file of many)
+    expect((await whenIndexed(importer, file)).indexingStatus).toBe("completed");
 });

@@ -51,6 +51,7 @@ export function route<E extends Endpoint>(
       const address = request.headers.get(ADDRESS_HEADER) ?? "";
       const replyHeaders = new Headers({ "cache-control": "no-store" });
       const caller = await admit(context, endpoint, request.headers, address);
+      if (caller) context.cores.noteAtWork(caller.id);
 
       const outcome = await act({
         context: caller ? context : { ...context, pool: context.pool.forVisitors() },

@@ -1,7 +1,7 @@
 import { AppError, isAppError } from "@/lib/errors/app-error";
 import type { Context } from "@/server/context";
 import type { Job, JobKind } from "@/server/jobs/job";
-import { INDEX_ATTACHMENT } from "@/server/library/indexing-queue";
+import { INDEX_ATTACHMENT, INDEX_BACKLOG } from "@/server/library/indexing-queue";
 import { saveRefusal } from "./outcome";
 import { INDEX_SCANS, indexAttachment, indexScans, type Assignment } from "./pipeline";
 
@@ -45,5 +45,15 @@ function indexingJob<Payload extends { attachmentId: string }>(
   };
 }
 
-export const indexAttachmentJob = indexingJob(INDEX_ATTACHMENT, indexAttachment);
-export const indexScansJob = indexingJob(INDEX_SCANS, indexScans);
+export const indexAttachmentJob = indexingJob(INDEX_ATTACHMENT, (context, attachment) =>
+  context.cores.atOnce(() => indexAttachment(context, attachment)),
+);
+
+export const indexBacklogJob = {
+  ...indexingJob(INDEX_BACKLOG, (context, attachment) =>
+    context.cores.inTurn(() => indexAttachment(context, attachment)),
+  ),
+  isBulk: true,
+};
+
+export const indexScansJob = { ...indexingJob(INDEX_SCANS, indexScans), isBulk: true };

@@ -6,7 +6,7 @@ import { checkRenewalJob, findDueRenewalsJob } from "@/server/billing/subscripti
 import { sendLetterJob } from "@/server/mail/queued-letter";
 import { clearDeletedAnnotationsJob } from "@/server/reader/annotations";
 import { foldTermsJob } from "@/server/search/fold-terms";
-import { indexAttachmentJob, indexScansJob } from "@/server/indexing/index-job";
+import { indexAttachmentJob, indexBacklogJob, indexScansJob } from "@/server/indexing/index-job";
 import { indexWaitingJob } from "@/server/indexing/retry";
 import { clearInvitationsJob } from "@/server/sharing/open-invitations";
 import { importJob } from "@/server/library/exchange/import-job";
@@ -23,6 +23,7 @@ export const JOBS: Job[] = [
   fetchOpenCopyJob,
   importJob,
   indexAttachmentJob,
+  indexBacklogJob,
   indexScansJob,
   indexWaitingJob,
   releaseAbandonedJob,

@@ -4,12 +4,14 @@ import type { Running } from "@/server/shutdown";
 
 const CHECK_EVERY_MS = 2_000;
 
+const SHOW_LIFE = "select pg_advisory_lock(hashtextextended(id, 0)) from unnest($1::text[]) as id";
+
 // A lock that we can take is one whose worker is gone. The wait lets a new worker take its own.
 const FREE_ORPHANS = `
   select graphile_worker.force_unlock_workers(array_agg(locked_by))
   from (
     select distinct locked_by from graphile_worker.jobs
-    where locked_by <> $1 and locked_at < now() - interval '2 seconds'
+    where locked_by <> all($1) and locked_at < now() - interval '2 seconds'
     offset 0
   ) as others
   where pg_try_advisory_xact_lock(hashtextextended(locked_by, 0))
@@ -19,7 +21,7 @@ const FREE_ORPHANS = `
  * Frees the jobs of killed workers, which the queue would leave locked for hours. Each worker shows
  * that it lives by holding an advisory lock on its id.
  */
-export function watchForOrphans(databaseUrl: string, workerId: string): Running {
+export function watchForOrphans(databaseUrl: string, workerIds: string[]): Running {
   const stopping = new AbortController();
   const pause = (): Promise<void> =>
     sleep(CHECK_EVERY_MS, undefined, { signal: stopping.signal }).catch(() => undefined);
@@ -30,10 +32,10 @@ export function watchForOrphans(databaseUrl: string, workerId: string): Running 
 
       try {
         await client.connect();
-        await client.query("select pg_advisory_lock(hashtextextended($1, 0))", [workerId]);
+        await client.query(SHOW_LIFE, [workerIds]);
 
         while (!stopping.signal.aborted) {
-          await client.query(FREE_ORPHANS, [workerId]);
+          await client.query(FREE_ORPHANS, [workerIds]);
           await pause();
         }
       } catch {

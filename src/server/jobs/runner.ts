@@ -1,8 +1,8 @@
 import { EventEmitter } from "node:events";
-import { availableParallelism } from "node:os";
 import { Logger, parseCronItems, run, type Task, type WorkerEvents } from "graphile-worker";
 import type { Context } from "@/server/context";
 import { reportCrash } from "@/server/crashes";
+import { CORES } from "@/server/pool/task";
 import type { Running } from "@/server/shutdown";
 import type { Job } from "./job";
 import { JOBS } from "./job-list";
@@ -10,7 +10,7 @@ import { watchForOrphans } from "./orphans";
 
 const ATTEMPTS = 3;
 /** More than the cores, as a job also waits on the database; fewer than its connections. */
-const CONCURRENCY = Math.min(2 * availableParallelism(), 10);
+const CONCURRENCY = Math.min(2 * CORES, 8);
 
 function toTask(context: Context, job: Job): Task {
   return async (payload, { job: { attempts } }) => {
@@ -27,7 +27,8 @@ function toTask(context: Context, job: Job): Task {
   };
 }
 
-export async function startJobs(context: Context, jobs: Job[] = JOBS): Promise<Running> {
+/** Starts workers that take only these jobs. `id` is the name under which they lock them. */
+async function startWorkers(context: Context, jobs: Job[]): Promise<Running & { id: string }> {
   const events: WorkerEvents = new EventEmitter();
   const poolId = new Promise<string>((resolve) =>
     events.once("pool:create", ({ workerPool }) => resolve(workerPool.id)),
@@ -49,11 +50,25 @@ export async function startJobs(context: Context, jobs: Job[] = JOBS): Promise<R
   });
   runner.promise.catch((error: unknown) => reportCrash(context, error, "jobs"));
 
-  const watch = watchForOrphans(context.settings.databaseUrl, await poolId);
+  return { id: await poolId, stop: () => runner.stop() };
+}
+
+export async function startJobs(context: Context): Promise<Running> {
+  const crews: (Running & { id: string })[] = [];
+
+  for (const isBulk of [false, true]) {
+    const jobs = JOBS.filter((job) => Boolean(job.isBulk) === isBulk);
+    crews.push(await startWorkers(context, jobs));
+  }
+
+  const watch = watchForOrphans(
+    context.settings.databaseUrl,
+    crews.map(({ id }) => id),
+  );
 
   return {
     async stop() {
-      await runner.stop();
+      await Promise.all(crews.map((crew) => crew.stop()));
       await watch.stop();
     },
   };

@@ -2,6 +2,8 @@ import type { Trx } from "@/server/db/connection";
 import { enqueue, type JobKind } from "@/server/jobs/job";
 
 export const INDEX_ATTACHMENT: JobKind<{ attachmentId: string }> = { name: "index-attachment" };
+/** The same work, for an attachment that comes after others of its library. */
+export const INDEX_BACKLOG: JobKind<{ attachmentId: string }> = { name: "index-backlog" };
 
 /** Past this many waiting files, a library's next one goes no further back in the queue. */
 const MAX_BACKLOG_PRIORITY = 50;
@@ -28,7 +30,7 @@ export async function queueIndexing(trx: Trx, attachmentId: string): Promise<voi
 
   await enqueue(
     trx,
-    INDEX_ATTACHMENT,
+    backlog.length > 1 ? INDEX_BACKLOG : INDEX_ATTACHMENT,
     { attachmentId },
     { key: `index:${attachmentId}`, priority: backlog.length },
   );

@@ -1,12 +1,10 @@
-import { availableParallelism } from "node:os";
 import { fileURLToPath } from "node:url";
 import workerpool, { type Pool } from "workerpool";
 import { AppError } from "@/lib/errors/app-error";
 import type { Running } from "@/server/shutdown";
 import type { Outcome } from "./child";
-import { CHILD_MEMORY_MB, type Task, type TaskFunction } from "./task";
+import { CHILD_MEMORY_MB, CORES, type Task, type TaskFunction } from "./task";
 
-const MAX_PER_LANE = 8;
 const MAX_WAITING_VISITORS = 200;
 
 export interface ProcessPool extends Running {
@@ -20,10 +18,10 @@ export interface ProcessPool extends Running {
   forVisitors(): ProcessPool;
 }
 
-function createLane(name: string, shareOfCores = 1): Pool {
+function createLane(name: string, maxWorkers: number): Pool {
   return workerpool.pool(fileURLToPath(new URL("./child.ts", import.meta.url)), {
     workerType: "process",
-    maxWorkers: Math.ceil(shareOfCores * Math.min(availableParallelism(), MAX_PER_LANE)),
+    maxWorkers,
     forkArgs: [name],
     forkOpts: {
       serialization: "advanced",
@@ -75,8 +73,12 @@ function poolOver(
 }
 
 export function createProcessPool(): ProcessPool {
-  return poolOver(
-    { request: createLane("request"), job: createLane("job"), visitor: createLane("visitor", 0.5) },
-    false,
-  );
+  const lanes = {
+    request: createLane("request", CORES),
+    // One more than bulk work can take, so that a single upload finds a process free.
+    job: createLane("job", CORES + 1),
+    visitor: createLane("visitor", Math.ceil(CORES / 2)),
+  };
+
+  return poolOver(lanes, false);
 }

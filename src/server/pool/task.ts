@@ -1,3 +1,5 @@
+import { availableParallelism } from "node:os";
+
 /** What a task's module exports as `run`. Input and result cross processes by structured clone. */
 export type TaskFunction = (input: never, report: (progress: unknown) => void) => unknown;
 
@@ -15,3 +17,6 @@ export interface Task<Run extends TaskFunction> {
 }
 
 export const CHILD_MEMORY_MB = 2_048;
+
+/** The cores that one process puts to use. A larger machine runs more processes. */
+export const CORES = Math.min(availableParallelism(), 8);

@@ -1,4 +1,3 @@
-import { availableParallelism } from "node:os";
 import pLimit from "p-limit";
 import { isAppError } from "@/lib/errors/app-error";
 import type { Face } from "@/lib/indexing/layout/sheet";
@@ -8,7 +7,7 @@ import type {
   RecogniseRequest,
   run as recognisePage,
 } from "@/server/indexing/tasks/recognise-page";
-import type { Task } from "@/server/pool/task";
+import { CORES, type Task } from "@/server/pool/task";
 
 const RECOGNISE_PAGE: Task<typeof recognisePage> = {
   module: "indexing/tasks/recognise-page",
@@ -33,7 +32,7 @@ export async function recogniseScans(
   onProgress: (share: number) => void,
 ): Promise<Recognition> {
   const recognition: Recognition = { faces: new Map() };
-  const inTurn = pLimit(availableParallelism());
+  const fewAtOnce = pLimit(CORES);
   let done = 0;
 
   async function recognise(page: number): Promise<void> {
@@ -47,7 +46,7 @@ export async function recogniseScans(
     onProgress((done += 1) / pages.length);
   }
 
-  await Promise.all(pages.map((page) => inTurn(recognise, page)));
+  await Promise.all(pages.map((page) => fewAtOnce(context.cores.inTurn, () => recognise(page))));
   return recognition;
 }
 

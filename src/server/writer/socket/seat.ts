@@ -53,6 +53,8 @@ function createCommitter(
   let committed = Promise.resolve();
 
   async function commit(): Promise<void> {
+    context.cores.noteAtWork(user.id);
+
     await context.db.transaction().execute(async (trx) => {
       await requireDocument(trx, user, documentId, "edit");
       await appendUpdate(trx, documentId, user.id, Y.mergeUpdates(waiting.splice(0)));
