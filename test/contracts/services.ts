@@ -12,6 +12,10 @@ const settings = {
  * The services under contract: an operator's, with `SERVICES_MODULE=path npx vitest run
  * test/contracts`, and otherwise the stand-ins.
  */
-export const services = settings.servicesModule ? await loadServices(settings) : standIns(settings);
+export const services = await servicesWith({});
+
+export async function servicesWith(more: Partial<Settings>) {
+  return (settings.servicesModule ? loadServices : standIns)({ ...settings, ...more });
+}
 
 export const { signal: patient } = new AbortController();
