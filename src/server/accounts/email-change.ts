@@ -6,8 +6,8 @@ import { NOW } from "@/server/db/values";
 import type { Caller } from "@/server/http/caller";
 import { announce } from "@/server/live/publish";
 import { queueLetter } from "@/server/mail/queued-letter";
+import { requirePassword } from "./credentials";
 import { mailToken, redeemToken } from "./mailed-tokens";
-import { requirePassword } from "./sessions";
 
 async function requireAllowed(db: Db, userId: string, email: string): Promise<void> {
   await requireEmailChange(db, userId, email);

@@ -4,8 +4,9 @@ import { AppError } from "@/lib/errors/app-error";
 import type { Context } from "@/server/context";
 import type { Trx } from "@/server/db/connection";
 import type { Caller } from "@/server/http/caller";
+import { checkPassword } from "./credentials";
 import { mailToken, redeemToken } from "./mailed-tokens";
-import { checkPassword, endSessions } from "./sessions";
+import { endSessions } from "./sessions";
 
 async function setPassword(
   trx: Trx,

@@ -1,7 +1,7 @@
 import { deleteAccount, listSharedHoldings } from "@/lib/accounts/own-endpoints";
 import { removeAccount } from "@/server/accounts/deletion/remove-account";
 import { sharedHoldingsOf } from "@/server/accounts/deletion/shared-holdings";
-import { requirePassword } from "@/server/accounts/sessions";
+import { requirePassword } from "@/server/accounts/credentials";
 import { pageOf } from "@/server/db/paging";
 import { sessionCookie } from "@/server/http/caller";
 import { route } from "@/server/http/route";
