@@ -2,7 +2,7 @@ import { describe, expect, onTestFinished, test } from "vitest";
 import { PLANS } from "@/config/plans";
 import { getAccount, updatePreferences } from "@/lib/accounts/endpoints";
 import * as assistant from "@/lib/assistant/endpoints";
-import { usedToday } from "@/server/billing/metering";
+import { usedToday } from "@/server/billing/quotas";
 import { chatCompletions } from "@dev/stand-ins/model/chat-completions";
 import { serveApi } from "@test/support/api-server";
 import { ask, startChat } from "@test/support/chats";

@@ -11,7 +11,8 @@ import {
   stopAnswer,
 } from "@/lib/assistant/endpoints";
 import { CATALOGUE } from "@/lib/errors/catalogue";
-import { reserve, usedToday } from "@/server/billing/metering";
+import { reserve } from "@/server/billing/metering";
+import { usedToday } from "@/server/billing/quotas";
 import { serveApi } from "@test/support/api-server";
 import { ask, startChat } from "@test/support/chats";
 import type { Person } from "@test/support/people";

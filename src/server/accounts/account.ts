@@ -1,9 +1,8 @@
 import { sql } from "kysely";
-import { TENTHS_PER_CREDIT } from "@/config/plans";
 import { DEFAULT_PREFERENCES, type Account, type Preferences } from "@/lib/accounts/account";
 import { limitOrNull } from "@/lib/billing/plan-kinds";
 import { storageUsed } from "@/server/billing/allowances";
-import { readBalance } from "@/server/billing/balance";
+import { readBalance, spendableCredits } from "@/server/billing/balance";
 import type { Context } from "@/server/context";
 import type { Db } from "@/server/db/connection";
 import { json } from "@/server/db/values";
@@ -41,10 +40,7 @@ export async function readAccount(
   return {
     ...user,
     features: isAdmin ? [...balance.plan.features, "admin"] : [...balance.plan.features],
-    credits: limitOrNull(
-      (balance.monthlyTenthsLeft + balance.permanentTenths + (byKey ? balance.apiTenths : 0)) /
-        TENTHS_PER_CREDIT,
-    ),
+    credits: spendableCredits(balance, byKey),
     storageUsed: used,
     storageLimit: limitOrNull(balance.plan.storageBytes),
     preferences: { ...DEFAULT_PREFERENCES, ...user.preferences },
@@ -78,5 +74,6 @@ export async function savePreferences(
     .returning("preferences")
     .executeTakeFirstOrThrow();
 
+  await announce(db, [userId], ["/me/"]);
   return { ...DEFAULT_PREFERENCES, ...preferences };
 }

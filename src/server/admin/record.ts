@@ -3,7 +3,7 @@ import type { List } from "@/lib/api/fields";
 import type { Db, Trx } from "@/server/db/connection";
 import { newestFirst } from "@/server/db/newest-first";
 import type { Paging } from "@/server/db/paging";
-import { announceToAdmins } from "@/server/support/admins";
+import { announceToAdmins } from "@/server/site-admins";
 
 export interface Admin {
   id: string;

@@ -4,8 +4,9 @@ import { AppError } from "@/lib/errors/app-error";
 import type { Context } from "@/server/context";
 import type { Db } from "@/server/db/connection";
 import { isUniversityEmail } from "./mail-domains";
+import { findMembership, vacateSeat } from "./membership";
 import { changePlans, refreshPlans } from "./plans";
-import { findMembership, readStanding } from "./standing";
+import { readStanding } from "./standing";
 import { stopRenewals } from "./subscriptions";
 
 /** Checks that a user's plan lets them move to this address. */
@@ -42,11 +43,7 @@ export async function closeBilling(context: Context, userId: string): Promise<vo
       .where("userId", "=", userId)
       .returning("ownerId")
       .execute();
-    await trx
-      .updateTable("lifetimeSeats")
-      .set({ holderId: null })
-      .where("holderId", "=", userId)
-      .execute();
+    await vacateSeat(trx, userId);
     await refreshPlans(trx, [userId, ...left.map(({ ownerId }) => ownerId)]);
   });
 }

@@ -1,5 +1,6 @@
 import { addMonths } from "date-fns";
 import { PLANS, TENTHS_PER_CREDIT, type Plan } from "@/config/plans";
+import { limitOrNull } from "@/lib/billing/plan-kinds";
 import type { Db, Trx } from "@/server/db/connection";
 
 /** A user's plan and credits as they stand now, in tenths of a credit. */
@@ -11,6 +12,13 @@ export interface Balance {
   creditsRenewAt: string;
   permanentTenths: number;
   apiTenths: number;
+}
+
+/** In credits, or null for no limit. API credits count only for a call with a key. */
+export function spendableCredits(balance: Balance, byKey = false): number | null {
+  const tenths =
+    balance.monthlyTenthsLeft + balance.permanentTenths + (byKey ? balance.apiTenths : 0);
+  return limitOrNull(tenths / TENTHS_PER_CREDIT);
 }
 
 /** Renewal is worked out here, on reading, so no job has to run on the day. */

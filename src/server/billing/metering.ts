@@ -1,11 +1,11 @@
-import { sql } from "kysely";
-import { MODELS, type ModelId } from "@/config/models";
+import type { ModelId } from "@/config/models";
 import type { Meter } from "@/lib/billing/usage";
 import { AppError } from "@/lib/errors/app-error";
 import type { Db, Trx } from "@/server/db/connection";
 import { secondsFromNow } from "@/server/db/values";
 import type { Job } from "@/server/jobs/job";
 import { lockBalance, type Balance } from "./balance";
+import { requireQuota } from "./quotas";
 
 /** No work runs this long, so a reservation this old belongs to a process that died. */
 const ABANDONED_AFTER_S = 6 * 3_600;
@@ -26,46 +26,6 @@ interface Sources {
   fromMonthly?: number;
   fromPermanent?: number;
   fromApi?: number;
-}
-
-/** How much of a daily quota is used since midnight UTC; with a model, of that model's share. */
-export async function usedToday(
-  db: Db,
-  userId: string,
-  meter: Meter,
-  model?: ModelId,
-): Promise<number> {
-  const { used } = await db
-    .selectFrom("charges")
-    .select(sql<number>`coalesce(sum(amount), 0)`.as("used"))
-    .where("userId", "=", userId)
-    .where("meter", "=", meter)
-    .where("status", "<>", "released")
-    .where("createdAt", ">=", sql<string>`date_trunc('day', now(), 'UTC')`)
-    .$if(model !== undefined, (query) => query.where("model", "=", model!))
-    .executeTakeFirstOrThrow();
-
-  return used;
-}
-
-async function drawOnQuota(
-  trx: Trx,
-  { plan }: Balance,
-  { userId, meter, amount, model }: Charge,
-): Promise<Sources> {
-  const passes = async (limit: number, ofModel?: ModelId): Promise<boolean> =>
-    limit !== Infinity && (await usedToday(trx, userId, meter, ofModel)) + amount > limit;
-
-  if (meter === "queries") {
-    if (await passes(plan.dailyQueries)) throw new AppError("daily_quota_reached");
-  } else if (
-    (await passes(plan.dailySuggestions)) ||
-    (model && (await passes(MODELS[model].dailySuggestions, model)))
-  ) {
-    throw new AppError("autosuggest_quota_reached");
-  }
-
-  return {};
 }
 
 /** API credits go first where they apply, then the month's, which lapse, then permanent ones. */
@@ -108,9 +68,9 @@ export async function reserve(trx: Trx, charge: Charge): Promise<void> {
     .executeTakeFirst();
   if (standing) return;
 
-  const draw =
-    charge.meter === "queries" || charge.meter === "suggestions" ? drawOnQuota : drawOnCredits;
-  const sources = await draw(trx, balance, charge);
+  const isQuota = charge.meter === "queries" || charge.meter === "suggestions";
+  if (isQuota) await requireQuota(trx, balance.plan, charge);
+  const sources = isQuota ? {} : await drawOnCredits(trx, balance, charge);
 
   await trx
     .insertInto("charges")

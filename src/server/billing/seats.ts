@@ -1,4 +1,3 @@
-import { sql } from "kysely";
 import type { PlanId } from "@/config/plans";
 import { memberLimitError } from "@/lib/billing/order-rules";
 import { hasLifetimeOrganization, memberLimit } from "@/lib/billing/plan-kinds";
@@ -6,8 +5,8 @@ import { AppError } from "@/lib/errors/app-error";
 import type { Db, Trx } from "@/server/db/connection";
 import { announce } from "@/server/live/publish";
 import { readHoldings } from "./holdings";
+import { findMembership, MEMBER_COUNT, vacateSeat } from "./membership";
 import { lockPlans, refreshPlans } from "./plans";
-import { findMembership } from "./standing";
 
 export interface Seating {
   ownerId: string;
@@ -21,13 +20,7 @@ export async function readSeating(db: Db, organizationId: string): Promise<Seati
   const found = await db
     .selectFrom("organizations")
     .innerJoin("users", "users.id", "ownerId")
-    .select([
-      "ownerId",
-      "plan as ownerPlan",
-      sql<number>`(select count(*) from organization_roles where organization_id = organizations.id)`.as(
-        "memberCount",
-      ),
-    ])
+    .select(["ownerId", "plan as ownerPlan", MEMBER_COUNT])
     .where("organizations.id", "=", organizationId)
     .executeTakeFirstOrThrow(() => new AppError("organization_not_found"));
 
@@ -84,11 +77,7 @@ export async function reseat(trx: Trx, organizationId: string, userId: string): 
     );
     await trx.deleteFrom("joinRequests").where("userId", "=", userId).execute();
   } else {
-    await trx
-      .updateTable("lifetimeSeats")
-      .set({ holderId: null })
-      .where("holderId", "=", userId)
-      .execute();
+    await vacateSeat(trx, userId);
   }
 
   await refreshPlans(trx, [userId, (await readSeating(trx, organizationId)).ownerId]);

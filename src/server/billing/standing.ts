@@ -9,6 +9,7 @@ import type { Tables } from "@/server/db/tables";
 import { readHoldings } from "./holdings";
 import { printedCode } from "./license-codes";
 import { isUniversityEmail } from "./mail-domains";
+import { findMembership } from "./membership";
 
 /** An order as it arrives, with any text for its price. */
 export type AskedOrder = Omit<Order, "priceId"> & { priceId: string };
@@ -21,25 +22,6 @@ export function selectUpgradeRequests(
     .innerJoin("users", "users.id", "userId")
     .selectAll("upgradeRequests")
     .select(["first", "last", "email"]);
-}
-
-/** The organization that a user owns or belongs to. */
-export async function findMembership(db: Db, userId: string): Promise<Standing["organization"]> {
-  const found = await db
-    .selectFrom("organizationRoles")
-    .innerJoin("organizations", "organizations.id", "organizationId")
-    .select([
-      "id",
-      "name",
-      "role",
-      sql<number>`(select count(*) from organization_roles where organization_id = organizations.id)`.as(
-        "memberCount",
-      ),
-    ])
-    .where("userId", "=", userId)
-    .executeTakeFirst();
-
-  return found ?? null;
 }
 
 export async function readStanding(db: Db, userId: string): Promise<Standing> {

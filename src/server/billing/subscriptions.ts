@@ -1,13 +1,10 @@
 import { periodOf } from "@/lib/billing/orders";
 import { AppError } from "@/lib/errors/app-error";
 import type { Context } from "@/server/context";
-import { NOW } from "@/server/db/values";
-import { enqueue, type Job } from "@/server/jobs/job";
 import type { Subscription, SubscriptionChange } from "@/server/services/payments";
 import { applyEvent } from "./events";
 import { readHoldings } from "./holdings";
 import { callPayments } from "./payments";
-import { changePlans, refreshPlans } from "./plans";
 import { readStanding, requireOrder, type AskedOrder } from "./standing";
 
 export function askForChange(
@@ -64,46 +61,3 @@ export async function stopRenewals(context: Context, userId: string, kept = 0): 
   for (const { id, cancelAtPeriodEnd } of subscriptions.slice(kept))
     if (!cancelAtPeriodEnd) await amend(context, id, { cancelAtPeriodEnd: true });
 }
-
-export const checkRenewalJob: Job<{ id: string }> = {
-  kind: { name: "check-renewal" },
-
-  async run(context, { id }) {
-    if (context.services.payments) {
-      const state = await callPayments(context, "subscription_change_failed", (service, signal) =>
-        service.subscription(id, signal),
-      );
-      return context.db.transaction().execute((trx) => applyEvent(trx, state));
-    }
-
-    // With the service gone, only what its customer cancelled is known to have ended.
-    await changePlans(context.db, async (trx) => {
-      const ended = await trx
-        .updateTable("subscriptions")
-        .set({ status: "ended" })
-        .where("id", "=", id)
-        .where("cancelAtPeriodEnd", "=", true)
-        .returning("userId")
-        .executeTakeFirst();
-
-      if (ended?.userId) await refreshPlans(trx, [ended.userId]);
-    });
-  },
-};
-
-/** An event can be lost, so we ask about each subscription whose period is over. */
-export const findDueRenewalsJob: Job = {
-  kind: { name: "find-due-renewals" },
-  schedule: "17 * * * *",
-
-  async run({ db }) {
-    const due = await db
-      .selectFrom("subscriptions")
-      .select("id")
-      .where("status", "<>", "ended")
-      .where("periodEndsAt", "<", NOW)
-      .execute();
-    for (const { id } of due)
-      await enqueue(db, checkRenewalJob.kind, { id }, { key: `renewal:${id}` });
-  },
-};

@@ -12,6 +12,7 @@ import type { Paging } from "@/server/db/paging";
 import type { Caller } from "@/server/http/caller";
 import { announce } from "@/server/live/publish";
 import { queueLetter } from "@/server/mail/queued-letter";
+import { announceToAdmins, mailAdmins } from "@/server/site-admins";
 import { deliver } from "./deliveries";
 import { grantPlan } from "./grants";
 import { changePlans, lockPlans } from "./plans";
@@ -22,9 +23,7 @@ export async function dropUpgradeRequest(db: Db, userId: string): Promise<void> 
   await db.deleteFrom("upgradeRequests").where("userId", "=", userId).execute();
 
   await announce(db, [userId], ["/billing"]);
-  await announce(db, db.selectFrom("users").select("id as userId").where("isAdmin", "=", true), [
-    "/admin",
-  ]);
+  await announceToAdmins(db);
 }
 
 /** A new request replaces the user's earlier one under a new id, so that no admin grants what they have not seen. */
@@ -46,22 +45,14 @@ export async function askAdmins(
       .execute();
     if (standing.request) return;
 
-    const admins = await trx
-      .selectFrom("users")
-      .select("email")
-      .where("isAdmin", "=", true)
-      .execute();
-    for (const { email } of admins) {
-      await queueLetter(trx, user.id, {
-        to: email,
-        subject: `${fullName(user)} asks for an upgrade`,
-        paragraphs: [
-          `${fullName(user)} (${user.email}) asks for ${describeOrder(order)}.`,
-          note,
-        ].filter(Boolean),
-        action: { label: "Answer the request", path: "/admin/plans" },
-      });
-    }
+    await mailAdmins(trx, user.id, {
+      subject: `${fullName(user)} asks for an upgrade`,
+      paragraphs: [
+        `${fullName(user)} (${user.email}) asks for ${describeOrder(order)}.`,
+        note,
+      ].filter(Boolean),
+      action: { label: "Answer the request", path: "/admin/plans" },
+    });
   });
 }
 

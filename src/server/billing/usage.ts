@@ -8,9 +8,9 @@ import type { Db } from "@/server/db/connection";
 import { newestFirst } from "@/server/db/newest-first";
 import type { Paging } from "@/server/db/paging";
 import { chatsOwned, storageUsed } from "./allowances";
-import { readBalance, type Balance } from "./balance";
+import { readBalance, spendableCredits, type Balance } from "./balance";
 import { filesOwned } from "./file-count";
-import { usedToday } from "./metering";
+import { usedToday } from "./quotas";
 
 /** A charge in the unit that users see. */
 const AMOUNT = sql<number>`(case when meter in ('credits', 'api_credits') then amount::numeric / ${TENTHS_PER_CREDIT} else amount end)`;
@@ -106,8 +106,6 @@ export async function readAllowance(db: Db, userId: string, ownerId: string): Pr
   return {
     isOwner: userId === ownerId,
     storageLeft: limitOrNull(Math.max(0, balance.plan.storageBytes - used)),
-    creditsLeft: limitOrNull(
-      (balance.monthlyTenthsLeft + balance.permanentTenths) / TENTHS_PER_CREDIT,
-    ),
+    creditsLeft: spendableCredits(balance),
   };
 }

@@ -2,7 +2,7 @@ import { unsignDocumentJob } from "@/server/accounts/deletion/unsign";
 import { clearExpiredJob } from "@/server/accounts/expiry";
 import { fillEvidenceRowJob } from "@/server/assistant/evidence/fill";
 import { releaseAbandonedJob } from "@/server/billing/metering";
-import { checkRenewalJob, findDueRenewalsJob } from "@/server/billing/subscriptions";
+import { checkRenewalJob, findDueRenewalsJob } from "@/server/billing/renewals";
 import { sendLetterJob } from "@/server/mail/queued-letter";
 import { clearDeletedAnnotationsJob } from "@/server/reader/annotations";
 import { foldTermsJob } from "@/server/search/fold-terms";

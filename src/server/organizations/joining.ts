@@ -5,6 +5,7 @@ import { Id, type List } from "@/lib/api/fields";
 import { AppError } from "@/lib/errors/app-error";
 import type { FoundOrganization, JoinRequest } from "@/lib/organizations/organization";
 import { workDomainOf } from "@/server/billing/mail-domains";
+import { MEMBER_COUNT } from "@/server/billing/membership";
 import { requireSeat, requireUnattached } from "@/server/billing/seats";
 import type { Db } from "@/server/db/connection";
 import { readCursor, toList, type Paging } from "@/server/db/paging";
@@ -28,9 +29,7 @@ function findableBy(
       "id",
       "name",
       sql<string>`domain`.as("domain"),
-      sql<number>`(select count(*) from organization_roles where organization_id = id)`.as(
-        "memberCount",
-      ),
+      MEMBER_COUNT,
       sql<boolean>`exists (select from join_requests where organization_id = id and user_id = ${user.id})`.as(
         "hasAsked",
       ),

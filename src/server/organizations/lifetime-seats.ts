@@ -2,6 +2,7 @@ import { PLANS } from "@/config/plans";
 import { SEATS, type SeatKind } from "@/config/prices";
 import { AppError } from "@/lib/errors/app-error";
 import { addCredits } from "@/server/billing/credits";
+import { vacateSeat } from "@/server/billing/membership";
 import { refreshPlans } from "@/server/billing/plans";
 import type { Db, Trx } from "@/server/db/connection";
 import { requireMember } from "@/server/sharing/members";
@@ -44,11 +45,7 @@ export function seatMember(
   return changeOrganization(db, owner, id, "owner", async (trx) => {
     await requireMember(trx, asSubject(id), userId);
 
-    await trx
-      .updateTable("lifetimeSeats")
-      .set({ holderId: null })
-      .where("holderId", "=", userId)
-      .execute();
+    await vacateSeat(trx, userId);
     if (kind) await takeFreeSeat(trx, owner.id, kind, userId);
     await refreshPlans(trx, [userId]);
   });

@@ -5,7 +5,7 @@ import { AppError } from "@/lib/errors/app-error";
 import { applyEvent } from "@/server/billing/events";
 import { readHoldings } from "@/server/billing/holdings";
 import { refreshPlans } from "@/server/billing/plans";
-import { findMembership } from "@/server/billing/standing";
+import { findMembership } from "@/server/billing/membership";
 import { amend, askForChange } from "@/server/billing/subscriptions";
 import type { Context } from "@/server/context";
 import type { Db, Trx } from "@/server/db/connection";

@@ -1,13 +1,5 @@
 import type { Db } from "@/server/db/connection";
-import { announce } from "@/server/live/publish";
-import { queueLetter } from "@/server/mail/queued-letter";
-
-/** Has the admins' open screens fetch their lists again. */
-export function announceToAdmins(db: Db): Promise<void> {
-  return announce(db, db.selectFrom("users").select("id as userId").where("isAdmin", "=", true), [
-    "/admin",
-  ]);
-}
+import { mailAdmins } from "@/server/site-admins";
 
 /** Call it before a message is stored. While an earlier one lies unanswered, the admins know already. */
 export async function alertAdmins(db: Db, sender: string): Promise<void> {
@@ -26,21 +18,13 @@ export async function alertAdmins(db: Db, sender: string): Promise<void> {
       "<>",
       "reply",
     );
-  const admins = await db
-    .selectFrom("users")
-    .select("email")
-    .where("isAdmin", "=", true)
-    .where(({ not, exists }) => not(exists(unanswered)))
-    .execute();
+  if (await unanswered.limit(1).executeTakeFirst()) return;
 
-  for (const { email } of admins) {
-    await queueLetter(db, sender, {
-      to: email,
-      subject: "A message waits in the support inbox",
-      paragraphs: [
-        "You get no further mail about the inbox until every thread is answered or closed.",
-      ],
-      action: { label: "Open the inbox", path: "/admin/inbox" },
-    });
-  }
+  await mailAdmins(db, sender, {
+    subject: "A message waits in the support inbox",
+    paragraphs: [
+      "You get no further mail about the inbox until every thread is answered or closed.",
+    ],
+    action: { label: "Open the inbox", path: "/admin/inbox" },
+  });
 }

@@ -2,7 +2,7 @@ import { randomUUID } from "node:crypto";
 import type { Testimonial, TestimonialWords } from "@/lib/support/testimonial";
 import type { Db } from "@/server/db/connection";
 import { NOW } from "@/server/db/values";
-import { announceToAdmins } from "./admins";
+import { announceToAdmins } from "@/server/site-admins";
 
 const MAX_SHOWN = 200;
 

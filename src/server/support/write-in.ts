@@ -3,8 +3,9 @@ import type { SupportMessage } from "@/lib/support/conversation";
 import type { Context } from "@/server/context";
 import { NOW } from "@/server/db/values";
 import { hashToken, randomToken } from "@/server/secrets";
+import { announceToAdmins } from "@/server/site-admins";
 import { findThread, identityHash, threadCookie, type Correspondent } from "./access";
-import { alertAdmins, announceToAdmins } from "./admins";
+import { alertAdmins } from "./admins";
 
 type Words = Pick<SupportMessage, "kind" | "text">;
 type Owner = { userId: string } | { tokenHash: string; visitorName: string; visitorEmail: string };

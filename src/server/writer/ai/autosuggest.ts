@@ -2,7 +2,7 @@ import { MODELS } from "@/config/models";
 import { PLANS } from "@/config/plans";
 import type { SuggestionQuota } from "@/lib/writer/ai/requests";
 import { findModel, metered, requireModel, type ModelUser } from "@/server/assistant/model";
-import { usedToday } from "@/server/billing/metering";
+import { usedToday } from "@/server/billing/quotas";
 import type { Context } from "@/server/context";
 import type { DocumentAccess } from "@/server/writer/access";
 import { suggestionPrompt } from "./prompts";
