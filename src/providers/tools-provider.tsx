@@ -1,8 +1,13 @@
 "use client";
 
+import dynamic from "next/dynamic";
 import { useState, type ReactNode } from "react";
 import { VisitContext, type Visit } from "@/hooks/tools/use-visit";
 import { DataProvider } from "./data-provider";
+
+const SiteBilling = dynamic(() => import("./site-billing").then((module) => module.SiteBilling), {
+  ssr: false,
+});
 
 export function ToolsProvider({
   children,
@@ -12,7 +17,10 @@ export function ToolsProvider({
 
   return (
     <DataProvider>
-      <VisitContext value={{ ...known, text, setText }}>{children}</VisitContext>
+      <VisitContext value={{ ...known, text, setText }}>
+        {children}
+        {known.isSignedIn && known.hasModel && <SiteBilling />}
+      </VisitContext>
     </DataProvider>
   );
 }

@@ -7,13 +7,13 @@ import { useCostedUploads } from "@/hooks/billing/use-costed-uploads";
 import { UploadsContext } from "@/hooks/library/use-uploads";
 
 export function UploadProvider({ children }: { children: ReactNode }): ReactNode {
-  const { queue, held, dropHeld } = useCostedUploads();
+  const { queue, held } = useCostedUploads();
 
   return (
     <UploadsContext value={queue}>
       {children}
       <UploadTray />
-      {held && <UploadCostDialog {...held} onClose={dropHeld} />}
+      {held && <UploadCostDialog {...held} />}
     </UploadsContext>
   );
 }

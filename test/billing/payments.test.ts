@@ -2,13 +2,13 @@ import { afterEach, describe, expect, test, vi } from "vitest";
 import { GUIDES } from "@/lib/accounts/account";
 import { getAccount } from "@/lib/accounts/endpoints";
 import * as billing from "@/lib/billing/endpoints";
-import { amountOf } from "@/lib/billing/orders";
+import { amountOf, quantityRange } from "@/lib/billing/orders";
 import { closeBilling, requireEmailChange } from "@/server/billing/account-changes";
 import { grantPlan } from "@/server/billing/grants";
 import { listLicenses, revokeLicense } from "@/server/billing/licenses";
 import { isUniversityEmail } from "@/server/billing/mail-domains";
 import { createPromoCode, revokePromoCode } from "@/server/billing/promo-codes";
-import { findDueRenewalsJob } from "@/server/billing/subscriptions";
+import { findDueRenewalsJob } from "@/server/billing/renewals";
 import { closeUpgradeRequest, listUpgradeRequests } from "@/server/billing/upgrade-requests";
 import { afterPeriod, revised } from "@dev/stand-ins/payments/books";
 import { postEvent } from "@dev/stand-ins/payments/signing";
@@ -67,6 +67,15 @@ test.for([
     expect(await planOf(me)).toBe(plan);
   },
 );
+
+test("the reply offers just what the checkout then takes", async () => {
+  const me = await subscriber("lifetime_2");
+
+  for (const { priceId, refusal } of (await standing(me)).offers) {
+    const ending = await outcome(checkout(me, priceId, quantityRange(priceId).least));
+    expect(ending, priceId).toBe(refusal?.code ?? "ok");
+  }
+});
 
 test.for([
   [null, "gold", 1, "invalid_price_id"],

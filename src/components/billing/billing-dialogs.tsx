@@ -5,12 +5,15 @@ import { useEffect, useState, type ReactNode } from "react";
 import { toast } from "sonner";
 import { useAccount } from "@/hooks/accounts/use-account";
 import { BILLING_DIALOG, type BillingCall } from "@/hooks/billing/dialogs";
-import { plansThatLift, wantsCredits } from "@/lib/billing/prompts";
+import { canBeLifted } from "@/lib/billing/upgrades";
 
 const BillingSteps = dynamic(
   () => import("./dialogs/billing-steps").then((module) => module.BillingSteps),
   { ssr: false },
 );
+
+/** Long enough to finish a sentence first. */
+const OFFER_MS = 15_000;
 
 const OWNERS_LIMIT =
   "This is shared with you, and its owner’s plan does not allow that. Ask them to upgrade.";
@@ -31,14 +34,17 @@ export function BillingDialogs(): ReactNode {
         toast.error(OWNERS_LIMIT, { id: OWNERS_LIMIT });
         return;
       }
-      if (obstacle && !wantsCredits(obstacle) && plansThatLift(obstacle, plan).length === 0) return;
+      if (obstacle && !canBeLifted(obstacle, plan)) return;
 
       event.preventDefault();
       const open = (): void => setCall((current) => current ?? detail);
 
       // Suggestions run out in mid-sentence, where a dialog would swallow the typing.
       if (obstacle?.upgrade === "ai_autosuggest" && obstacle.message)
-        toast(obstacle.message, { action: { label: "Get more", onClick: open } });
+        toast(obstacle.message, {
+          action: { label: "Get more", onClick: open },
+          duration: OFFER_MS,
+        });
       else open();
     }
 

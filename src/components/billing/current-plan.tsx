@@ -4,8 +4,7 @@ import { Button } from "@/components/ui/button";
 import { Card } from "@/components/ui/card";
 import { PLANS } from "@/config/plans";
 import { showPlans } from "@/hooks/billing/dialogs";
-import { allowancesOf, extrasOf } from "@/lib/billing/highlights";
-import { TEAM_PLAN } from "@/lib/billing/plan-kinds";
+import { highlightsOf } from "@/lib/billing/highlights";
 import type { Standing } from "@/lib/billing/standing";
 import { TickList } from "./tick-list";
 
@@ -22,7 +21,6 @@ function sourceOf({ plan, subscription, license, organization }: Standing): stri
 
 export function CurrentPlan({ standing }: { standing: Standing }): ReactNode {
   const { plan } = standing;
-  const extras = extrasOf(plan === TEAM_PLAN ? "unlimited_04_2025" : plan, "free");
 
   return (
     <Card
@@ -35,7 +33,7 @@ export function CurrentPlan({ standing }: { standing: Standing }): ReactNode {
       }
     >
       <TickList
-        items={[...allowancesOf(plan), ...extras]}
+        items={highlightsOf(plan, "free")}
         className="grid-cols-2 border-t pt-4 lg:grid-cols-3"
       />
     </Card>

@@ -4,46 +4,15 @@ import Link from "next/link";
 import { useState, type ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { Segmented } from "@/components/ui/segmented";
+import { LIFETIME_DEALS, SUBSCRIPTIONS } from "@/config/plan-pitches";
 import { PLANS, TENTHS_PER_CREDIT, type PlanId } from "@/config/plans";
-import type { PriceId } from "@/config/prices";
-import type { Term } from "@/hooks/billing/dialogs";
+import type { BillingPeriod, PriceId } from "@/config/prices";
 import { allowancesOf, extrasOf } from "@/lib/billing/highlights";
 import { amountOf, dollars, findPrice, MONTHS_A_YEAR, periodOf } from "@/lib/billing/orders";
 import { TEAM_PLAN } from "@/lib/billing/plan-kinds";
 import { cn } from "@/lib/class-names";
 import { withReturn } from "@/lib/return-path";
 import { TickList } from "./tick-list";
-
-interface Pitch {
-  plan: PlanId;
-  audience: string;
-  /** The plan whose features it adds to. */
-  over: PlanId;
-  isFeatured?: boolean;
-}
-
-const SUBSCRIPTIONS: Pitch[] = [
-  { plan: "free", audience: "To get started", over: "free" },
-  { plan: "student_04_2025", audience: "With a university email", over: "free" },
-  {
-    plan: "unlimited_04_2025",
-    audience: "For daily research",
-    over: "student_04_2025",
-    isFeatured: true,
-  },
-  { plan: "team_04_2025", audience: "For labs and groups", over: "unlimited_04_2025" },
-];
-
-const LIFETIME_DEALS: Pitch[] = [
-  { plan: "custom_tier_1", audience: "The writing tools, for good", over: "free" },
-  {
-    plan: "custom_tier_2",
-    audience: "Every model, and your own keys",
-    over: "custom_tier_1",
-    isFeatured: true,
-  },
-  { plan: "custom_tier_3", audience: "With room to add seats", over: "custom_tier_2" },
-];
 
 const TERMS = [
   { value: "monthly", label: "Monthly" },
@@ -93,7 +62,7 @@ function PriceTag({ plan, priceId }: Omit<PlanOffer, "variant">): ReactNode {
 }
 
 interface PlanCardsProps {
-  initialTerm?: Term;
+  initialTerm?: BillingPeriod | "lifetime";
   /** Each card's button. Left out, it leads through signing up to the order. */
   action?: (offer: PlanOffer) => ReactNode;
 }

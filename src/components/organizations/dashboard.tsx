@@ -1,31 +1,25 @@
 import type { ReactNode } from "react";
 import { UsageChart } from "@/components/billing/usage-chart";
-import { Callout } from "@/components/ui/callout";
 import { FigureCard } from "@/components/ui/figure-card";
 import { Loaded } from "@/components/ui/loaded";
 import { useApi } from "@/hooks/api/use-api";
 import { getOrganizationUsage } from "@/lib/organizations/endpoints";
 import { USAGE_DAYS, type Organization } from "@/lib/organizations/organization";
-import { counted, formatSize } from "@/lib/text/quantities";
+import { formatSize } from "@/lib/text/quantities";
 import { JoinRequestsCard } from "./join-requests-card";
 import { MembersCard } from "./members-card";
+import { SeatWarning } from "./seat-warning";
 import { SeatsCard } from "./seats-card";
 
 export function Dashboard({ organization }: { organization: Organization }): ReactNode {
-  const { id, role, memberCount, memberLimit } = organization;
+  const { id, role } = organization;
   const usage = useApi(getOrganizationUsage, { params: { id } });
 
   return (
     <Loaded query={usage}>
       {({ storage, days }) => (
         <>
-          {memberCount > memberLimit && (
-            <Callout tone="amber">
-              The organization is {counted(memberCount - memberLimit, "seat")} short. Members
-              without one are on their own plan, and keep all their work.{" "}
-              {role === "owner" ? "Add seats, or remove members." : "Its owner can add seats."}
-            </Callout>
-          )}
+          <SeatWarning organization={organization} />
 
           <div className="grid gap-4 lg:grid-cols-3">
             <SeatsCard organization={organization} />

@@ -17,7 +17,14 @@ import type { FoundOrganization } from "@/lib/organizations/organization";
 import { listInvitations } from "@/lib/sharing/endpoints";
 import { counted } from "@/lib/text/quantities";
 
-function FoundRow({ id, name, domain, memberCount, hasAsked }: FoundOrganization): ReactNode {
+function FoundRow({
+  id,
+  name,
+  domain,
+  memberCount,
+  hasAsked,
+  mayJoin,
+}: FoundOrganization & { mayJoin: boolean }): ReactNode {
   const toggle = useAction(hasAsked ? withdrawJoinRequest : askToJoin, {
     refresh: ["/organizations"],
   });
@@ -32,6 +39,7 @@ function FoundRow({ id, name, domain, memberCount, hasAsked }: FoundOrganization
       <Button
         variant="outline"
         size="sm"
+        disabled={!hasAsked && !mayJoin}
         busy={toggle.isPending}
         onClick={() => toggle.mutate({ params: { id } })}
       >
@@ -66,7 +74,7 @@ export function JoiningCard(): ReactNode {
           organizations.length > 0 ? (
             <ul className="divide-y rounded-nav border">
               {organizations.map((organization) => (
-                <FoundRow key={organization.id} {...organization} />
+                <FoundRow key={organization.id} {...organization} mayJoin={!obstacle} />
               ))}
             </ul>
           ) : (

@@ -16,12 +16,13 @@ export function saveFile(content: Blob, name: string): void {
 
 /**
  * Saves what an endpoint makes. Unlike a link, it shows that work is under way, and any refusal.
- * Gives the reply's headers if it succeeded.
+ * `onSaved` gets the reply's headers, even if that is only after an upgrade.
  */
 export async function download<E extends Endpoint>(
   endpoint: E,
   input: Input<E>,
-): Promise<Headers | undefined> {
+  onSaved?: (headers: Headers) => void,
+): Promise<void> {
   const notice = toast.loading("Preparing your download…");
 
   try {
@@ -29,10 +30,9 @@ export async function download<E extends Endpoint>(
     const { filename } = parseDisposition(response.headers.get("content-disposition")!).parameters;
 
     saveFile(await response.blob(), filename);
-    return response.headers;
+    onSaved?.(response.headers);
   } catch (error) {
-    showError(error, () => download(endpoint, input));
-    return undefined;
+    showError(error, () => download(endpoint, input, onSaved));
   } finally {
     toast.dismiss(notice);
   }

@@ -7,7 +7,7 @@ import { api } from "@/lib/api/client";
 import type { Input } from "@/lib/api/endpoint";
 import { listMessages, sendMessage, stopAnswer } from "@/lib/assistant/endpoints";
 import { unanswered, type Focus, type Message } from "@/lib/assistant/message";
-import { AppError, type ErrorBody } from "@/lib/errors/app-error";
+import { errorFrom } from "@/lib/errors/refusal";
 import { readAnswer } from "./read-answer";
 import { useFollowedAnswer } from "./use-followed-answer";
 
@@ -17,11 +17,14 @@ export interface Asking {
   replaces?: string;
 }
 
+/** Called after an upgrade has lifted a refusal, with how to ask again if the chat kept the question. */
+export type Resume = (again?: Asking) => unknown;
+
 export interface Conversation {
   messages: { data: Message[] | undefined; error: Error | null; refetch: () => unknown };
   isAnswering: boolean;
   /** Resolves to whether the chat has kept the question. If not, the caller must. */
-  ask: (asking: Asking) => Promise<boolean>;
+  ask: (asking: Asking, resume: Resume) => Promise<boolean>;
   stop: () => void;
 }
 
@@ -65,7 +68,7 @@ export function useConversation(
 
   useEffect(() => () => listening.current?.abort(), []);
 
-  async function ask(body: Asking): Promise<boolean> {
+  async function ask(body: Asking, resume: Resume): Promise<boolean> {
     listening.current?.abort();
     const { signal } = (listening.current = new AbortController());
 
@@ -91,17 +94,16 @@ export function useConversation(
       const ended = await readAnswer(asked, events, show);
       if (signal.aborted) return true;
 
-      const error = ended.error as ErrorBody | null;
-      const refusal = error && new AppError(error.code, error);
+      const refusal = ended.error && errorFrom(ended.error);
       if (refusal && !ended.id && !(await wasStored(id, asked, before))) throw refusal;
-      if (error?.upgrade) showError(refusal);
+      if (refusal?.body.upgrade) showError(refusal, () => resume({ ...body, replaces: ended.id }));
 
       show(ended, Date.now());
       void refresh(["/chats/", `/chats/${id}`]);
       return true;
     } catch (error) {
       setAhead(null);
-      showError(error);
+      showError(error, resume);
       return false;
     }
   }

@@ -36,9 +36,10 @@ export function useModels(purpose: Purpose = "baseModel"): ModelChooser {
 
     choose(model) {
       const feature = model === QUOTES_ONLY ? null : missingFeature(plan, model);
+      const adopt = (): void => save.mutate({ body: { [purpose]: model } });
 
-      if (feature) showError(featureRefusal(feature));
-      else save.mutate({ body: { [purpose]: model } });
+      if (feature) showError(featureRefusal(feature), adopt);
+      else adopt();
     },
   };
 }

@@ -1,14 +1,10 @@
-import type { BillingPeriod, PriceId } from "@/config/prices";
+import type { PriceId } from "@/config/prices";
 import type { Obstacle } from "@/lib/billing/prompts";
 
 export const BILLING_DIALOG = "ibidem:billing-dialog";
 
-export type Term = BillingPeriod | "lifetime";
-
 export type BillingView =
-  | { name: "plans"; term?: Term }
-  | { name: "order"; priceId: PriceId }
-  | { name: "prompt"; obstacle: Obstacle };
+  { name: "plans" } | { name: "order"; priceId: PriceId } | { name: "prompt"; obstacle: Obstacle };
 
 export interface BillingCall {
   view: BillingView;

@@ -43,7 +43,7 @@ export function useWriting(tool: WritingTool): Writing {
       }
     } catch (failure) {
       if (!signal.aborted) setError(failure as AppError);
-      if ((failure as AppError).body?.upgrade) showError(failure);
+      if ((failure as AppError).body?.upgrade) showError(failure, () => start(text, tone));
     } finally {
       setDraft(undefined);
     }

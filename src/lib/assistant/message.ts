@@ -1,6 +1,6 @@
 import * as v from "valibot";
-import { UPGRADE_REASONS } from "@/config/plans";
 import { Id, Timestamp } from "@/lib/api/fields";
+import { Refusal } from "@/lib/errors/refusal";
 import { Anchor, Excerpt, PageNumber, Rect } from "@/lib/reader/anchor";
 import { Tool } from "./tools";
 
@@ -64,13 +64,7 @@ export const Message = v.object({
   citations: v.array(AnswerCitation),
   research: v.nullable(Research),
   writtenBy: v.nullable(v.string()),
-  error: v.nullable(
-    v.object({
-      code: v.string(),
-      message: v.string(),
-      upgrade: v.optional(v.picklist(UPGRADE_REASONS)),
-    }),
-  ),
+  error: v.nullable(Refusal),
   createdAt: Timestamp,
 });
 export type Message = v.InferOutput<typeof Message>;

@@ -50,7 +50,7 @@ export const NewLicenses = v.object({
 export type NewLicenses = v.InferOutput<typeof NewLicenses>;
 
 /** `promo_tier_1` is Lifetime 1 for $0. */
-export const PROMO_REWARDS = ["credits", "promo_tier_1"] as const;
+const PROMO_REWARDS = ["credits", "promo_tier_1"] as const;
 export type PromoReward = (typeof PROMO_REWARDS)[number];
 
 export const PromoCode = v.object({

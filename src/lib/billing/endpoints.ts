@@ -4,7 +4,7 @@ import { PRICE_IDS } from "@/config/prices";
 import { endpoint } from "@/lib/api/endpoint";
 import { listOf, Notice, PAGING, QueryInteger } from "@/lib/api/fields";
 import { Code } from "./codes";
-import { Standing } from "./standing";
+import { Billing } from "./offers";
 import { Allowance, ListedCharge, METERS, Usage, UsageDay } from "./usage";
 
 const ORDER = {
@@ -16,9 +16,9 @@ const ORDER = {
 export const getBilling = endpoint({
   method: "GET",
   path: "/billing",
-  summary: "Read your plan, with the subscription, licence or organization behind it",
+  summary: "Read your plan, what it rests on, and what you may buy",
   access: "session",
-  reply: Standing,
+  reply: Billing,
 });
 
 export const startCheckout = endpoint({

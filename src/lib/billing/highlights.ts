@@ -50,3 +50,8 @@ export function extrasOf(id: PlanId, lesserId: PlanId): string[] {
     ...(plan.bonusApiCredits > 0 ? [counted(plan.bonusApiCredits, "bonus API credit")] : []),
   ];
 }
+
+/** All that a plan gives someone over a lesser one. A team's seat gives what Unlimited does. */
+export function highlightsOf(id: PlanId, lesserId: PlanId): string[] {
+  return [...allowancesOf(id), ...extrasOf(id === TEAM_PLAN ? "unlimited_04_2025" : id, lesserId)];
+}

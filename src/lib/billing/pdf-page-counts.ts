@@ -2,17 +2,18 @@ import { getDocument, PDFWorker, VerbosityLevel } from "pdfjs-dist/legacy/build/
 import { formatByName } from "@/lib/library/formats";
 // It tells pdf.js where its worker is.
 import "@/lib/reader/viewer/pdf-source";
+import type { Paper } from "./upload-cost";
 
 /** Nobody waits longer than this for a price. */
 const COUNT_FOR_MS = 4_000;
 
 /** The pages of as many of the PDFs among these files as can be opened in time. */
-export async function countPdfPages(files: File[]): Promise<Map<File, number>> {
-  const counts = new Map<File, number>();
+export async function countPdfPages(files: Paper[]): Promise<Map<Paper, number>> {
+  const counts = new Map<Paper, number>();
   const worker = new PDFWorker();
   const timeUp = new Promise<null>((resolve) => setTimeout(resolve, COUNT_FOR_MS, null));
 
-  async function pagesOf(file: File): Promise<number> {
+  async function pagesOf(file: Paper): Promise<number> {
     const task = getDocument({
       data: await file.arrayBuffer(),
       worker,

@@ -21,6 +21,11 @@ export function outranks(plan: PlanId, other: PlanId): boolean {
   return RANKS[plan] > RANKS[other];
 }
 
+/** Whether a plan that someone has is the one that is sold as `sold`: a seat is Team, and an AppSumo tier a lifetime tier. */
+export function isOnLevel(plan: PlanId, sold: PlanId): boolean {
+  return RANKS[plan === "team_member_04_2025" ? TEAM_PLAN : plan] === RANKS[sold];
+}
+
 /** Of several plans that someone has a right to, the one that applies. */
 export function bestPlan(plans: PlanId[]): PlanId {
   return plans.reduce((best, plan) => (outranks(plan, best) ? plan : best), "free");

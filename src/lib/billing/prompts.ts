@@ -1,14 +1,6 @@
-import {
-  PLANS,
-  type Plan,
-  type PlanFeature,
-  type PlanId,
-  type UpgradeReason,
-} from "@/config/plans";
+import { PLANS, type Plan, type PlanFeature, type UpgradeReason } from "@/config/plans";
 import type { ErrorBody } from "@/lib/errors/app-error";
 import type { ErrorCode } from "@/lib/errors/catalogue";
-import { isLifetime, TEAM_PLAN } from "./plan-kinds";
-import type { Standing } from "./standing";
 
 /** How much a plan has of what someone ran short of. */
 type Measure = (plan: Plan) => number;
@@ -27,7 +19,7 @@ interface Prompt {
 
 const FREE_UP_SPACE = "Files in the trash count too, so emptying it frees space.";
 
-export const PROMPTS: Record<UpgradeReason, Prompt> = {
+const PROMPTS: Record<UpgradeReason, Prompt> = {
   ai_limit: {
     title: "Ask more questions",
     otherwise:
@@ -115,29 +107,4 @@ export function promptFor({ code, upgrade }: Obstacle): Prompt {
 
 export function wantsCredits(obstacle: Obstacle): boolean {
   return promptFor(obstacle) === CREDITS;
-}
-
-/** The plans open to someone that would lift their limit, cheapest first. */
-export function plansThatLift(
-  obstacle: Obstacle,
-  current: PlanId,
-  hasUniversityEmail = false,
-): PlanId[] {
-  const { measure } = promptFor(obstacle);
-  const open: PlanId[] = isLifetime(current)
-    ? ["custom_tier_2", "custom_tier_3"]
-    : [...(hasUniversityEmail ? (["student_04_2025"] as const) : []), "unlimited_04_2025"];
-
-  return open.filter((plan) => measure(PLANS[plan]) > measure(PLANS[current]));
-}
-
-/** The plan that a prompt offers. An owner with members can subscribe to nothing but Team. */
-export function planToOffer(
-  obstacle: Obstacle,
-  { plan, hasUniversityEmail, organization }: Standing,
-): PlanId | undefined {
-  const cheapest = plansThatLift(obstacle, plan, hasUniversityEmail).at(0);
-  const hasMembers = organization?.role === "owner" && organization.memberCount > 1;
-
-  return cheapest && hasMembers && !isLifetime(cheapest) ? TEAM_PLAN : cheapest;
 }

@@ -24,15 +24,16 @@ const PAGE_BYTES: Record<Format, number> = {
   tiff: Infinity,
 };
 
-type Sized = Pick<File, "name" | "size">;
+/** A file that would be stored and indexed: one that was chosen, or one inside a zip. */
+export type Paper = Pick<File, "name" | "size" | "arrayBuffer">;
 
 const sum = (amounts: number[]): number => amounts.reduce((total, amount) => total + amount, 0);
 
-export function sizeOf(files: Sized[]): number {
+export function sizeOf(files: Paper[]): number {
   return sum(files.map(({ size }) => size));
 }
 
-export function isBigUpload(files: Sized[]): boolean {
+export function isBigUpload(files: Paper[]): boolean {
   return files.length >= BIG_UPLOAD_FILES || sizeOf(files) > LIMITS.largeFileBytes;
 }
 
@@ -42,10 +43,10 @@ export interface PageEstimate {
 }
 
 /** `counted` has the PDFs that were opened. The other PDFs are taken to be as long, on average. */
-export function estimatePages(files: Sized[], counted: Map<Sized, number>): PageEstimate {
+export function estimatePages(files: Paper[], counted: Map<Paper, number>): PageEstimate {
   const meanOfCounted = sum([...counted.values()]) / counted.size;
 
-  function guess(file: Sized): number {
+  function guess(file: Paper): number {
     const format = formatByName(file.name) ?? "pdf";
     return format === "pdf" && counted.size > 0
       ? meanOfCounted

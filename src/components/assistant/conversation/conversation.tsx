@@ -5,7 +5,8 @@ import { TOOLS } from "@/components/assistant/settings/tool-descriptions";
 import { Loaded } from "@/components/ui/loaded";
 import { useAccount } from "@/hooks/accounts/use-account";
 import { useChatSettings, type ChatPlace } from "@/hooks/assistant/use-chat-settings";
-import { useConversation, type Asking } from "@/hooks/assistant/use-conversation";
+import { useConversation, type Asking, type Resume } from "@/hooks/assistant/use-conversation";
+import { useLatest } from "@/hooks/frame/use-latest";
 import { useRemembered } from "@/hooks/frame/use-remembered";
 import type { Focus } from "@/lib/assistant/message";
 import type { Excerpt } from "@/lib/reader/anchor";
@@ -54,8 +55,16 @@ export function Conversation({
 
   async function send(asking: Asking): Promise<void> {
     if (!asking.replaces) scroller.current?.scrollTo(0, 0);
-    if (!(await ask(asking))) setUnsent(asking);
+    if (!(await ask(asking, (again) => resume.current(again)))) setUnsent(asking);
   }
+
+  function sendTyped(): void {
+    setText("");
+    setFocus(null);
+    void send({ text: text.trim(), focus });
+  }
+
+  const resume = useLatest<Resume>((again) => (again ? send(again) : sendTyped()));
 
   // A question that the chat did not take goes back into the box, before whatever was typed since.
   useEffect(() => {
@@ -120,11 +129,7 @@ export function Conversation({
           focus={focus}
           onDropFocus={() => setFocus(null)}
           isAnswering={isAnswering}
-          onSend={() => {
-            setText("");
-            setFocus(null);
-            void send({ text: text.trim(), focus });
-          }}
+          onSend={sendTyped}
           onStop={stop}
           autoFocus={autoFocus}
         />

@@ -9,18 +9,13 @@ import { Textarea } from "@/components/ui/input";
 import type { UpgradeReason } from "@/config/plans";
 import type { PriceId } from "@/config/prices";
 import { useOrdering, type OrderOutcomes, type Way } from "@/hooks/billing/use-ordering";
+import { refusalOf, smallestOrder, type Billing } from "@/lib/billing/offers";
 import { orderRefusal } from "@/lib/billing/order-rules";
-import {
-  describeCost,
-  describeOrder,
-  periodOf,
-  planOf,
-  quantityRange,
-  type Order,
-} from "@/lib/billing/orders";
+import { describeCost, describeOrder, periodOf, planOf, type Order } from "@/lib/billing/orders";
 import { TEAM_PLAN } from "@/lib/billing/plan-kinds";
 import type { Standing } from "@/lib/billing/standing";
 import { OrderChoices } from "./order-choices";
+import { AwaitingPayment, NotOnOffer } from "./order-notices";
 
 const BUTTONS: Record<Way, string> = {
   checkout: "Continue to checkout",
@@ -29,25 +24,23 @@ const BUTTONS: Record<Way, string> = {
 };
 
 export interface OrderProps extends OrderOutcomes {
-  standing: Standing;
+  standing: Billing;
   priceId: PriceId;
   reason?: UpgradeReason;
 }
 
 /** A team starts with room for one more than it has, unless a limit is all that prompted the order. */
-function firstOrder(
-  { organization, subscription, teamSeats }: Standing,
-  priceId: PriceId,
-  isPrompted: boolean,
-): Order {
-  const { least } = quantityRange(priceId);
-  const seats = Math.max(
-    least,
-    (organization?.memberCount ?? 0) + (isPrompted ? 0 : 1),
-    subscription?.quantity ?? teamSeats + 1,
-  );
+function firstOrder(standing: Standing, priceId: PriceId, isPrompted: boolean): Order {
+  const { organization, subscription } = standing;
+  const smallest = smallestOrder(standing, priceId);
+  if (isPrompted || planOf(priceId) !== TEAM_PLAN) return smallest;
 
-  return { priceId, quantity: planOf(priceId) === TEAM_PLAN ? seats : least };
+  const quantity = Math.max(
+    smallest.quantity,
+    (organization?.memberCount ?? 0) + 1,
+    subscription?.quantity ?? 0,
+  );
+  return { priceId, quantity };
 }
 
 function termsOf(way: Way, order: Order, { subscription }: Standing): string {
@@ -68,27 +61,13 @@ export function OrderForm({
   ...outcomes
 }: OrderProps & { children?: ReactNode }): ReactNode {
   const [order, setOrder] = useState(() => firstOrder(standing, priceId, reason !== undefined));
+  // Read once, since placing the order changes what may be bought.
+  const [barred] = useState(() => refusalOf(standing, priceId));
   const [note, setNote] = useState("");
   const { way, place, isPending, error, checkoutUrl } = useOrdering(standing, order, outcomes);
 
-  if (checkoutUrl) {
-    return (
-      <>
-        <Callout>
-          Finish paying in the other tab. This page keeps your place, and carries on when the
-          payment arrives.
-        </Callout>
-        <DialogActions>
-          <DialogCancel />
-          <Button asChild>
-            <a href={checkoutUrl} target="_blank" rel="noreferrer">
-              Open the checkout again
-            </a>
-          </Button>
-        </DialogActions>
-      </>
-    );
-  }
+  if (checkoutUrl) return <AwaitingPayment checkoutUrl={checkoutUrl} />;
+  if (barred) return <NotOnOffer reason={barred.message} />;
 
   const refusal = isPending ? null : orderRefusal(standing, order);
   const quantityError = refusal?.body.field === "quantity" ? refusal.message : undefined;

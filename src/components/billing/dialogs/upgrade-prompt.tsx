@@ -6,10 +6,11 @@ import { Progress } from "@/components/ui/progress";
 import { PLANS } from "@/config/plans";
 import { useAccount } from "@/hooks/accounts/use-account";
 import type { BillingView } from "@/hooks/billing/dialogs";
-import { allowancesOf, extrasOf } from "@/lib/billing/highlights";
-import { findPrice, usualPeriod } from "@/lib/billing/orders";
-import { isLifetime } from "@/lib/billing/plan-kinds";
-import { planToOffer, promptFor, wantsCredits, type Obstacle } from "@/lib/billing/prompts";
+import { highlightsOf } from "@/lib/billing/highlights";
+import { refusalOf } from "@/lib/billing/offers";
+import { planOf } from "@/lib/billing/orders";
+import { promptFor, wantsCredits, type Obstacle } from "@/lib/billing/prompts";
+import { priceToOffer } from "@/lib/billing/upgrades";
 import { formatSize } from "@/lib/text/quantities";
 import { OrderForm, type OrderProps } from "./order-form";
 
@@ -35,8 +36,8 @@ export function UpgradePrompt({ obstacle, onGo, ...order }: UpgradePromptProps):
   const { title, otherwise } = promptFor(obstacle);
   // The offer stays as it was made, while the payment changes the plan under it.
   const [standing] = useState(order.standing);
-  const plan = planToOffer(obstacle, standing);
-  const period = usualPeriod(standing.subscription);
+  const priceId = priceToOffer(obstacle, standing);
+  const plan = !refusalOf(standing, priceId) && planOf(priceId);
 
   const [otherLabel, otherView]: [string, BillingView] =
     plan && wantsCredits(obstacle)
@@ -55,17 +56,11 @@ export function UpgradePrompt({ obstacle, onGo, ...order }: UpgradePromptProps):
       {plan && (
         <section className="flex flex-col gap-2 rounded-nav bg-wash/60 p-3.5">
           <h3 className="rubric">With {PLANS[plan].label}</h3>
-          <TickList
-            items={[...allowancesOf(plan), ...extrasOf(plan, standing.plan)]}
-            className="grid-cols-2 gap-x-2"
-          />
+          <TickList items={highlightsOf(plan, standing.plan)} className="grid-cols-2 gap-x-2" />
         </section>
       )}
 
-      <OrderForm
-        {...order}
-        priceId={plan ? findPrice(plan, isLifetime(plan) ? null : period)! : "credits"}
-      >
+      <OrderForm {...order} priceId={priceId}>
         <Button variant="ghost" size="sm" onClick={() => onGo(otherView)}>
           {otherLabel}
         </Button>

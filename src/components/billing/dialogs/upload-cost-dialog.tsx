@@ -6,21 +6,16 @@ import { FigureCard } from "@/components/ui/figure-card";
 import { Loaded } from "@/components/ui/loaded";
 import { TENTHS_PER_CREDIT } from "@/config/plans";
 import { offerUpgrade } from "@/hooks/billing/dialogs";
-import type { HeldUpload } from "@/hooks/billing/use-costed-uploads";
-import { usePageEstimate } from "@/hooks/billing/use-upload-cost";
+import type { HeldUpload } from "@/hooks/billing/use-cost-preview";
+import { usePageEstimate } from "@/hooks/billing/use-page-estimate";
 import { sizeOf } from "@/lib/billing/upload-cost";
 import { counted, formatSize } from "@/lib/text/quantities";
 
-export function UploadCostDialog({
-  files,
-  allowance,
-  start,
-  onClose,
-}: HeldUpload & { onClose: () => void }): ReactNode {
+export function UploadCostDialog({ papers, allowance, start, onClose }: HeldUpload): ReactNode {
   const { isOwner, storageLeft, creditsLeft } = allowance;
-  const estimate = usePageEstimate(files);
+  const estimate = usePageEstimate(papers);
 
-  const size = sizeOf(files);
+  const size = sizeOf(papers);
   const lacksStorage = size > (storageLeft ?? Infinity);
   const lacksCredits = (estimate.data?.pages ?? 0) / TENTHS_PER_CREDIT > (creditsLeft ?? Infinity);
 
@@ -40,7 +35,7 @@ export function UploadCostDialog({
 
   return (
     <Dialog
-      title={`Upload ${counted(files.length, "file")}?`}
+      title={`Upload ${counted(papers.length, "file")}?`}
       description={`This counts against ${isOwner ? "your plan" : "the plan of the library’s owner"}. Each page costs 0.1 credit to index.`}
       width="narrow"
       onClose={onClose}

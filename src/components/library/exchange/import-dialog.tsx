@@ -1,6 +1,7 @@
 "use client";
 
 import { useState, type ReactNode } from "react";
+import { UploadCostDialog } from "@/components/billing/dialogs/upload-cost-dialog";
 import { Button } from "@/components/ui/button";
 import { Dialog, DialogActions } from "@/components/ui/dialog";
 import { useImport } from "@/hooks/library/exchange/use-import";
@@ -50,10 +51,12 @@ export function ImportDialog({
 
       {!hasReceipt && !importing.isPending && (
         <>
-          <ImportChooser onChoose={importing.mutate} />
+          <ImportChooser onChoose={importing.begin} />
           <ImportHistory libraryId={libraryId} onOpen={setEarlierId} />
         </>
       )}
+
+      {importing.held && <UploadCostDialog {...importing.held} />}
     </Dialog>
   );
 }

@@ -15,8 +15,8 @@ import {
   MISSING_CHARACTERS_HEADER,
 } from "@/lib/writer/formats/export-formats";
 
-function reportMissing(headers: Headers | undefined): void {
-  const missing = headers?.get(MISSING_CHARACTERS_HEADER);
+function reportMissing(headers: Headers): void {
+  const missing = headers.get(MISSING_CHARACTERS_HEADER);
   if (!missing) return;
 
   toast.warning("Some characters are in none of our fonts", {
@@ -39,7 +39,9 @@ export function ExportMenu({ documentId }: { documentId: string }): ReactNode {
           <MenuItem
             key={format}
             onSelect={() =>
-              download(exportDocument, { params: { id: documentId }, query: { format } }).then(
+              download(
+                exportDocument,
+                { params: { id: documentId }, query: { format } },
                 reportMissing,
               )
             }

@@ -27,6 +27,11 @@ interface Chosen {
   file: File;
 }
 
+export function withPath(file: File & { path?: string }): Chosen {
+  const path = (file.webkitRelativePath || file.path || file.name).replace(/^\.?\//, "");
+  return { file, path, size: file.size };
+}
+
 async function pack(parcel: Chosen[]): Promise<{ name: string; body: Blob }> {
   const { path, file } = parcel[0];
   if (parcel.length === 1 && (isReferenceList(path) || mayHoldReferences(path)))
@@ -62,17 +67,10 @@ async function sendParcel(
 /** Imports what the user chose or dropped, and gives one receipt for it all. */
 export async function sendImport(
   destination: Destination,
-  files: (File & { path?: string })[],
+  files: File[],
   report: (share: number) => void,
 ): Promise<ImportReceipt> {
-  const imports = parcelsOf(
-    files.map((file) => ({
-      file,
-      size: file.size,
-      path: (file.webkitRelativePath || file.path || file.name).replace(/^\.?\//, ""),
-    })),
-    PARCEL_BYTES,
-  );
+  const imports = parcelsOf(files.map(withPath), PARCEL_BYTES);
   const total = imports.flat().length;
   if (total === 0) throw new AppError("no_references");
 

@@ -62,16 +62,26 @@ export function useAutosuggest(editor: Editor, id: string): void {
 
         // A spent quota or a missing model is said once, and not at every pause.
         isRefused = error.status !== 429 && error.status !== 500;
-        showError(error);
+        showError(error, resume);
       }
     }
 
-    function onUpdate({ transaction }: EditorEvents["update"]): void {
-      if (isRefused || isChangeOrigin(transaction)) return;
-
+    function askAfterPause(): void {
       request?.abort();
       clearTimeout(timer);
       timer = window.setTimeout(ask, PAUSE_MS);
+    }
+
+    function resume(): void {
+      if (editor.isDestroyed) return;
+
+      isRefused = false;
+      editor.commands.focus();
+      askAfterPause();
+    }
+
+    function onUpdate({ transaction }: EditorEvents["update"]): void {
+      if (!isRefused && !isChangeOrigin(transaction)) askAfterPause();
     }
 
     editor.on("update", onUpdate);

@@ -1,6 +1,6 @@
 import type { Editor } from "@tiptap/core";
 import isEqual from "fast-deep-equal";
-import { useEffect, useState } from "react";
+import { useEffect, useReducer, useState } from "react";
 import { showError } from "@/hooks/api/show-error";
 import { api } from "@/lib/api/client";
 import type { Reply } from "@/lib/api/endpoint";
@@ -32,7 +32,7 @@ export function useRewrite(
 ): Rewrite {
   const readSelection = (): PassagePart[] => readPassage(editor.state.doc, editor.state.selection);
   const [parts] = useState(readSelection);
-  const [attempt, setAttempt] = useState(0);
+  const [attempt, retry] = useReducer((count: number) => count + 1, 0);
   const [outcome, setOutcome] = useState<Outcome>({});
   const isAsked = mode !== "translate" || language !== "auto";
 
@@ -46,7 +46,7 @@ export function useRewrite(
       if (request.signal.aborted) return;
 
       setOutcome({ error });
-      if (error.body.upgrade) showError(error);
+      if (error.body.upgrade) showError(error, retry);
     }
 
     setOutcome({});
@@ -75,7 +75,7 @@ export function useRewrite(
     ...outcome,
     parts,
     isWriting: isAsked && !outcome.reply && !outcome.error,
-    retry: () => setAttempt(attempt + 1),
+    retry,
     accept,
   };
 }

@@ -1,5 +1,6 @@
 import * as v from "valibot";
 import { Id, Timestamp } from "@/lib/api/fields";
+import { Refusal } from "@/lib/errors/refusal";
 
 export const ImportSummary = v.object({
   id: Id,
@@ -33,6 +34,8 @@ export const ImportReceipt = v.object({
   /** Attachments that entries name, and that did not come with them. */
   missing: v.array(ImportRemark),
   notices: v.array(ImportRemark),
+  /** The limit of a plan that kept some of it out. */
+  limitMet: v.nullable(Refusal),
 });
 export type ImportReceipt = v.InferOutput<typeof ImportReceipt>;
 
@@ -52,6 +55,7 @@ export function addReceipts(earlier: ImportReceipt, later: ImportReceipt): Impor
     rejected: union(earlier.rejected, later.rejected),
     missing: union(earlier.missing, later.missing),
     notices: union(earlier.notices, later.notices),
+    limitMet: earlier.limitMet ?? later.limitMet,
   };
 }
 

@@ -1,12 +1,15 @@
+import { PLANS } from "@/config/plans";
 import { NOT_FOUND, type Finding } from "@/lib/assistant/evidence/table";
 import { AppError, isAppError } from "@/lib/errors/app-error";
-import { findModel, loadModelUser } from "@/server/assistant/model";
+import { findModel, loadModelUser, type Model, type ModelUser } from "@/server/assistant/model";
+import { requireQuota } from "@/server/billing/quotas";
 import type { Context } from "@/server/context";
 import type { Db } from "@/server/db/connection";
 import { json } from "@/server/db/values";
 import { enqueue, type Job, type JobKind, type JobOptions } from "@/server/jobs/job";
 import { announce } from "@/server/live/publish";
 import { filesInScope } from "@/server/search/scope";
+import type { OwnTable } from "./access";
 import { askModel } from "./ask-model";
 import { quoteFinding } from "./quote-finding";
 
@@ -74,9 +77,33 @@ function fail(db: Db, cells: WaitingCell[], message: string): Promise<void> {
   );
 }
 
+function modelFor(
+  context: Context,
+  user: ModelUser,
+  { quotesOnly }: { quotesOnly: boolean },
+): Promise<Model | null> | null {
+  return quotesOnly ? null : findModel(context, user, "jsonModel");
+}
+
+/** Refuses to fill a table again when its plan would fail every cell. It keeps the answers that it has. */
+export async function requireFillable(
+  context: Context,
+  user: ModelUser,
+  table: OwnTable,
+): Promise<void> {
+  const model = await modelFor(context, user, table);
+  if (!model || model.onOwnKey) return;
+
+  await requireQuota(context.db, PLANS[user.plan], {
+    userId: user.id,
+    meter: "queries",
+    amount: 1,
+  });
+}
+
 async function answer(context: Context, cells: WaitingCell[], fileId: string): Promise<Outcome[]> {
   const user = await loadModelUser(context.db, cells[0].userId);
-  const model = cells[0].quotesOnly ? null : await findModel(context, user, "jsonModel");
+  const model = await modelFor(context, user, cells[0]);
   const questions = cells.map(({ question }) => question);
 
   if (model) {

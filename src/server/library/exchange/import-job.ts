@@ -10,7 +10,7 @@ import { ensureFolderPath } from "@/server/library/folder-paths";
 import type { Job } from "@/server/jobs/job";
 import type { Task } from "@/server/pool/task";
 import { blobPath } from "@/server/storage/blobs";
-import { importStep, saveRemarks, type RunningImport } from "./import-step";
+import { importStep, noteLimit, saveRemarks, type RunningImport } from "./import-step";
 import { RUN_IMPORT } from "./imports";
 import type { PlannedEntry } from "./plan";
 import { saveAttachments } from "./save-attachments";
@@ -137,6 +137,8 @@ export const importJob: Job<{ importId: string }> = {
       await finish(context.db, importId);
     } catch (error) {
       if (!isAppError(error) || error.status >= 500) throw error;
+
+      await noteLimit(context.db, importId, error);
       await finish(context.db, importId, error);
     }
   },

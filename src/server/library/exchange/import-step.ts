@@ -1,5 +1,7 @@
 import { sql } from "kysely";
+import type { AppError } from "@/lib/errors/app-error";
 import type { Db, Trx } from "@/server/db/connection";
+import { json } from "@/server/db/values";
 import { announceInLibrary, requireLibrary } from "@/server/library/access";
 import { changeLibrary, type OwnedLibrary } from "@/server/library/changes";
 import type { PlannedRemark } from "./plan";
@@ -27,6 +29,17 @@ export async function saveRemarks(trx: Trx, importId: string, remarks: string): 
     select ${importId}, kind, source, line, left(reason, 1000)
     from json_to_recordset(${remarks}::json) as remark (kind text, source text, line integer, reason text)
   `.execute(trx);
+}
+
+/** Keeps a refusal that a better plan would lift, so that the importer can be offered one. */
+export async function noteLimit(db: Db, importId: string, { body }: AppError): Promise<void> {
+  if (!body.upgrade) return;
+
+  await db
+    .updateTable("imports")
+    .set({ limitMet: json(body) })
+    .where("id", "=", importId)
+    .execute();
 }
 
 /**

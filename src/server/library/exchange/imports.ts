@@ -98,7 +98,7 @@ export async function describeImport(
   const summary = await db
     .selectFrom("imports")
     .innerJoin("libraryRoles", "libraryRoles.libraryId", "imports.libraryId")
-    .select(SUMMARY)
+    .select([...SUMMARY, "limitMet"])
     .where("id", "=", id)
     .where("userId", "=", user.id)
     .executeTakeFirstOrThrow(() => new AppError("not_found"));

@@ -6,7 +6,7 @@ import type { Trx } from "@/server/db/connection";
 import { attachBlob } from "@/server/library/attachments";
 import { formatOf } from "@/server/library/formats";
 import { withStagedBlob } from "@/server/storage/blobs";
-import { importStep, type RunningImport } from "./import-step";
+import { importStep, noteLimit, type RunningImport } from "./import-step";
 import type { PlannedAttachment } from "./plan";
 import { restoreMarks } from "./restore-marks";
 
@@ -92,6 +92,7 @@ export async function saveAttachments(
 
           return importStep(context.db, running, async (trx) => {
             await strikeOff(trx, waiting);
+            await noteLimit(trx, running.id, error);
             return {
               steps: 1,
               remarks: [

@@ -1,4 +1,5 @@
 import type { Generated } from "kysely";
+import type { Refusal } from "@/lib/errors/refusal";
 import type { ImportSummary } from "@/lib/library/exchange/receipt";
 import type { PlannedAttachment, PlannedRemark } from "./plan";
 
@@ -15,6 +16,7 @@ declare module "@/server/db/tables" {
       blobHash: string | null;
       status: Generated<ImportSummary["status"]>;
       message: string | null;
+      limitMet: Refusal | null;
       /** One for each entry, then one for each attachment. Null until the upload has been read. */
       steps: number | null;
       stepsDone: Generated<number>;

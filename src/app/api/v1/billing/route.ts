@@ -1,5 +1,8 @@
 import { getBilling } from "@/lib/billing/endpoints";
+import { withOffers } from "@/lib/billing/offers";
 import { readStanding } from "@/server/billing/standing";
 import { route } from "@/server/http/route";
 
-export const GET = route(getBilling, ({ context, caller }) => readStanding(context.db, caller.id));
+export const GET = route(getBilling, async ({ context, caller }) =>
+  withOffers(await readStanding(context.db, caller.id)),
+);
