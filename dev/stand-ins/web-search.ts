@@ -1,4 +1,4 @@
-import { subHours } from "date-fns";
+import { subHours } from "date-fns/subHours";
 import { stemsOf } from "@/lib/assistant/checking/matching";
 import { siteOf } from "@/lib/assistant/tools";
 import type { WebQuery, WebSearchService } from "@/server/services/web-search";

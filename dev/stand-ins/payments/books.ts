@@ -1,4 +1,4 @@
-import { addMonths } from "date-fns";
+import { addMonths } from "date-fns/addMonths";
 import type { PriceId } from "@/config/prices";
 import { MONTHS_A_YEAR, periodOf } from "@/lib/billing/orders";
 import type { CheckoutRequest, PaymentEvent, Subscription } from "@/server/services/payments";

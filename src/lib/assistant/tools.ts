@@ -1,4 +1,4 @@
-import { isMatch } from "date-fns";
+import { isMatch } from "date-fns/isMatch";
 import * as v from "valibot";
 
 export const Tool = v.picklist(["none", "doc_retrieval", "google", "semantic_scholar"]);

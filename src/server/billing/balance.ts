@@ -1,4 +1,4 @@
-import { addMonths } from "date-fns";
+import { addMonths } from "date-fns/addMonths";
 import { PLANS, TENTHS_PER_CREDIT, type Plan } from "@/config/plans";
 import { limitOrNull } from "@/lib/billing/plan-kinds";
 import type { Db, Trx } from "@/server/db/connection";

@@ -1,4 +1,4 @@
-import { subMonths } from "date-fns";
+import { subMonths } from "date-fns/subMonths";
 import { sql, type Expression, type RawBuilder } from "kysely";
 import { TENTHS_PER_CREDIT } from "@/config/plans";
 import type { List } from "@/lib/api/fields";

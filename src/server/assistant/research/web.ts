@@ -1,4 +1,4 @@
-import { sub } from "date-fns";
+import { sub } from "date-fns/sub";
 import { DEADLINES_MS } from "@/config/assistant";
 import { siteOf, type WebOptions } from "@/lib/assistant/tools";
 import { yearOf } from "@/lib/citations/byline";

@@ -1,4 +1,4 @@
-import { formatDistanceToNow } from "date-fns";
+import { formatDistanceToNow } from "date-fns/formatDistanceToNow";
 import { sql } from "kysely";
 import { chatLink } from "@/lib/assistant/chat";
 import { keywordSnippet, markKeywords } from "@/lib/search/snippets";
