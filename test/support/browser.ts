@@ -1,24 +1,14 @@
-import AxeBuilder from "@axe-core/playwright";
 import { test as base, expect, type Page } from "@playwright/test";
 import type { Person } from "./people";
 import { spawnServer, type ServerProcess } from "./server-process";
 import { prepareSite, type Site } from "./site";
 
+export { expectAccessible } from "./accessibility";
 export { expect };
 
 export async function signInPage(page: Page, site: Pick<Site, "url">, person: Person) {
   const [name, value] = person.cookie.split("=");
   await page.context().addCookies([{ name, value, url: site.url }]);
-}
-
-/** Fails on any serious or critical accessibility fault in the page as it stands. */
-export async function expectAccessible(page: Page) {
-  const { violations } = await new AxeBuilder({ page }).analyze();
-  const serious = violations.filter(({ impact }) => impact === "serious" || impact === "critical");
-
-  expect(
-    serious.map(({ id, nodes }) => `${id}: ${nodes.map((node) => node.html).join(" | ")}`),
-  ).toEqual([]);
 }
 
 /** `site` is the built app, one for each worker. Asking for `me` signs the page in as a new user. */
