@@ -1,5 +1,6 @@
 import { defineConfig } from "@playwright/test";
 import { chromiumOptions } from "./dev/chromium";
+import "./test/support/quick-commits";
 
 export default defineConfig({
   testDir: "test/browser",
@@ -8,11 +9,11 @@ export default defineConfig({
   timeout: 120_000,
   expect: { timeout: 20_000 },
   forbidOnly: Boolean(process.env.CI),
-  // A test that passes only on its second try is listed as flaky.
-  retries: process.env.CI ? 1 : 0,
   reporter: "list",
   use: {
     viewport: { width: 1440, height: 900 },
+    // Without a graphics card, each frame of a spinner is drawn by the cores that the app needs.
+    reducedMotion: "reduce",
     actionTimeout: 30_000,
     screenshot: "only-on-failure",
     launchOptions: chromiumOptions(),

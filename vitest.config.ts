@@ -1,4 +1,5 @@
 import { defineConfig } from "vitest/config";
+import "./test/support/quick-commits";
 
 export default defineConfig({
   resolve: { tsconfigPaths: true },

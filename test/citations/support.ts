@@ -1,4 +1,3 @@
-import { afterAll } from "vitest";
 import { editorEnd, workerEnd } from "@/hooks/citations/engine-messages";
 import type { CitedItem } from "@/lib/citations/citation";
 import type { CslItem } from "@/lib/citations/csl";
@@ -38,7 +37,6 @@ export const book = (names: string, year: number, title: string): CslItem => ({
 /** For one test file: opens live engines on the bundled styles, which print documents as plain text. */
 export function bundledEngines() {
   const context = styleContext();
-  afterAll(() => context.pool.stop());
 
   return async (style: string, locale = "en-US") => {
     const answer = workerEnd(createEngine(await loadStyle(context, { style, locale })));

@@ -12,6 +12,7 @@ import { ACCESS_TOPIC } from "@/server/live/publish";
 import { serveApi } from "@test/support/api-server";
 import { writeDocument } from "@test/support/documents";
 import { newLibrary } from "@test/support/library";
+import { signUpAs } from "@test/support/people";
 
 const server = serveApi({ environment: { SIGNUP_DOMAINS: "example.test" } });
 let owner, guest;
@@ -70,7 +71,7 @@ describe.for(["library", "document"] as const)("a %s", (kind) => {
 
     expect(await refusal(guest.call(listMembers, { params }))).toBe(`${kind}_not_found`);
     expect(await refusal(answer(guest, invitation))).toBe("invitation_not_found");
-    await vi.waitFor(() => expect(heard).toHaveBeenCalledWith({ userId: guest.id }));
+    await expect.poll(() => heard).toHaveBeenCalledWith({ userId: guest.id });
   });
 
   test("always has one owner, who must hand it on before leaving", async () => {
@@ -98,7 +99,7 @@ test("an invitation lets someone from outside the site's domains sign up and joi
     (await newLibrary(owner, "Dunes & <b>bays</b>")).id,
   );
   const email = "visitor@elsewhere.test";
-  expect(await refusal(server.person({ email }))).toBe("signup_restricted");
+  expect(await refusal(signUpAs(server, email))).toBe("signup_restricted");
 
   const first = await invite(email);
   await invite(email, "edit");
@@ -107,7 +108,7 @@ test("an invitation lets someone from outside the site's domains sign up and joi
     link: `${server.url}/invitation/${first.id}`,
   });
 
-  const newcomer = await server.person({ email });
+  const newcomer = await signUpAs(server, email);
   await answer(newcomer, first);
   expect(await roleOf(newcomer)).toBe("edit");
 });

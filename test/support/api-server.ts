@@ -11,6 +11,7 @@ import { readSettings } from "@/server/settings";
 import type { Running } from "@/server/shutdown";
 import { standIns } from "@dev/stand-ins";
 import { prepareSite, type Site } from "./site";
+import { warmPool } from "./warm-pool";
 
 /** Each route file by its path, a fixed segment before a variable one, as Next orders them. */
 export const ROUTE_FILES = Object.entries(
@@ -62,6 +63,7 @@ export function serveApi(
 
     const settings = readSettings(site.environment);
     const context = await openContext(settings, { ...standIns(settings), ...options.services });
+    context.pool = warmPool;
 
     Object.assign(server, site, { context });
     running = [

@@ -1,62 +1,16 @@
 import type { PlanId } from "@/config/plans";
 import type { PriceId } from "@/config/prices";
-import { SESSION_COOKIE } from "@/lib/accounts/account";
 import { getAccount } from "@/lib/accounts/endpoints";
 import { redeemLicense, startCheckout } from "@/lib/billing/endpoints";
 import { createLicenses } from "@/server/billing/licenses";
-import { startingOn } from "@/server/billing/plans";
-import { NOW, secondsFromNow } from "@/server/db/values";
-import { addLibrary } from "@/server/library/libraries";
-import { hashToken, randomToken } from "@/server/secrets";
 import { openBooks } from "@dev/stand-ins/payments/books";
 import { postEvent } from "@dev/stand-ins/payments/signing";
-import { clientFor, type Client, type Person } from "./people";
+import type { Client, Person } from "./people";
 import type { Site } from "./site";
 
-/** A signed-in user made without the cost of a password, for tests that need dozens. */
-export function quickPerson({ db, url }: Site, plan: PlanId = "free", domain = "example.test") {
-  const email = `${crypto.randomUUID()}@${domain}`;
-  const token = randomToken();
-
-  return db.transaction().execute(async (trx) => {
-    const { id } = await trx
-      .insertInto("users")
-      .values({
-        email,
-        first: "Test",
-        last: "User",
-        passwordHash: "",
-        verifiedAt: NOW,
-        ...startingOn(plan),
-      })
-      .returning("id")
-      .executeTakeFirstOrThrow();
-
-    await addLibrary(trx, id, "My library", "personal");
-    await trx
-      .insertInto("sessions")
-      .values({
-        userId: id,
-        tokenHash: hashToken(token),
-        userAgent: "",
-        expiresAt: secondsFromNow(3_600),
-      })
-      .execute();
-
-    const library = await trx
-      .selectFrom("libraries")
-      .select("id")
-      .where("ownerId", "=", id)
-      .executeTakeFirstOrThrow();
-    const cookie = `${SESSION_COOKIE}=${token}`;
-    return {
-      id,
-      email,
-      cookie,
-      personalLibraryId: library.id,
-      ...clientFor(url, { cookie }),
-    } as Person;
-  });
+/** A new user who, unless given a plan, has bought nothing. */
+export function quickPerson(site: Site, plan: PlanId = "free", domain = "example.test") {
+  return site.person({ plan, email: `${crypto.randomUUID()}@${domain}` });
 }
 
 export const planOf = async (person: Client) => (await person.call(getAccount)).plan;

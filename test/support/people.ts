@@ -1,9 +1,15 @@
 import { randomBytes } from "node:crypto";
+import { hashSync } from "@node-rs/argon2";
 import type { PlanId } from "@/config/plans";
-import type { Account } from "@/lib/accounts/account";
-import { signIn, signUp, verifyEmail } from "@/lib/accounts/endpoints";
+import { SESSION_COOKIE, type Account } from "@/lib/accounts/account";
+import { getAccount, signIn, signUp, verifyEmail } from "@/lib/accounts/endpoints";
 import { createClient } from "@/lib/api/client";
+import { startingOn } from "@/server/billing/plans";
 import type { Db } from "@/server/db/connection";
+import { NOW, secondsFromNow } from "@/server/db/values";
+import { SESSION_IDLE_S } from "@/server/http/caller";
+import { addLibrary } from "@/server/library/libraries";
+import { hashToken, randomToken } from "@/server/secrets";
 import type { Inbox } from "@dev/inbox";
 
 export interface PersonOptions {
@@ -15,7 +21,7 @@ export interface PersonOptions {
 }
 
 export type Client = ReturnType<typeof clientFor>;
-export type Person = Awaited<ReturnType<typeof register>>;
+export type Person = Awaited<ReturnType<typeof addPerson>>;
 
 const hex = (bytes: number) => randomBytes(bytes).toString("hex");
 
@@ -46,22 +52,51 @@ export async function signInAs(
   return { ...account, ...clientFor(url, { cookie }), cookie, password };
 }
 
-export async function register(
-  { url, db, inbox }: { url: string; db: Db; inbox: Inbox },
-  options: PersonOptions = {},
-) {
+/** Everyone has the one password, since hashing it is slow by design. */
+const password = hex(8);
+const passwordHash = hashSync(password);
+
+/** Signs up, verifies and signs in through the API. */
+export async function signUpAs({ url, inbox }: { url: string; inbox: Inbox }, email: string) {
+  const visitor = clientFor(url);
+
+  await visitor.call(signUp, { body: { first: "Test", last: "User", email, password } });
+  await visitor.call(verifyEmail, { body: { token: tokenMailedTo(inbox, email) } });
+  return signInAs(url, { email, password });
+}
+
+/** Writes the rows that signing up, verifying and signing in would leave. */
+export async function addPerson({ url, db }: { url: string; db: Db }, options: PersonOptions = {}) {
   const {
     first = "Test",
     email = `${hex(6)}@example.test`,
     plan = "unlimited_04_2025",
     isAdmin = false,
   } = options;
-  const password = hex(8);
-  const visitor = clientFor(url);
+  const user = { first, last: "User", email, passwordHash, isAdmin, verifiedAt: NOW };
+  const token = randomToken();
 
-  await visitor.call(signUp, { body: { first, last: "User", email, password } });
-  await visitor.call(verifyEmail, { body: { token: tokenMailedTo(inbox, email) } });
-  await db.updateTable("users").set({ plan, isAdmin }).where("email", "=", email).execute();
+  await db.transaction().execute(async (trx) => {
+    const { id } = await trx
+      .insertInto("users")
+      .values({ ...user, ...startingOn(plan) })
+      .returning("id")
+      .executeTakeFirstOrThrow();
 
-  return signInAs(url, { email, password });
+    await addLibrary(trx, id, "My library", "personal");
+    await trx
+      .insertInto("sessions")
+      .values({
+        userId: id,
+        tokenHash: hashToken(token),
+        userAgent: "",
+        expiresAt: secondsFromNow(SESSION_IDLE_S),
+      })
+      .execute();
+  });
+
+  const cookie = `${SESSION_COOKIE}=${token}`;
+  const client = clientFor(url, { cookie });
+
+  return { ...(await client.call(getAccount)), ...client, cookie, password };
 }

@@ -6,7 +6,7 @@ import { connect } from "@/server/db/connection";
 import { randomToken } from "@/server/secrets";
 import { openInbox } from "@dev/inbox";
 import { cutConnections, dropDatabase, ensureDatabase, findPostgres, query } from "@dev/postgres";
-import { clientFor, register, type PersonOptions } from "./people";
+import { addPerson, clientFor, type PersonOptions } from "./people";
 
 export type Site = Awaited<ReturnType<typeof prepareSite>>;
 
@@ -40,8 +40,8 @@ export async function prepareSite(overrides: Record<string, string> = {}) {
     inbox,
     environment,
     visitor: () => clientFor(url),
-    /** A new user, signed up, verified and signed in through the API. */
-    person: (options?: PersonOptions) => register({ url, db, inbox }, options),
+    /** A new user, verified and signed in. */
+    person: (options?: PersonOptions) => addPerson({ url, db }, options),
 
     async setDatabaseReachable(reachable: boolean) {
       await query(postgres, `alter database ${name} allow_connections ${reachable}`);
