@@ -67,7 +67,13 @@
 
 /* A row of a menu, a select or a palette. */
 @utility menu-row {
-  @apply flex min-h-8 cursor-pointer items-center gap-2 rounded-lg px-2 py-1 text-compact outline-none select-none aria-disabled:pointer-events-none aria-disabled:opacity-50 data-highlighted:bg-wash data-[selected=true]:bg-wash [&>svg]:size-4 [&>svg]:shrink-0 [&>svg]:text-muted;
+  @apply flex min-h-8 cursor-pointer items-center gap-2 rounded-lg px-2 py-1 text-compact outline-none select-none aria-disabled:pointer-events-none aria-disabled:opacity-50 [&>svg]:size-4 [&>svg]:shrink-0 [&>svg]:text-muted;
+
+  /* The wash alone is too faint to show where the keyboard is. */
+  &[data-highlighted],
+  &[data-selected="true"] {
+    background: linear-gradient(var(--ring), var(--ring)) left / 2px 1rem no-repeat var(--wash);
+  }
 }
 
 /* The box of an input, a text area or a select. */

@@ -3,16 +3,19 @@
 import { useRouter } from "next/navigation";
 import { useEffect, useRef, useState, type ReactNode } from "react";
 import { useDeviceFit } from "@/hooks/frame/use-device-fit";
+import { useRegionKeys } from "@/hooks/frame/use-region-keys";
 import { withReturn } from "@/lib/return-path";
 import { DeviceNotice } from "./device-notice";
 import { Palette } from "./palette";
 import { Sidebar } from "./sidebar";
+import { SkipLink } from "./skip-link";
 
 export function WorkspaceFrame({ children }: { children: ReactNode }): ReactNode {
   const [paletteOpen, setPaletteOpen] = useState(false);
   const router = useRouter();
   const fit = useDeviceFit();
   const hasFitted = useRef(false);
+  useRegionKeys();
 
   // A window that shrinks mid-work is only covered, so that uploads and drafts survive it.
   useEffect(() => {
@@ -23,12 +26,7 @@ export function WorkspaceFrame({ children }: { children: ReactNode }): ReactNode
 
   return (
     <div className="flex h-dvh overflow-clip">
-      <a
-        href="#screen"
-        className="fixed top-2 left-2 floating -translate-y-20 px-3 py-2 focus:translate-y-0"
-      >
-        Skip to content
-      </a>
+      <SkipLink to="screen" />
       <Sidebar onOpenPalette={() => setPaletteOpen(true)} />
       <main
         id="screen"

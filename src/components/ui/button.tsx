@@ -5,7 +5,7 @@ import type { ComponentProps, ReactNode } from "react";
 import { cn } from "@/lib/class-names";
 
 const styles = cva(
-  "inline-flex shrink-0 items-center justify-center gap-2 rounded-control border border-transparent text-compact font-medium whitespace-nowrap transition-colors disabled:pointer-events-none disabled:opacity-50 [&_svg]:size-4 [&_svg]:shrink-0",
+  "inline-flex shrink-0 items-center justify-center gap-2 rounded-control border border-transparent text-compact font-medium whitespace-nowrap transition-colors disabled:pointer-events-none disabled:opacity-50 aria-disabled:pointer-events-none aria-disabled:opacity-50 [&_svg]:size-4 [&_svg]:shrink-0",
   {
     variants: {
       variant: {
@@ -24,7 +24,7 @@ const styles = cva(
 export interface ButtonProps extends ComponentProps<"button">, VariantProps<typeof styles> {
   /** Styles its one child, such as a link, in place of a button. */
   asChild?: boolean;
-  /** Shows a spinner, and takes no clicks. */
+  /** Shows a spinner, and takes no clicks. Unlike a disabled button, it keeps the focus. */
   busy?: boolean;
 }
 
@@ -33,7 +33,7 @@ export function Button({
   size,
   asChild,
   busy,
-  disabled,
+  onClick,
   className,
   children,
   ...props
@@ -43,7 +43,9 @@ export function Button({
   return (
     <Tag
       type={asChild ? undefined : "button"}
-      disabled={disabled || busy}
+      aria-disabled={busy || undefined}
+      // Enter in a field clicks its form's button, so this also stops a second submit.
+      onClick={busy ? (event) => event.preventDefault() : onClick}
       className={cn(styles({ variant, size }), className)}
       {...props}
     >

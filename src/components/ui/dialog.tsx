@@ -2,7 +2,8 @@
 
 import * as Primitive from "@radix-ui/react-dialog";
 import { X } from "lucide-react";
-import { useState, type ComponentProps, type ReactNode } from "react";
+import type { ComponentProps, ReactNode } from "react";
+import { returnFocus } from "@/hooks/frame/use-focus-trail";
 import { cn } from "@/lib/class-names";
 import { Button } from "./button";
 
@@ -19,15 +20,13 @@ export const ModalTitle = Primitive.Title;
 
 /** A bare modal surface. It is open while it is rendered, so its state starts afresh each time. */
 export function Modal({ onClose, className, children }: ModalProps): ReactNode {
-  const [opener] = useState(() => globalThis.document?.activeElement as HTMLElement | null);
-
   return (
     <Primitive.Root open onOpenChange={() => onClose()}>
       <Primitive.Portal>
         <Primitive.Overlay className="fixed inset-0 z-50 flex items-center justify-center bg-black/45 p-4">
           <Primitive.Content
             aria-describedby={undefined}
-            onCloseAutoFocus={() => document.activeElement === document.body && opener?.focus()}
+            onCloseAutoFocus={returnFocus}
             className={cn(
               "relative flex max-h-full w-full flex-col rounded-dialog border bg-card shadow-floating outline-none",
               className,

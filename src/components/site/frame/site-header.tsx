@@ -1,18 +1,14 @@
 import Link from "next/link";
 import type { ReactNode } from "react";
 import { Wordmark } from "@/components/frame/mark";
+import { SkipLink } from "@/components/frame/skip-link";
 import { ButtonLink } from "@/components/site/parts/button-link";
 import { SiteNav } from "./site-nav";
 
 export function SiteHeader({ hasSession }: { hasSession: boolean }): ReactNode {
   return (
     <header className="sticky top-0 z-30 border-b bg-page/92 backdrop-blur-md">
-      <a
-        href="#content"
-        className="absolute top-3 left-3 floating px-3 py-2 font-medium not-focus:sr-only"
-      >
-        Skip to the content
-      </a>
+      <SkipLink to="content" />
 
       <div className="mx-auto flex h-16 max-w-6xl items-center gap-1 px-4 md:px-6">
         <Link href="/" className="rounded-control lg:w-44">
