@@ -52,6 +52,21 @@ test("the type comes from the bytes first, and then from the name", async () => 
   await expect(library.upload("empty.pdf", "")).rejects.toThrow("This file is empty.");
 });
 
+test("a file wrapped in a form is refused, not stored with its wrapping", async () => {
+  const form = new FormData();
+  form.set("file", new Blob(["Words."]));
+
+  const address = urlOf(api.uploadFile, { params: { id: library.id }, query: { name: "a.txt" } });
+  const reply = await fetch(server.url + address, {
+    method: "POST",
+    headers: me.headers,
+    body: form,
+  });
+
+  expect([reply.status, (await reply.json()).error.code]).toEqual([400, "invalid_file_request"]);
+  expect(await storageUsed()).toBe(0);
+});
+
 test("what cannot be kept is refused before its bytes are sent", async () => {
   await library.upload("a.txt", "Words.");
   await server.db

@@ -1,4 +1,5 @@
 import type { UpgradeReason } from "@/config/plans";
+import { UNEXPECTED_MESSAGE } from "./unexpected";
 
 export type CatalogueEntry = readonly [status: number, message: string, upgrade?: UpgradeReason];
 
@@ -6,7 +7,10 @@ export type CatalogueEntry = readonly [status: number, message: string, upgrade?
 export const CATALOGUE = {
   invalid_ai_request: [400, "Invalid AI request. Try shortening your prompt."],
   invalid_payment_event: [400, "This payment event is not signed."],
-  invalid_file_request: [400, "Invalid file request. Please contact support."],
+  invalid_file_request: [
+    400,
+    "Invalid file request. Send the file as the raw body, not in a form, or contact support.",
+  ],
 
   token_expired: [401, "Login Session expired"],
   auth_failed: [401, "Authentication failed."],
@@ -178,7 +182,7 @@ export const CATALOGUE = {
   ],
   large_file_rate_limit: [429, "Files over 32 MB are limited to 100 per hour. Try again later."],
 
-  unexpected: [500, "Something went wrong on our side. Please try again."],
+  unexpected: [500, UNEXPECTED_MESSAGE],
   database_failed: [500, "The database could not complete this request. Please try again."],
   stream_interrupted: [500, "The event stream was interrupted. Please try again."],
   ai_provider_failed: [500, "The AI provider failed to answer. Please try again."],

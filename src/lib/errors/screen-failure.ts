@@ -1,4 +1,4 @@
-import { CATALOGUE } from "./catalogue";
+import { UNEXPECTED_MESSAGE } from "./unexpected";
 
 export interface ScreenFailure {
   message: string;
@@ -24,5 +24,5 @@ export function screenFailure(error: Error & { digest?: string }): ScreenFailure
   const chunk = /chunk.*?(\S+\.(?:js|css))\b/i.exec(error.message)?.[1];
   if (chunk) return chunkFailure(chunk, "error");
 
-  return { message: error.digest ? CATALOGUE.unexpected[1] : error.message, needsReload: false };
+  return { message: error.digest ? UNEXPECTED_MESSAGE : error.message, needsReload: false };
 }

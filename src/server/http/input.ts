@@ -36,6 +36,12 @@ function storableJson(value: unknown, depth = 0): unknown {
   );
 }
 
+/** Refuses a named file that comes wrapped in a form, as `curl -F` sends it. The wrapping would be stored too. */
+export function requireBareFile({ headers, url }: Request): void {
+  const isForm = /^multipart\/form-data\b.*\bboundary=/i.test(headers.get("content-type") ?? "");
+  if (isForm && new URL(url).searchParams.has("name")) throw new AppError("invalid_file_request");
+}
+
 /** A request's body in chunks. It throws `tooLarge` as soon as it is known to pass `maxBytes`. */
 export async function* bodyChunks(
   request: Request,

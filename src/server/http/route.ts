@@ -6,7 +6,7 @@ import type { Caller } from "./caller";
 import { ADDRESS_HEADER } from "./client-address";
 import { eventResponse, type ServerEvent } from "./event-stream";
 import { errorResponse, explain } from "./failure";
-import { readBody, readParams, readQuery } from "./input";
+import { readBody, readParams, readQuery, requireBareFile } from "./input";
 import { currentContext } from "./slot";
 
 type Parsed<Schema> = Schema extends v.GenericSchema ? v.InferOutput<Schema> : undefined;
@@ -52,6 +52,7 @@ export function route<E extends Endpoint>(
       const replyHeaders = new Headers({ "cache-control": "no-store" });
       const caller = await admit(context, endpoint, request.headers, address);
       if (caller) context.cores.noteAtWork(caller.id);
+      if (body === "bytes") requireBareFile(request);
 
       const outcome = await act({
         context: caller ? context : { ...context, pool: context.pool.forVisitors() },
