@@ -3,7 +3,8 @@
 import { AppWindow, BookmarkPlus, Highlighter, MessagesSquare, Quote } from "lucide-react";
 import type { ReactNode } from "react";
 import { ScreenBody, ScreenHeader } from "@/components/frame/screen";
-import { DATE_COLUMNS, RevokeButton } from "@/components/integrations/credential-columns";
+import { DATE_COLUMNS } from "@/components/integrations/credential-columns";
+import { RevokeButton } from "@/components/integrations/revoke-button";
 import { Card } from "@/components/ui/card";
 import { EmptyState } from "@/components/ui/empty-state";
 import { PagedTable, type Column } from "@/components/ui/table";

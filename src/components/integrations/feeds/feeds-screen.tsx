@@ -3,7 +3,8 @@
 import { Copy, Link2, Plus } from "lucide-react";
 import { parseAsString, useQueryStates } from "nuqs";
 import type { ReactNode } from "react";
-import { DATE_COLUMNS, RevokeButton } from "@/components/integrations/credential-columns";
+import { DATE_COLUMNS } from "@/components/integrations/credential-columns";
+import { RevokeButton } from "@/components/integrations/revoke-button";
 import { Button } from "@/components/ui/button";
 import { Card } from "@/components/ui/card";
 import { EmptyState } from "@/components/ui/empty-state";

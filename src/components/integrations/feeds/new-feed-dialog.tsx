@@ -1,7 +1,7 @@
 import { useState, type ReactNode } from "react";
+import { CredentialDialog } from "@/components/integrations/credential-dialog";
 import { LibrarySelect } from "@/components/library/library-select";
 import { Button } from "@/components/ui/button";
-import { CopyField } from "@/components/ui/copy-field";
 import { Dialog, DialogActions, DialogCancel } from "@/components/ui/dialog";
 import { Field } from "@/components/ui/field";
 import { Select } from "@/components/ui/select";
@@ -29,17 +29,13 @@ export function NewFeedDialog({ onClose, ...firstPlace }: NewFeedDialogProps): R
 
   if (create.data) {
     return (
-      <Dialog
-        key="made"
+      <CredentialDialog
         title="Your address is ready"
         description="It works until you revoke it."
+        label="Your new address"
+        value={create.data.url}
         onClose={onClose}
-      >
-        <CopyField label="Your new address" value={create.data.url} />
-        <DialogActions>
-          <Button onClick={onClose}>Done</Button>
-        </DialogActions>
-      </Dialog>
+      />
     );
   }
 

@@ -2,7 +2,8 @@
 
 import { KeyRound, Plus } from "lucide-react";
 import { useState, type ReactNode } from "react";
-import { DATE_COLUMNS, RevokeButton } from "@/components/integrations/credential-columns";
+import { DATE_COLUMNS } from "@/components/integrations/credential-columns";
+import { RevokeButton } from "@/components/integrations/revoke-button";
 import { Badge } from "@/components/ui/badge";
 import { Button } from "@/components/ui/button";
 import { Callout } from "@/components/ui/callout";

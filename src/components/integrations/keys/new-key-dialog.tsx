@@ -1,7 +1,7 @@
 import { useState, type ReactNode } from "react";
+import { CredentialDialog } from "@/components/integrations/credential-dialog";
 import { Button } from "@/components/ui/button";
 import { ChoiceCard } from "@/components/ui/choice-card";
-import { CopyField } from "@/components/ui/copy-field";
 import { Dialog, DialogActions, DialogCancel } from "@/components/ui/dialog";
 import { Form, TextField } from "@/components/ui/form";
 import { useRefresh } from "@/hooks/api/use-refresh";
@@ -21,17 +21,13 @@ export function NewKeyDialog({ onClose }: { onClose: () => void }): ReactNode {
 
   if (key) {
     return (
-      <Dialog
-        key="made"
+      <CredentialDialog
         title="Copy your key now"
         description="It is shown only this once. Keep it as you would a password."
+        label="Your new key"
+        value={key}
         onClose={onClose}
-      >
-        <CopyField label="Your new key" value={key} />
-        <DialogActions>
-          <Button onClick={onClose}>Done</Button>
-        </DialogActions>
-      </Dialog>
+      />
     );
   }
 

@@ -1,7 +1,7 @@
 import type { Metadata } from "next";
 import type { ReactNode } from "react";
+import { TOOL_NOTES } from "@/config/tool-notes";
 import { TOOLS, type Tool, type ToolId } from "@/config/tools";
-import { NOTES } from "./notes";
 
 type Heading = Pick<Tool, "name" | "line">;
 
@@ -29,7 +29,7 @@ export function ToolPage({ tool, heading = TOOLS[tool], children }: ToolPageProp
       <div className="grid grid-cols-1 gap-4 lg:grid-cols-2">{children}</div>
 
       <dl className="grid gap-x-10 gap-y-5 py-4 md:grid-cols-3">
-        {NOTES[tool].map(([title, body]) => (
+        {TOOL_NOTES[tool].map(([title, body]) => (
           <div key={title}>
             <dt className="font-semibold tracking-tight">{title}</dt>
             <dd className="mt-1 leading-6 text-muted">{body}</dd>

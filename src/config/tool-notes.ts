@@ -1,4 +1,4 @@
-import type { ToolId } from "@/config/tools";
+import type { ToolId } from "./tools";
 
 type Note = [title: string, body: string];
 
@@ -24,7 +24,7 @@ const OWN_WORDS: Note = [
 ];
 
 /** What someone should know before they rely on each tool. */
-export const NOTES: Record<ToolId, Note[]> = {
+export const TOOL_NOTES: Record<ToolId, Note[]> = {
   citation: [
     [
       "Any style",
