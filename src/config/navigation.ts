@@ -8,10 +8,10 @@ import {
   MessagesSquare,
   PenLine,
   Puzzle,
-  Search,
   ShieldCheck,
-  Table2,
   SlidersHorizontal,
+  Table2,
+  TextSearch,
   Users,
   UserRound,
   type LucideIcon,
@@ -28,7 +28,7 @@ export const NAVIGATION: { label: string; items: Destination[] }[] = [
     label: "Workspace",
     items: [
       { label: "Home", href: "/app", icon: House },
-      { label: "Search", href: "/app/search", icon: Search },
+      { label: "Search", href: "/app/search", icon: TextSearch },
     ],
   },
   {

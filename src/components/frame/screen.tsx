@@ -31,7 +31,9 @@ export function ScreenBody({
 }): ReactNode {
   return (
     <div className="relative min-h-0 flex-1 overflow-y-auto">
-      <div className={cn("mx-auto flex max-w-400 flex-col gap-6 p-6", className)}>{children}</div>
+      <div className={cn("mx-auto flex min-h-full max-w-400 flex-col gap-6 p-6", className)}>
+        {children}
+      </div>
     </div>
   );
 }

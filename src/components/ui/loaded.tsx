@@ -1,7 +1,9 @@
+import { SearchX } from "lucide-react";
 import type { ReactNode } from "react";
+import { isAppError } from "@/lib/errors/app-error";
+import { EmptyState } from "./empty-state";
 import { FailedState } from "./failed-state";
 import { LoadingState } from "./loading-state";
-import { isAppError } from "@/lib/errors/app-error";
 
 interface LoadedProps<Data> {
   query: { data: Data | undefined; error: Error | null; refetch: () => unknown };
@@ -15,9 +17,18 @@ export function Loaded<Data>({
   skeleton = <LoadingState />,
   children,
 }: LoadedProps<Data>): ReactNode {
-  const isGone = isAppError(error) && [403, 404].includes(error.status);
+  const status = isAppError(error) ? error.status : undefined;
 
-  if (error && (isGone || data === undefined))
+  if (error && status === 404)
+    return (
+      <EmptyState
+        icon={SearchX}
+        title={error.message.replace(/\.$/, "")}
+        description="It was deleted, or is not shared with you."
+      />
+    );
+
+  if (error && (status === 403 || data === undefined))
     return <FailedState error={error} onRetry={refetch} />;
   return data === undefined ? skeleton : children(data);
 }

@@ -34,7 +34,7 @@ export function Segmented<Value extends string>({
           key={option.value}
           value={option.value}
           disabled={option.disabled}
-          className="inline-flex h-7 grow items-center justify-center gap-1.5 rounded-lg px-2.5 text-compact font-medium text-muted hover:text-ink disabled:opacity-50 aria-checked:bg-card aria-checked:text-ink aria-checked:shadow-sheet [&_svg]:size-4"
+          className="inline-flex h-7 grow items-center justify-center gap-1.5 rounded-lg px-2.5 text-compact font-medium text-muted hover:text-ink disabled:opacity-50 aria-checked:bg-card aria-checked:text-ink aria-checked:shadow-sheet dark:aria-checked:bg-edge/60 [&_svg]:size-4"
         >
           {option.label}
         </Primitive.Item>
