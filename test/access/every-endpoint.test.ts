@@ -1,6 +1,7 @@
 import { beforeAll, describe, expect, test } from "vitest";
 import { ENDPOINTS } from "@/lib/api/endpoint-list";
-import { ROUTE_FILES, serveApi } from "@test/support/api-server";
+import { serveApi } from "@test/support/api-server";
+import { ROUTE_FILES } from "@test/support/route-files";
 import { callersIn, changesNothing, isWorthAsking, mayCall } from "./callers";
 import { malformedCalls } from "./malformed";
 import { EVERY_ENDPOINT, label } from "./rule-book";

@@ -1,45 +1,15 @@
 import { getRequestListener } from "@hono/node-server";
 import { afterAll, beforeAll } from "vitest";
-import { API_BASE } from "@/config/site";
 import { openContext, type Context } from "@/server/context";
-import { ADDRESS_HEADER } from "@/server/http/client-address";
 import { listen } from "@/server/http/listen";
-import type { RouteHandler } from "@/server/http/route";
 import { startJobs } from "@/server/jobs/runner";
 import type { Services } from "@/server/services/services";
 import { readSettings } from "@/server/settings";
 import type { Running } from "@/server/shutdown";
 import { standIns } from "@dev/stand-ins";
+import { dispatch } from "./route-files";
 import { prepareSite, type Site } from "./site";
 import { warmPool } from "./warm-pool";
-
-/** Each route file by its path, a fixed segment before a variable one, as Next orders them. */
-export const ROUTE_FILES = Object.entries(
-  import.meta.glob<Record<string, RouteHandler>>("/src/app/api/**/route.ts"),
-)
-  .map(([file, load]) => ({
-    path: file.slice(`/src/app${API_BASE}`.length, -"/route.ts".length).replace(/\[(\w+)]/g, ":$1"),
-    load,
-  }))
-  .sort((a, b) => (a.path.replaceAll(":", "~") < b.path.replaceAll(":", "~") ? -1 : 1));
-
-async function dispatch(request: Request, { incoming }) {
-  request.headers.set(ADDRESS_HEADER, incoming.headers[ADDRESS_HEADER]);
-
-  for (const { path, load } of ROUTE_FILES) {
-    const match = new URL(request.url).pathname.match(
-      `^${API_BASE}${path.replace(/:(\w+)/g, "(?<$1>[^/]+)")}$`,
-    );
-    if (!match) continue;
-
-    const params = Object.fromEntries(
-      Object.entries(match.groups ?? {}).map(([name, value]) => [name, decodeURIComponent(value)]),
-    );
-    return (await load())[request.method](request, { params: Promise.resolve(params) });
-  }
-
-  return new Response(null, { status: 404 });
-}
 
 export type ApiServer = Site & { context: Context };
 
