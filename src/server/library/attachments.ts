@@ -15,8 +15,7 @@ export interface NewAttachment {
   fileId: string;
   name: string;
   format: Format;
-  /** Without `keep`, bytes that a row in the store already holds on to. */
-  blob: Pick<StagedBlob, "hash" | "size"> & Partial<Pick<StagedBlob, "keep">>;
+  blob: StagedBlob;
   /** Sent with an API key, so its pages are paid for with API credits first. */
   byKey?: boolean;
 }
@@ -44,7 +43,7 @@ export async function attachBlob(
   { fileId, name, format, blob, byKey }: NewAttachment,
 ): Promise<string> {
   await requireStorage(trx, library.ownerId, blob.size);
-  await blob.keep?.(trx);
+  await blob.keep(trx);
 
   const { id } = await trx
     .insertInto("attachments")

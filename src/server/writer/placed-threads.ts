@@ -1,9 +1,10 @@
 import { randomUUID } from "node:crypto";
+import { sql } from "kysely";
 import type { Thread } from "@/lib/writer/thread";
 import { anchorRange, quoteOf, type BoundText } from "@/lib/writer/thread-anchors";
 import type { Trx } from "@/server/db/connection";
 import { storable } from "@/lib/text/storable";
-import { json, NOW } from "@/server/db/values";
+import { json } from "@/server/db/values";
 
 /** A thread by ProseMirror positions, as files carry it in and out. */
 export interface PlacedThread {
@@ -38,35 +39,33 @@ export async function insertThreads(
   documentId: string,
   threads: NewThread[],
 ): Promise<string[]> {
-  const ids: string[] = [];
+  const rows = threads.map(({ anchor, quote, resolved, comments }) => ({
+    id: randomUUID(),
+    anchor,
+    resolved,
+    quote: storable(quote),
+    comments: comments.map(({ userId, authorName, text, createdAt }) => ({
+      user_id: userId,
+      author_name: authorName && storable(authorName),
+      text: storable(text),
+      created_at: createdAt,
+    })),
+  }));
+  if (rows.length === 0) return [];
 
-  for (const { anchor, quote, resolved, comments } of threads) {
-    const id = randomUUID();
-    ids.push(id);
+  await sql`
+    with given as (
+      select * from jsonb_to_recordset(${json(rows)})
+        as thread (id uuid, anchor jsonb, resolved boolean, quote text, comments jsonb)
+    ), threads as (
+      insert into document_threads (id, document_id, anchor, quote, resolved_at)
+      select id, ${documentId}, anchor, quote, case when resolved then now() end from given
+    )
+    insert into document_comments (thread_id, user_id, author_name, text, created_at)
+    select id, user_id, author_name, text, coalesce(created_at, now())
+    from given, jsonb_to_recordset(comments)
+      as comment (user_id uuid, author_name text, text text, created_at timestamptz)
+  `.execute(trx);
 
-    await trx
-      .insertInto("documentThreads")
-      .values({
-        id,
-        documentId,
-        anchor: anchor && json(anchor),
-        quote: storable(quote),
-        resolvedAt: resolved ? NOW : null,
-      })
-      .execute();
-    await trx
-      .insertInto("documentComments")
-      .values(
-        comments.map(({ userId, authorName, text, createdAt }) => ({
-          threadId: id,
-          userId,
-          authorName: authorName && storable(authorName),
-          text: storable(text),
-          createdAt: createdAt ?? NOW,
-        })),
-      )
-      .execute();
-  }
-
-  return ids;
+  return rows.map(({ id }) => id);
 }
