@@ -19,8 +19,11 @@ export interface Action {
 /** Groups of actions, with a line between them. An action that does not apply is `false`. */
 export type ActionGroups = (Action | false | null | undefined)[][];
 
-export function applicable(groups: ActionGroups): Action[][] {
-  return groups
+/** As a function, they are not worked out until a menu opens. */
+export type Actions = ActionGroups | (() => ActionGroups);
+
+export function applicable(actions: Actions): Action[][] {
+  return (Array.isArray(actions) ? actions : actions())
     .map((group) => group.filter((action) => !!action))
     .filter((group) => group.length > 0);
 }
@@ -29,7 +32,7 @@ function Rows({
   actions,
   as: Item,
 }: {
-  actions: ActionGroups;
+  actions: Actions;
   as: typeof MenuItem | typeof Primitive.Item;
 }): ReactNode {
   return applicable(actions).map((group, index) => (
@@ -58,7 +61,7 @@ function Rows({
 export function ActionMenu({
   actions,
   ...props
-}: ComponentProps<typeof Menu> & { actions: ActionGroups }): ReactNode {
+}: ComponentProps<typeof Menu> & { actions: Actions }): ReactNode {
   return (
     <Menu {...props}>
       <Rows actions={actions} as={MenuItem} />
@@ -71,7 +74,7 @@ export function ContextMenu({
   actions,
   children,
 }: {
-  actions: ActionGroups;
+  actions: Actions;
   children: ReactNode;
 }): ReactNode {
   return (

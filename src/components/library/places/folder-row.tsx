@@ -1,14 +1,13 @@
 import { useSortable } from "@dnd-kit/sortable";
 import { ChevronRight, Folder, FolderOpen } from "lucide-react";
-import type { KeyboardEvent, ReactNode } from "react";
+import { memo, type KeyboardEvent, type ReactNode, type RefObject } from "react";
 import { applicable, ContextMenu, type ActionGroups } from "@/components/ui/action-menu";
-import { useFiling } from "@/hooks/library/use-filing";
-import { useOpenLibrary } from "@/hooks/library/use-open-library";
 import { useRowDrop } from "@/hooks/library/use-row-drop";
 import { cn } from "@/lib/class-names";
 import type { OutlineRow, Side } from "@/lib/library/folder-outline";
 import { shortcutOf } from "@/lib/library/shortcuts";
 import { PlaceLabel, PlaceMenu, placeStyles } from "./place-row";
+import type { RowCommands } from "./use-row-commands";
 
 const INDENT_PX = 14;
 const DEEPEST_INDENT = 7;
@@ -16,42 +15,34 @@ const DEEPEST_INDENT = 7;
 interface FolderRowProps {
   folder: OutlineRow;
   isOpen: boolean;
-  onOpenChange: (isOpen: boolean) => void;
+  isCurrent: boolean;
   isTabStop: boolean;
   /** Where the folder being dragged would go, seen from this one. */
   aimedAt?: Side;
-  actions: ActionGroups;
+  commands: RefObject<RowCommands>;
 }
 
 const focusOn = (row: Element | null | undefined) => (): void =>
   (row as HTMLElement | null)?.focus();
 
-export function FolderRow({
+export const FolderRow = memo(function FolderRow({
   folder,
   isOpen,
-  onOpenChange,
+  isCurrent,
   isTabStop,
   aimedAt,
-  actions,
+  commands,
 }: FolderRowProps): ReactNode {
   const { id, name, depth, hasChildren } = folder;
-  const { view, goTo } = useOpenLibrary();
   const { setNodeRef, listeners, isDragging } = useSortable({ id });
-  const { organise } = useFiling();
 
-  const isCurrent = view.folder === id;
   const isExpanded = hasChildren && isOpen;
   const indent = Math.min(depth, DEEPEST_INDENT) * INDENT_PX;
-  const enter = (): void => goTo({ folder: id });
 
-  const drop = useRowDrop((fileIds, withShift) => {
-    const removeFolderIds = withShift && view.folder && !isCurrent ? [view.folder] : [];
-    organise(
-      fileIds,
-      { addFolderIds: [id], removeFolderIds },
-      `${removeFolderIds.length > 0 ? "moved" : "added"} to ${name}`,
-    );
-  });
+  const enter = (): void => commands.current.enter(id);
+  const setOpen = (opens: boolean): void => commands.current.setOpen(id, opens);
+  const actions = (): ActionGroups => commands.current.actionsFor(folder);
+  const drop = useRowDrop((...dropped) => commands.current.takeFiles(folder, ...dropped));
 
   function onKeyDown(event: KeyboardEvent): void {
     const row = event.currentTarget;
@@ -62,9 +53,9 @@ export function FolderRow({
       " ": enter,
       "↓": focusOn(row.nextElementSibling),
       "↑": focusOn(row.previousElementSibling),
-      "→": isExpanded ? focusOn(row.nextElementSibling) : () => onOpenChange(true),
+      "→": isExpanded ? focusOn(row.nextElementSibling) : () => setOpen(true),
       "←": isExpanded
-        ? () => onOpenChange(false)
+        ? () => setOpen(false)
         : focusOn(document.getElementById(`folder-${folder.parentId}`)),
       HOME: focusOn(row.parentElement?.firstElementChild),
       END: focusOn(row.parentElement?.lastElementChild),
@@ -105,7 +96,7 @@ export function FolderRow({
           {...drop}
           {...(aimedAt === "inside" && { "data-over": true })}
           onClick={enter}
-          onDoubleClick={() => onOpenChange(!isOpen)}
+          onDoubleClick={() => setOpen(!isOpen)}
           className={placeStyles(isCurrent)}
           style={{ paddingLeft: indent + 22 }}
         >
@@ -115,7 +106,7 @@ export function FolderRow({
         {hasChildren && (
           <span
             aria-hidden
-            onClick={() => onOpenChange(!isOpen)}
+            onClick={() => setOpen(!isOpen)}
             className="absolute top-0 grid h-8 w-5.5 cursor-pointer place-items-center text-muted hover:text-ink"
             style={{ left: indent }}
           >
@@ -136,4 +127,4 @@ export function FolderRow({
       </div>
     </ContextMenu>
   );
-}
+});

@@ -18,6 +18,7 @@ import type { Folder } from "@/lib/library/folder";
 import { outlineOf, placeAt, trailTo, type Side } from "@/lib/library/folder-outline";
 import { FolderRow } from "./folder-row";
 import { useFolderActions } from "./use-folder-actions";
+import { useRowCommands } from "./use-row-commands";
 
 const DRAG_STARTS = { activationConstraint: { distance: 5 } };
 
@@ -44,6 +45,7 @@ export function FolderTree(): ReactNode {
   const setOpen = (id: string, isOpen: boolean): void =>
     setOpened([...opened.filter((other) => other !== id), ...(isOpen ? [id] : [])]);
   const { create, move, actionsFor } = useFolderActions((id) => setOpen(id, true));
+  const commands = useRowCommands({ setOpen, actionsFor });
 
   // A link or the Back button can lead to a folder that lies under closed ones.
   const reveal = useLatest(() => {
@@ -109,10 +111,10 @@ export function FolderTree(): ReactNode {
                 key={row.id}
                 folder={row}
                 isOpen={opened.includes(row.id)}
-                onOpenChange={(isOpen) => setOpen(row.id, isOpen)}
+                isCurrent={row.id === view.folder}
                 isTabStop={row === tabStop}
                 aimedAt={aim?.target.id === row.id ? aim.side : undefined}
-                actions={actionsFor(row)}
+                commands={commands}
               />
             ))}
           </div>

@@ -1,6 +1,6 @@
 import { Ellipsis, type LucideIcon } from "lucide-react";
 import type { ReactNode } from "react";
-import { ActionMenu, type ActionGroups } from "@/components/ui/action-menu";
+import { ActionMenu, type Actions } from "@/components/ui/action-menu";
 import { cn } from "@/lib/class-names";
 
 /** The look of a row on the left: a shelf, a folder or a tag. */
@@ -42,7 +42,7 @@ export function PlaceMenu({
   isTabStop,
 }: {
   name: string;
-  actions: ActionGroups;
+  actions: Actions;
   isTabStop: boolean;
 }): ReactNode {
   return (
