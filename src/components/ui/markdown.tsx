@@ -12,6 +12,9 @@ import "@/styles/markdown.css";
 /** In ems. A formula could otherwise draw a box that covers the page. */
 const MAX_FORMULA_SIZE = 20;
 
+/** Made once: left to each render, the plugin would load all its grammars again. */
+const highlight = rehypeHighlight();
+
 const ELEMENTS: Components = {
   a({ href, title, children }) {
     if (!href) return children;
@@ -59,7 +62,7 @@ export const Markdown = memo(function Markdown({
         rehypePlugins={[
           [rehypeSlug, { prefix: idPrefix }],
           [rehypeKatex, { maxSize: MAX_FORMULA_SIZE, strict: "ignore" }],
-          rehypeHighlight,
+          () => highlight,
         ]}
         components={{ ...ELEMENTS, ...components }}
       >

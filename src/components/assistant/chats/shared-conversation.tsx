@@ -7,6 +7,7 @@ import { AnswerSpeech, QuestionText, Speech } from "@/components/assistant/answe
 import { Avatar } from "@/components/ui/avatar";
 import { EmptyState } from "@/components/ui/empty-state";
 import { ResearchNote } from "@/components/assistant/answer/research-note";
+import { Instalments } from "@/components/ui/instalments";
 import type { Message } from "@/lib/assistant/message";
 
 export function SharedConversation({ messages }: { messages: Message[] }): ReactNode {
@@ -15,19 +16,23 @@ export function SharedConversation({ messages }: { messages: Message[] }): React
 
   return (
     <div className="@container flex flex-col gap-10">
-      {messages.map((message) => (
-        <article key={message.id} className="flex flex-col gap-5">
-          <Speech avatar={<Avatar name="?" />} speaker="Question">
-            <QuestionText>{message.question}</QuestionText>
-          </Speech>
-          <AnswerSpeech message={message}>
-            <SourceTiles message={message} />
-            {message.research?.tool === "none" && (
-              <ResearchNote research={message.research} citations={[]} />
-            )}
-          </AnswerSpeech>
-        </article>
-      ))}
+      <Instalments items={messages} size={20}>
+        {(shown) =>
+          shown.map((message) => (
+            <article key={message.id} className="flex flex-col gap-5">
+              <Speech avatar={<Avatar name="?" />} speaker="Question">
+                <QuestionText>{message.question}</QuestionText>
+              </Speech>
+              <AnswerSpeech message={message}>
+                <SourceTiles message={message} />
+                {message.research?.tool === "none" && (
+                  <ResearchNote research={message.research} citations={[]} />
+                )}
+              </AnswerSpeech>
+            </article>
+          ))
+        }
+      </Instalments>
     </div>
   );
 }

@@ -1,10 +1,13 @@
-import { useCallback, type ReactNode } from "react";
+import { useCallback, useState, type ReactNode } from "react";
 import { OpenExcerptContext } from "@/components/assistant/answer/answer-context";
+import { MoreButton } from "@/components/ui/instalments";
 import type { Asking } from "@/hooks/assistant/use-conversation";
 import { useLatest } from "@/hooks/frame/use-latest";
 import type { Message } from "@/lib/assistant/message";
 import type { Excerpt } from "@/lib/reader/anchor";
 import { Exchange } from "./exchange";
+
+const EXCHANGES_AT_A_TIME = 10;
 
 interface ExchangeListProps {
   chatId: string;
@@ -34,11 +37,22 @@ export function ExchangeList({
   const ask = useCallback((asking: Asking) => latest.current.onAsk(asking), [latest]);
   const open = useCallback((excerpt: Excerpt) => latest.current.onOpen(excerpt), [latest]);
 
+  const newest = Math.max(0, messages.length - EXCHANGES_AT_A_TIME);
+  const linked = messages.findIndex(({ id }) => id === messageId);
+  const [reached, setReached] = useState(newest);
+  const first = Math.min(reached, newest, linked < 0 ? Infinity : linked);
+
   return (
     <OpenExcerptContext value={open}>
-      {messages.map((message, position) => (
+      {first > 0 && (
+        <MoreButton
+          label="Show earlier questions"
+          onMore={() => setReached(Math.max(0, first - EXCHANGES_AT_A_TIME))}
+        />
+      )}
+      {messages.slice(first).map((message, index) => (
         <div
-          key={position}
+          key={first + index}
           ref={message.id === messageId ? bringIntoView : null}
           className="scroll-mt-6"
         >

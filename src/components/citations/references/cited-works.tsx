@@ -8,6 +8,7 @@ import { WorkLabel } from "@/components/citations/work-label";
 import { Badge } from "@/components/ui/badge";
 import { Button } from "@/components/ui/button";
 import { IconButton } from "@/components/ui/icon-button";
+import { Instalments } from "@/components/ui/instalments";
 import { useAccount } from "@/hooks/accounts/use-account";
 import { useAction } from "@/hooks/api/use-action";
 import { citing } from "@/hooks/citations/citing-state";
@@ -69,70 +70,71 @@ export function CitedWorks({ editor, canEdit }: { editor: Editor; canEdit: boole
     );
 
   return (
-    <ul>
-      {works.map(([id, { item, count }]) => {
-        const { fileId, citationKey, reference } = item;
-        const file = files.get(fileId ?? "");
+    <Instalments items={works} size={30}>
+      {(shown) => (
+        <ul>
+          {shown.map(([id, { item, count }]) => {
+            const { fileId, citationKey, reference } = item;
+            const file = files.get(fileId ?? "");
 
-        return (
-          <li
-            key={id}
-            className="rounded-lg [contain-intrinsic-size:auto_48px] [content-visibility:auto] hover:bg-wash/60"
-          >
-            <div className="flex items-center">
-              <button
-                type="button"
-                title="Go to its next citation"
-                className="flex min-w-0 flex-1 items-center gap-2 rounded-lg px-2 py-1.5 -outline-offset-2"
-                onClick={() => goToNext(editor, id)}
-              >
-                <WorkLabel item={item} />
-                {file?.isTrashed && <Badge tone="amber">In the trash</Badge>}
-                {count > 1 && <Badge>{count}×</Badge>}
-              </button>
-              {file?.hasAttachment && (
-                <IconButton
-                  icon={BookOpen}
-                  label="Open the file"
-                  onClick={() => open(file.fileId, item)}
-                />
-              )}
-              {canEdit && reference && (
-                <IconButton
-                  icon={Plus}
-                  label="Cite again"
-                  onClick={() => insertCitation(editor, { fileId, citationKey, reference })}
-                />
-              )}
-            </div>
-
-            {canEdit && !fileId && (
-              <div className="flex flex-wrap gap-1.5 px-2 pb-2">
-                <WorkPicker
-                  onPick={(work) => link(id, work)}
-                  trigger={
-                    <Button variant="outline" size="sm">
-                      <Link2 />
-                      Link to a file
-                    </Button>
-                  }
-                />
-                {reference && (
-                  <Button
-                    variant="outline"
-                    size="sm"
-                    disabled={save.isPending}
-                    onClick={() => addToLibrary(id, item)}
+            return (
+              <li key={id} className="rounded-lg hover:bg-wash/60">
+                <div className="flex items-center">
+                  <button
+                    type="button"
+                    title="Go to its next citation"
+                    className="flex min-w-0 flex-1 items-center gap-2 rounded-lg px-2 py-1.5 -outline-offset-2"
+                    onClick={() => goToNext(editor, id)}
                   >
-                    <Library />
-                    Add to library
-                  </Button>
+                    <WorkLabel item={item} />
+                    {file?.isTrashed && <Badge tone="amber">In the trash</Badge>}
+                    {count > 1 && <Badge>{count}×</Badge>}
+                  </button>
+                  {file?.hasAttachment && (
+                    <IconButton
+                      icon={BookOpen}
+                      label="Open the file"
+                      onClick={() => open(file.fileId, item)}
+                    />
+                  )}
+                  {canEdit && reference && (
+                    <IconButton
+                      icon={Plus}
+                      label="Cite again"
+                      onClick={() => insertCitation(editor, { fileId, citationKey, reference })}
+                    />
+                  )}
+                </div>
+
+                {canEdit && !fileId && (
+                  <div className="flex flex-wrap gap-1.5 px-2 pb-2">
+                    <WorkPicker
+                      onPick={(work) => link(id, work)}
+                      trigger={
+                        <Button variant="outline" size="sm">
+                          <Link2 />
+                          Link to a file
+                        </Button>
+                      }
+                    />
+                    {reference && (
+                      <Button
+                        variant="outline"
+                        size="sm"
+                        disabled={save.isPending}
+                        onClick={() => addToLibrary(id, item)}
+                      >
+                        <Library />
+                        Add to library
+                      </Button>
+                    )}
+                  </div>
                 )}
-              </div>
-            )}
-          </li>
-        );
-      })}
-    </ul>
+              </li>
+            );
+          })}
+        </ul>
+      )}
+    </Instalments>
   );
 }

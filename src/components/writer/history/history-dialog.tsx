@@ -7,6 +7,7 @@ import { Modal, ModalTitle } from "@/components/ui/dialog";
 import { EmptyState } from "@/components/ui/empty-state";
 import { Loaded } from "@/components/ui/loaded";
 import { NameDialog } from "@/components/ui/name-dialog";
+import { LIMITS } from "@/config/limits";
 import { useAction } from "@/hooks/api/use-action";
 import { useApiList } from "@/hooks/api/use-api-list";
 import { useSessionStatus } from "@/hooks/writer/session/use-session";
@@ -16,6 +17,8 @@ import { listVersions, saveVersion } from "@/lib/writer/endpoints";
 import { VersionList } from "./version-list";
 import { VersionView } from "./version-view";
 
+const FIRST_VERSIONS = 50;
+
 export function HistoryDialog({ onClose }: { onClose: () => void }): ReactNode {
   const { document, session } = useWriter();
   const { isSaved } = useSessionStatus(session);
@@ -23,7 +26,11 @@ export function HistoryDialog({ onClose }: { onClose: () => void }): ReactNode {
   const [isNaming, setNaming] = useState(false);
 
   const params = { id: document.id };
-  const query = useApiList(listVersions, { params }, { whole: true });
+  const query = useApiList(
+    listVersions,
+    { params, query: { limit: LIMITS.listItems } },
+    { whole: true, firstLimit: FIRST_VERSIONS },
+  );
   const save = useAction(saveVersion, {
     refresh: [versionsPath(document.id)],
     quiet: true,

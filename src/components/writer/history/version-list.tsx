@@ -1,5 +1,6 @@
 import { format, isSameDay } from "date-fns";
 import type { ReactNode } from "react";
+import { VirtualList } from "@/components/ui/virtual-list";
 import { counted } from "@/lib/text/quantities";
 import type { Version } from "@/lib/writer/version";
 
@@ -11,9 +12,14 @@ interface VersionListProps {
 
 export function VersionList({ versions, chosenId, onChoose }: VersionListProps): ReactNode {
   return (
-    <ul aria-label="Versions" className="w-72 shrink-0 overflow-y-auto border-r p-2">
-      {versions.map(({ id, kind, name, createdAt, wordCount, editorNames }, index) => (
-        <li key={id}>
+    <VirtualList
+      label="Versions"
+      items={versions}
+      usualPx={52}
+      className="w-72 shrink-0 border-r p-2"
+    >
+      {({ id, kind, name, createdAt, wordCount, editorNames }, index) => (
+        <>
           {(index === 0 || !isSameDay(createdAt, versions[index - 1].createdAt)) && (
             <p className="px-3 pt-3 pb-1.5 rubric">{format(createdAt, "PP")}</p>
           )}
@@ -34,8 +40,8 @@ export function VersionList({ versions, chosenId, onChoose }: VersionListProps):
               {[counted(wordCount, "word"), ...editorNames].join(" · ")}
             </span>
           </button>
-        </li>
-      ))}
-    </ul>
+        </>
+      )}
+    </VirtualList>
   );
 }

@@ -12,8 +12,7 @@ import { suggestedChanges } from "@/lib/writer/suggestions/list";
 import { SuggestionList } from "./suggestion-list";
 import { ThreadList } from "./thread-list";
 
-const BODY =
-  "flex min-h-0 flex-1 flex-col gap-2.5 overflow-y-auto p-3 text-compact -outline-offset-2";
+const BODY = "flex min-h-0 flex-1 flex-col gap-2.5 text-compact -outline-offset-2";
 
 export function ReviewPanel(): ReactNode {
   const { editor, document, desk, changeDesk } = useWriter();
@@ -35,10 +34,10 @@ export function ReviewPanel(): ReactNode {
         </Tab>
       </TabList>
 
-      <TabPanel value="comments" className={BODY}>
+      <TabPanel value="comments" className={`${BODY} pt-3`}>
         <Loaded query={threads}>{(all) => <ThreadList threads={all} />}</Loaded>
       </TabPanel>
-      <TabPanel value="suggestions" className={BODY}>
+      <TabPanel value="suggestions" className={`${BODY} overflow-y-auto p-3`}>
         <SuggestionList changes={changes} />
       </TabPanel>
     </Tabs>

@@ -1,19 +1,17 @@
 "use client";
 
 import { FileDiff } from "lucide-react";
-import { useState, type ReactNode } from "react";
+import type { ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { EmptyState } from "@/components/ui/empty-state";
+import { Instalments } from "@/components/ui/instalments";
 import { judgeSuggestions } from "@/hooks/writer/editor/suggesting";
 import { useWriter } from "@/hooks/writer/use-writer";
 import type { SuggestedChange } from "@/lib/writer/suggestions/list";
 import { SuggestionSummary } from "./suggestion-summary";
 
-const AT_A_TIME = 50;
-
 export function SuggestionList({ changes }: { changes: SuggestedChange[] }): ReactNode {
   const { editor } = useWriter();
-  const [shownCount, setShownCount] = useState(AT_A_TIME);
 
   if (changes.length === 0)
     return (
@@ -37,14 +35,13 @@ export function SuggestionList({ changes }: { changes: SuggestedChange[] }): Rea
         </div>
       )}
 
-      {changes.slice(0, shownCount).map((change) => (
-        <SuggestionSummary key={change.id} change={change} className="rounded-nav border p-3" />
-      ))}
-      {changes.length > shownCount && (
-        <Button variant="ghost" size="sm" onClick={() => setShownCount(shownCount + AT_A_TIME)}>
-          Show more
-        </Button>
-      )}
+      <Instalments items={changes} size={25}>
+        {(shown) =>
+          shown.map((change) => (
+            <SuggestionSummary key={change.id} change={change} className="rounded-nav border p-3" />
+          ))
+        }
+      </Instalments>
     </>
   );
 }

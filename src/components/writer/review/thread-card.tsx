@@ -1,7 +1,7 @@
 "use client";
 
 import { Check, RotateCcw } from "lucide-react";
-import { useEffect, useRef, type ReactNode } from "react";
+import type { ReactNode } from "react";
 import { IconButton } from "@/components/ui/icon-button";
 import { useAction } from "@/hooks/api/use-action";
 import { scrollToPosition } from "@/hooks/writer/editor/reveal";
@@ -18,7 +18,6 @@ export const QUOTE_STYLE =
 
 export function ThreadCard({ thread, range }: ThreadInText): ReactNode {
   const { document, editor, desk, changeDesk } = useWriter();
-  const card = useRef<HTMLElement>(null);
   const isActive = desk.activeThreadId === thread.id;
   const isResolved = thread.resolvedAt !== null;
 
@@ -26,10 +25,6 @@ export function ThreadCard({ thread, range }: ThreadInText): ReactNode {
   const refresh = [threadsPath(document.id)];
   const update = useAction(updateThread, { refresh });
   const reply = useAction(replyToThread, { refresh });
-
-  useEffect(() => {
-    if (isActive) card.current!.scrollIntoView({ block: "nearest" });
-  }, [isActive]);
 
   function activate(): void {
     changeDesk({ activeThreadId: thread.id });
@@ -47,10 +42,9 @@ export function ThreadCard({ thread, range }: ThreadInText): ReactNode {
 
   return (
     <article
-      ref={card}
       onClick={activate}
       className={cn(
-        "flex scroll-my-3 flex-col gap-2.5 rounded-nav border p-3",
+        "flex flex-col gap-2.5 rounded-nav border p-3",
         isActive && "border-amber",
         isResolved && "bg-page",
       )}

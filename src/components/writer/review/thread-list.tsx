@@ -4,6 +4,7 @@ import { MessageSquareText } from "lucide-react";
 import { useState, type ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { EmptyState } from "@/components/ui/empty-state";
+import { VirtualList } from "@/components/ui/virtual-list";
 import { useAction } from "@/hooks/api/use-action";
 import { inReadingOrder } from "@/hooks/writer/editor/thread-marks";
 import type { Desk } from "@/hooks/writer/use-desk";
@@ -13,6 +14,8 @@ import { startThread } from "@/lib/writer/endpoints";
 import type { Thread } from "@/lib/writer/thread";
 import { CommentBox } from "./comment-box";
 import { QUOTE_STYLE, ThreadCard } from "./thread-card";
+
+const RESOLVED_ROW = { id: "resolved" };
 
 function NewThread({ place }: { place: NonNullable<Desk["newThread"]> }): ReactNode {
   const { document, editor, changeDesk } = useWriter();
@@ -32,7 +35,7 @@ function NewThread({ place }: { place: NonNullable<Desk["newThread"]> }): ReactN
   });
 
   return (
-    <div className="flex flex-col gap-2.5 rounded-nav border border-amber p-3">
+    <div className="mx-3 flex flex-col gap-2.5 rounded-nav border border-amber p-3">
       <p className={QUOTE_STYLE}>
         {place.quote.trim() || (place.anchor ? "On the selection" : "On the whole document")}
       </p>
@@ -55,16 +58,18 @@ export function ThreadList({ threads }: { threads: Thread[] }): ReactNode {
   const { editor, desk } = useWriter();
   const [showsResolved, setShowsResolved] = useState(false);
 
-  const placed = inReadingOrder(editor.state, threads);
+  const placed = inReadingOrder(editor.state, threads).map((each) => ({
+    ...each,
+    id: each.thread.id,
+  }));
   const open = placed.filter(({ thread }) => !thread.resolvedAt);
   const resolved = placed.filter(({ thread }) => thread.resolvedAt);
+  const rows: ((typeof placed)[number] | typeof RESOLVED_ROW)[] =
+    resolved.length === 0 ? open : [...open, RESOLVED_ROW, ...(showsResolved ? resolved : [])];
 
   return (
     <>
       {desk.newThread && <NewThread place={desk.newThread} />}
-      {open.map((each) => (
-        <ThreadCard key={each.thread.id} {...each} />
-      ))}
 
       {open.length === 0 && !desk.newThread && (
         <EmptyState
@@ -74,17 +79,30 @@ export function ThreadList({ threads }: { threads: Thread[] }): ReactNode {
         />
       )}
 
-      {resolved.length > 0 && (
-        <Button
-          variant="ghost"
-          size="sm"
-          aria-expanded={showsResolved}
-          onClick={() => setShowsResolved(!showsResolved)}
-        >
-          {showsResolved ? "Hide" : "Show"} {resolved.length} resolved
-        </Button>
-      )}
-      {showsResolved && resolved.map((each) => <ThreadCard key={each.thread.id} {...each} />)}
+      <VirtualList
+        label="Threads"
+        items={rows}
+        usualPx={170}
+        gapPx={10}
+        activeId={desk.activeThreadId}
+        className="px-3"
+      >
+        {(row) =>
+          "thread" in row ? (
+            <ThreadCard {...row} />
+          ) : (
+            <Button
+              variant="ghost"
+              size="sm"
+              className="w-full -outline-offset-2!"
+              aria-expanded={showsResolved}
+              onClick={() => setShowsResolved(!showsResolved)}
+            >
+              {showsResolved ? "Hide" : "Show"} {resolved.length} resolved
+            </Button>
+          )
+        }
+      </VirtualList>
     </>
   );
 }

@@ -1,0 +1,45 @@
+"use client";
+
+import { useEffect, useRef, useState, type ReactNode } from "react";
+import { Button } from "./button";
+
+/** Stands where a list was cut short, and presses itself when the reader scrolls to it. */
+export function MoreButton({ label, onMore }: { label: string; onMore: () => void }): ReactNode {
+  const edge = useRef<HTMLDivElement>(null);
+
+  useEffect(() => {
+    const observer = new IntersectionObserver((seen) => seen.at(-1)!.isIntersecting && onMore());
+
+    observer.observe(edge.current!);
+    return () => observer.disconnect();
+  }, [onMore]);
+
+  return (
+    <div ref={edge} className="sticky left-0 flex justify-center [overflow-anchor:none]">
+      <Button variant="ghost" size="sm" onClick={onMore}>
+        {label}
+      </Button>
+    </div>
+  );
+}
+
+interface InstalmentsProps<Item> {
+  items: Item[];
+  /** Enough to fill a tall window. */
+  size: number;
+  children: (shown: Item[]) => ReactNode;
+}
+
+/** Draws a long list as far as it has been read. For one in the flow of a page; `VirtualList` is for a panel's own. */
+export function Instalments<Item>({ items, size, children }: InstalmentsProps<Item>): ReactNode {
+  const [count, setCount] = useState(size);
+
+  return (
+    <>
+      {children(items.slice(0, count))}
+      {count < items.length && (
+        <MoreButton label="Show more" onMore={() => setCount(count + size)} />
+      )}
+    </>
+  );
+}
