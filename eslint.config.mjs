@@ -40,6 +40,7 @@ function importRule(files, layers = [], features = []) {
     { regex: "^@(dev|test)/", message: "The product never imports dev/ or test/." },
     { regex: "^\\.\\./", message: "Import from another folder through @/." },
     { regex: "^zod($|/)", message: "Schemas are written with valibot." },
+    { regex: "^next/link$", message: "Use Link from @/components/ui/link." },
     ...layers.map((name) => ({ regex: `^@/${name}($|/)`, message: "Imports run one way." })),
     ...features.map((name) => ({
       regex: `^@/server/${name}($|/)`,

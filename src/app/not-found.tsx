@@ -1,8 +1,8 @@
 import type { Metadata } from "next";
-import Link from "next/link";
 import type { ReactNode } from "react";
 import { NoticeScreen } from "@/components/frame/notice-screen";
 import { Button } from "@/components/ui/button";
+import { Link } from "@/components/ui/link";
 
 export const metadata: Metadata = { title: { absolute: "Page Not Found" } };
 
@@ -18,9 +18,7 @@ export default function NotFound(): ReactNode {
           <Link href="/">Back to home</Link>
         </Button>
         <Button asChild variant="outline">
-          <Link href="/app" prefetch={false}>
-            Open your workspace
-          </Link>
+          <Link href="/app">Open your workspace</Link>
         </Button>
       </NoticeScreen>
     </main>

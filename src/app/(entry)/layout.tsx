@@ -1,6 +1,6 @@
-import Link from "next/link";
 import type { ReactNode } from "react";
 import { Wordmark } from "@/components/frame/mark";
+import { Link } from "@/components/ui/link";
 import { DataProvider } from "@/providers/data-provider";
 
 export default function EntryLayout({ children }: { children: ReactNode }): ReactNode {

@@ -1,10 +1,10 @@
 "use client";
 
-import Link from "next/link";
 import { useState, type ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { Callout } from "@/components/ui/callout";
 import { Card } from "@/components/ui/card";
+import { Link } from "@/components/ui/link";
 import { Loaded } from "@/components/ui/loaded";
 import { Skeleton } from "@/components/ui/loading-state";
 import { Table, type Column } from "@/components/ui/table";
@@ -25,7 +25,7 @@ const COLUMNS: Column<SharedHolding>[] = [
     holds: "buttons",
     cell: (holding) => (
       <Button asChild variant="outline" size="sm">
-        <Link href={subjectLink(holding)} prefetch={false} aria-label={`Open ${holding.name}`}>
+        <Link href={subjectLink(holding)} aria-label={`Open ${holding.name}`}>
           Open
         </Link>
       </Button>

@@ -1,9 +1,9 @@
 "use client";
 
-import Link from "next/link";
 import type { ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { Form } from "@/components/ui/form";
+import { Link } from "@/components/ui/link";
 import { useAction } from "@/hooks/api/use-action";
 import { useSchemaForm } from "@/hooks/api/use-schema-form";
 import { confirmEmailChange } from "@/lib/accounts/own-endpoints";

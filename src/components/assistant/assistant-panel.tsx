@@ -2,10 +2,10 @@
 
 import { Maximize2, SquarePen } from "lucide-react";
 import dynamic from "next/dynamic";
-import Link from "next/link";
 import { useMemo, useState, type ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { IconButton } from "@/components/ui/icon-button";
+import { Link } from "@/components/ui/link";
 import { Loaded } from "@/components/ui/loaded";
 import { Tooltip } from "@/components/ui/tooltip";
 import { useAccount } from "@/hooks/accounts/use-account";

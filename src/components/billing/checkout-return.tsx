@@ -1,9 +1,9 @@
 "use client";
 
-import Link from "next/link";
 import { useEffect, type ReactNode } from "react";
 import { EntryCard } from "@/components/accounts/entry-card";
 import { Button } from "@/components/ui/button";
+import { Link } from "@/components/ui/link";
 
 /** Closes the checkout's tab, which uncovers the one that the user came from. A browser may refuse. */
 export function CheckoutReturn({ next }: { next: string }): ReactNode {

@@ -1,8 +1,8 @@
 "use client";
 
-import Link from "next/link";
 import { useState, type ReactNode } from "react";
 import { Button } from "@/components/ui/button";
+import { Link } from "@/components/ui/link";
 import { Segmented } from "@/components/ui/segmented";
 import { LIFETIME_DEALS, SUBSCRIPTIONS } from "@/config/plan-pitches";
 import { PLANS, TENTHS_PER_CREDIT, type PlanId } from "@/config/plans";
@@ -31,7 +31,6 @@ function signUpButton({ plan, priceId, variant }: PlanOffer): ReactNode {
   return (
     <Button asChild variant={variant}>
       <Link
-        prefetch={false}
         href={withReturn("/signup", priceId ? `/app/account/billing?order=${priceId}` : "/app")}
       >
         {priceId ? `Get ${PLANS[plan].label}` : "Start for free"}

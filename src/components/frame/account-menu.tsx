@@ -2,9 +2,9 @@
 
 import { ChevronsUpDown, LogOut, ShieldUser } from "lucide-react";
 import { useTheme } from "next-themes";
-import Link from "next/link";
 import type { ReactNode } from "react";
 import { Avatar } from "@/components/ui/avatar";
+import { Link } from "@/components/ui/link";
 import { Menu, MenuCheckItem, MenuItem, MenuLabel, MenuSeparator } from "@/components/ui/menu";
 import { ACCOUNT_PAGES } from "@/config/navigation";
 import { PLANS } from "@/config/plans";

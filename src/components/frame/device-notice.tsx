@@ -1,9 +1,9 @@
 "use client";
 
-import Link from "next/link";
 import { useRouter } from "next/navigation";
 import { useEffect, type ReactNode } from "react";
 import { Button } from "@/components/ui/button";
+import { Link } from "@/components/ui/link";
 import { SITE } from "@/config/site";
 import { useDeviceFit, type DeviceFit } from "@/hooks/frame/use-device-fit";
 import { NoticeScreen } from "./notice-screen";

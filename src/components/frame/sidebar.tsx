@@ -1,7 +1,6 @@
 "use client";
 
 import { PanelLeftClose, PanelLeftOpen, Search } from "lucide-react";
-import Link from "next/link";
 import { usePathname } from "next/navigation";
 import type { ReactNode } from "react";
 import { PendingInvitations } from "@/components/sharing/pending-invitations";
@@ -9,6 +8,7 @@ import { SidebarHelp } from "@/components/support/sidebar-help";
 import { Button } from "@/components/ui/button";
 import { IconButton } from "@/components/ui/icon-button";
 import { Kbd } from "@/components/ui/kbd";
+import { Link } from "@/components/ui/link";
 import { NAVIGATION, RAIL_PATHS } from "@/config/navigation";
 import { useRemembered } from "@/hooks/frame/use-remembered";
 import { useShortcut } from "@/hooks/frame/use-shortcut";

@@ -1,7 +1,7 @@
-import Link from "next/link";
 import { usePathname } from "next/navigation";
 import type { ReactNode } from "react";
 import { Badge } from "@/components/ui/badge";
+import { Link } from "@/components/ui/link";
 import { TAB_STYLES } from "@/components/ui/tabs";
 import { cn } from "@/lib/class-names";
 import { ScreenBody, ScreenHeader } from "./screen";

@@ -1,6 +1,6 @@
 import { Check } from "lucide-react";
-import Link from "next/link";
 import type { ReactNode } from "react";
+import { Link } from "@/components/ui/link";
 import { Progress } from "@/components/ui/progress";
 import { useAccount } from "@/hooks/accounts/use-account";
 import { useRecentWork } from "@/hooks/home/use-recent-work";
@@ -67,7 +67,6 @@ export function Guides(): ReactNode {
             <li key={guide} className="bg-card">
               <Link
                 href={guide === "highlight" && paper ? workLink(paper) : href}
-                prefetch={false}
                 className="block h-full p-3.5 -outline-offset-4 transition-colors hover:bg-wash/50 focus-visible:rounded-panel"
               >
                 <span

@@ -65,11 +65,7 @@ export function HomeScreen(): ReactNode {
           <Guides />
           <HomeSection
             title="Usage"
-            aside={
-              <TextLink href="/app/account/usage" prefetch={false}>
-                See each charge
-              </TextLink>
-            }
+            aside={<TextLink href="/app/account/usage">See each charge</TextLink>}
           >
             <UsageCards />
           </HomeSection>

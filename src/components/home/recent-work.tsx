@@ -1,8 +1,8 @@
 import { FileUp } from "lucide-react";
-import Link from "next/link";
 import type { ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { EmptyState } from "@/components/ui/empty-state";
+import { Link } from "@/components/ui/link";
 import { Loaded } from "@/components/ui/loaded";
 import { Skeleton } from "@/components/ui/loading-state";
 import { useRecentWork } from "@/hooks/home/use-recent-work";

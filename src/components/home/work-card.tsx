@@ -1,5 +1,5 @@
-import Link from "next/link";
 import type { ReactNode } from "react";
+import { Link } from "@/components/ui/link";
 import { Progress } from "@/components/ui/progress";
 import { Moment } from "@/components/ui/moment";
 import { chatLink } from "@/lib/assistant/chat";
@@ -36,7 +36,6 @@ export function WorkCard({ work }: { work: RecentWork }): ReactNode {
         <p className="rubric">{label}</p>
         <Link
           href={workLink(work)}
-          prefetch={false}
           className="mt-1 line-clamp-2 leading-[19px] font-medium wrap-anywhere after:absolute after:inset-0"
         >
           {work.title}

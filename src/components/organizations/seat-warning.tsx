@@ -1,8 +1,8 @@
 import { format } from "date-fns";
-import Link from "next/link";
 import type { ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { Callout } from "@/components/ui/callout";
+import { Link } from "@/components/ui/link";
 import { useApi } from "@/hooks/api/use-api";
 import { getBilling } from "@/lib/billing/endpoints";
 import type { Organization } from "@/lib/organizations/organization";

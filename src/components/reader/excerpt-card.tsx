@@ -1,11 +1,11 @@
 "use client";
 
 import { BookOpen } from "lucide-react";
-import Link from "next/link";
 import type { ReactNode } from "react";
 import { CiteButton } from "@/components/citations/cite-button";
 import { Badge } from "@/components/ui/badge";
 import { Button } from "@/components/ui/button";
+import { Link } from "@/components/ui/link";
 import { Skeleton } from "@/components/ui/loading-state";
 import { useApi } from "@/hooks/api/use-api";
 import { byline } from "@/lib/citations/byline";
@@ -59,7 +59,7 @@ export function ExcerptCard({ excerpt, onOpen, className, children }: ExcerptCar
             </Button>
           ) : (
             <Button variant="outline" size="sm" asChild>
-              <Link href={readerLink(excerpt)} prefetch={false}>
+              <Link href={readerLink(excerpt)}>
                 <BookOpen />
                 Open
               </Link>

@@ -1,9 +1,9 @@
 import { Download, Library, Maximize2, Quote } from "lucide-react";
 import dynamic from "next/dynamic";
-import Link from "next/link";
 import { useState, type ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { IconButton } from "@/components/ui/icon-button";
+import { Link } from "@/components/ui/link";
 import { Tooltip } from "@/components/ui/tooltip";
 import type { Attachment, LibraryFile } from "@/lib/library/file";
 import { libraryLink } from "@/lib/library/links";
@@ -35,7 +35,7 @@ export function FileActions({ file, attachment, fullScreenLink }: FileActionsPro
         {downloads(<IconButton icon={Download} label="Download" />)}
         <Tooltip label="Open full screen">
           <Button variant="ghost" size="icon" aria-label="Open full screen" asChild>
-            <Link href={fullScreenLink} prefetch={false}>
+            <Link href={fullScreenLink}>
               <Maximize2 />
             </Link>
           </Button>
@@ -47,7 +47,7 @@ export function FileActions({ file, attachment, fullScreenLink }: FileActionsPro
   return (
     <>
       <Button variant="ghost" size="sm" asChild>
-        <Link href={libraryLink(file)} prefetch={false}>
+        <Link href={libraryLink(file)}>
           <Library />
           Show in library
         </Link>

@@ -1,6 +1,6 @@
-import Link from "next/link";
 import type { ReactNode } from "react";
 import { CiteButton } from "@/components/citations/cite-button";
+import { Link } from "@/components/ui/link";
 import type { SearchResult } from "@/lib/search/result";
 import { KINDS } from "./kinds";
 import { MarkedText } from "./marked-text";
@@ -14,7 +14,6 @@ export function ResultRow({ result }: { result: SearchResult }): ReactNode {
       <Icon className="mt-0.5 size-4 shrink-0 text-muted" />
       <Link
         href={href}
-        prefetch={false}
         className="min-w-0 flex-1 outline-none after:absolute after:inset-0 after:rounded-panel focus-visible:after:inset-ring-2 focus-visible:after:inset-ring-ring"
       >
         <span className="line-clamp-2 font-medium wrap-anywhere">

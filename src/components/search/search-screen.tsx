@@ -1,12 +1,12 @@
 "use client";
 
 import { MessagesSquare, Search } from "lucide-react";
-import Link from "next/link";
 import type { ReactNode } from "react";
 import { ScreenBody, ScreenHeader } from "@/components/frame/screen";
 import { Button } from "@/components/ui/button";
 import { EmptyState } from "@/components/ui/empty-state";
 import { Input } from "@/components/ui/input";
+import { Link } from "@/components/ui/link";
 import { Tab, TabList, TabPanel, Tabs } from "@/components/ui/tabs";
 import { useDebounced } from "@/hooks/frame/use-debounced";
 import { useLibraries } from "@/hooks/library/use-libraries";
@@ -35,7 +35,7 @@ export function SearchScreen(): ReactNode {
       <ScreenHeader rubric="Workspace" title="Search">
         {query && (
           <Button variant="outline" size="sm" asChild>
-            <Link href={`/app/chatbot?${asChat}`} prefetch={false}>
+            <Link href={`/app/chatbot?${asChat}`}>
               <MessagesSquare />
               Ask the assistant
             </Link>

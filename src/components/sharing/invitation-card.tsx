@@ -1,11 +1,11 @@
 "use client";
 
-import Link from "next/link";
 import { useRouter } from "next/navigation";
 import type { ReactNode } from "react";
 import { EntryCard } from "@/components/accounts/entry-card";
 import { Button } from "@/components/ui/button";
 import { Callout } from "@/components/ui/callout";
+import { Link } from "@/components/ui/link";
 import { useAction } from "@/hooks/api/use-action";
 import { signOut } from "@/lib/accounts/endpoints";
 import { withReturn } from "@/lib/return-path";

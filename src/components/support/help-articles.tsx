@@ -1,11 +1,11 @@
 import { ArrowLeft, ChevronRight, SearchX } from "lucide-react";
 import dynamic from "next/dynamic";
-import Link from "next/link";
 import { useState, type ReactNode } from "react";
 import type { Components } from "react-markdown";
 import { Button } from "@/components/ui/button";
 import { EmptyState } from "@/components/ui/empty-state";
 import { SearchInput } from "@/components/ui/input";
+import { Link } from "@/components/ui/link";
 import { Loaded } from "@/components/ui/loaded";
 import { LoadingState } from "@/components/ui/loading-state";
 import { useApi } from "@/hooks/api/use-api";
@@ -21,11 +21,7 @@ const Markdown = dynamic(
 
 /** A link that loaded the page anew would end any upload under way. */
 const LINKS: Components = {
-  a: ({ href = "", children }) => (
-    <Link href={href} prefetch={false}>
-      {children}
-    </Link>
-  ),
+  a: ({ href = "", children }) => <Link href={href}>{children}</Link>,
 };
 
 function Article({ article, onBack }: { article: HelpArticle; onBack: () => void }): ReactNode {

@@ -1,10 +1,10 @@
 "use client";
 
 import dynamic from "next/dynamic";
-import Link from "next/link";
 import { use, type ReactNode } from "react";
 import { NoticeScreen } from "@/components/frame/notice-screen";
 import { Button } from "@/components/ui/button";
+import { Link } from "@/components/ui/link";
 import { AccountContext } from "@/hooks/accounts/use-account";
 import { withReturn } from "@/lib/return-path";
 import { sharingLink } from "@/lib/writer/document";

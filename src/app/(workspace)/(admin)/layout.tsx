@@ -1,8 +1,8 @@
-import Link from "next/link";
 import type { ReactNode } from "react";
 import { AdminArea } from "@/components/admin/admin-area";
 import { NoticeScreen } from "@/components/frame/notice-screen";
 import { Button } from "@/components/ui/button";
+import { Link } from "@/components/ui/link";
 import { CATALOGUE } from "@/lib/errors/catalogue";
 import { pageAccount } from "@/server/accounts/page-access";
 

@@ -1,9 +1,9 @@
 import { MessagesSquare } from "lucide-react";
-import Link from "next/link";
 import type { ReactNode } from "react";
 import { TOOLS } from "@/components/assistant/settings/tool-descriptions";
 import { Button } from "@/components/ui/button";
 import { EmptyState } from "@/components/ui/empty-state";
+import { Link } from "@/components/ui/link";
 import { useModels } from "@/hooks/assistant/use-models";
 import { useLibraries } from "@/hooks/library/use-libraries";
 import type { ChatSettings } from "@/lib/assistant/chat";

@@ -1,9 +1,9 @@
 import { Check, Plus } from "lucide-react";
-import Link from "next/link";
 import type { ReactNode } from "react";
 import { toast } from "sonner";
 import { Button } from "@/components/ui/button";
 import { IconButton } from "@/components/ui/icon-button";
+import { Link } from "@/components/ui/link";
 import { Tooltip } from "@/components/ui/tooltip";
 import { useAccount } from "@/hooks/accounts/use-account";
 import { useAction } from "@/hooks/api/use-action";

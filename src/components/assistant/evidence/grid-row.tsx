@@ -1,8 +1,8 @@
 import { X } from "lucide-react";
-import Link from "next/link";
 import { memo, type ReactNode } from "react";
 import { Badge } from "@/components/ui/badge";
 import { Button } from "@/components/ui/button";
+import { Link } from "@/components/ui/link";
 import type { EvidenceRow } from "@/lib/assistant/evidence/table";
 import { byline } from "@/lib/citations/byline";
 import { titleOf } from "@/lib/library/titles";
@@ -32,7 +32,7 @@ export const GridRow = memo(function GridRow({
             {standing === "out_of_reach" ? (
               title
             ) : (
-              <Link href={`/file/${file.id}`} prefetch={false} className="hover:underline">
+              <Link href={`/file/${file.id}`} className="hover:underline">
                 {title}
               </Link>
             )}

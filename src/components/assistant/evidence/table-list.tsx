@@ -2,12 +2,12 @@
 
 import { format } from "date-fns";
 import { Plus, Table2 } from "lucide-react";
-import Link from "next/link";
 import { parseAsNativeArrayOf, parseAsString, useQueryState } from "nuqs";
 import { useState, type ReactNode } from "react";
 import { ScreenBody, ScreenHeader } from "@/components/frame/screen";
 import { Button } from "@/components/ui/button";
 import { EmptyState } from "@/components/ui/empty-state";
+import { Link } from "@/components/ui/link";
 import { Loaded } from "@/components/ui/loaded";
 import { useApiList } from "@/hooks/api/use-api-list";
 import { listEvidenceTables } from "@/lib/assistant/evidence/endpoints";

@@ -1,10 +1,10 @@
 "use client";
 
-import Link from "next/link";
 import type { ReactNode } from "react";
 import { EntryCard } from "@/components/accounts/entry-card";
 import { TickList } from "@/components/billing/tick-list";
 import { Button } from "@/components/ui/button";
+import { Link } from "@/components/ui/link";
 import { useAction } from "@/hooks/api/use-action";
 import { useHydrated } from "@/hooks/frame/use-hydrated";
 import { RETURN_PAGE, type ApprovalRequest } from "@/lib/integrations/browser";

@@ -1,10 +1,10 @@
 import { Download, Ellipsis, Pencil, Star, Trash2, Unlink } from "lucide-react";
-import Link from "next/link";
 import type { ReactNode } from "react";
 import { toast } from "sonner";
 import { ActionMenu, type ActionGroups } from "@/components/ui/action-menu";
 import { Badge } from "@/components/ui/badge";
 import { IconButton } from "@/components/ui/icon-button";
+import { Link } from "@/components/ui/link";
 import { NameDialog } from "@/components/ui/name-dialog";
 import { useLibraryAction } from "@/hooks/library/use-library-action";
 import { useOpenLibrary } from "@/hooks/library/use-open-library";
@@ -80,7 +80,6 @@ export function AttachmentRow({ fileId, attachment, readOnly }: AttachmentRowPro
       <div className="min-w-0 flex-1">
         <Link
           href={`/file/${fileId}?attachment=${id}`}
-          prefetch={false}
           title={name}
           className="block truncate text-compact font-medium hover:underline"
         >

@@ -1,7 +1,7 @@
 import Image from "next/image";
-import Link from "next/link";
 import { useState, type ReactNode } from "react";
 import { HoverCard } from "@/components/ui/hover-card";
+import { Link } from "@/components/ui/link";
 import { useElapsed } from "@/hooks/frame/use-elapsed";
 import { urlOf } from "@/lib/api/endpoint";
 import { getPageImage } from "@/lib/indexing/endpoints";
@@ -40,7 +40,6 @@ export function Preview({ file }: { file: LibraryFile }): ReactNode {
   const thumbnail = (
     <Link
       href={`/file/${file.id}`}
-      prefetch={false}
       aria-label="Open in the reader"
       className="relative grid h-28 w-21 shrink-0 place-items-center overflow-hidden rounded-md border bg-page shadow-sheet hover:border-amber"
     >

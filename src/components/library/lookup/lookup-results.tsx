@@ -1,6 +1,6 @@
-import Link from "next/link";
 import type { ReactNode } from "react";
 import { Badge } from "@/components/ui/badge";
+import { Link } from "@/components/ui/link";
 import { byline } from "@/lib/citations/byline";
 import { libraryLink } from "@/lib/library/links";
 import type { LookupResult } from "@/lib/library/lookup/result";

@@ -1,9 +1,9 @@
 import { FileSearch, FolderOpen, Inbox, Library, Trash2 } from "lucide-react";
-import Link from "next/link";
 import type { ReactNode } from "react";
 import { useAdding } from "@/components/library/adding/use-adding";
 import { Button } from "@/components/ui/button";
 import { EmptyState } from "@/components/ui/empty-state";
+import { Link } from "@/components/ui/link";
 import { isFiltered, NO_FILTERS } from "@/hooks/library/use-library-view";
 import { useOpenLibrary } from "@/hooks/library/use-open-library";
 

@@ -1,7 +1,7 @@
 import { CircleAlert, CircleCheck, Clock, LoaderCircle, X } from "lucide-react";
-import Link from "next/link";
 import { memo, type ReactNode } from "react";
 import { Button } from "@/components/ui/button";
+import { Link } from "@/components/ui/link";
 import { Progress } from "@/components/ui/progress";
 import { useUploads } from "@/hooks/library/use-uploads";
 import type { ErrorCode } from "@/lib/errors/catalogue";
@@ -32,11 +32,7 @@ export const UploadRow = memo(function UploadRow({ upload }: { upload: QueuedUpl
       {ICONS[state]}
       <div className="min-w-0 flex-1">
         {file ? (
-          <Link
-            href={libraryLink(file)}
-            prefetch={false}
-            className="block truncate hover:underline"
-          >
+          <Link href={libraryLink(file)} className="block truncate hover:underline">
             {"fileId" in upload.target ? source.name : file.name}
           </Link>
         ) : (

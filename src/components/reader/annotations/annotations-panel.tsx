@@ -52,9 +52,7 @@ function FilteredAnnotations({ all }: { all: Annotation[] }): ReactNode {
 
       {filter.words.trim() && (
         <p className="border-t p-2 text-center text-compact">
-          <TextLink href={`/app/search?${search}`} prefetch={false}>
-            Search the whole library’s annotations
-          </TextLink>
+          <TextLink href={`/app/search?${search}`}>Search the whole library’s annotations</TextLink>
         </p>
       )}
     </>

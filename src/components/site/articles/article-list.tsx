@@ -1,8 +1,8 @@
 import { ArrowRight } from "lucide-react";
-import Link from "next/link";
 import type { ReactNode } from "react";
 import { Band } from "@/components/site/parts/band";
 import { PageHeading, SectionHeading } from "@/components/site/parts/headings";
+import { Link } from "@/components/ui/link";
 import type { SitePage } from "@/config/site-pages";
 import type { Headline } from "@/config/site-stories/story";
 import { dateOf, type Article } from "@/lib/site/article";

@@ -1,6 +1,6 @@
-import Link from "next/link";
 import type { ReactNode } from "react";
 import { Wordmark } from "@/components/frame/mark";
+import { Link } from "@/components/ui/link";
 import { SITE } from "@/config/site";
 import { FEATURE_IDS, SITE_PAGES, type SitePage } from "@/config/site-pages";
 import { TOOLS } from "@/config/tools";
@@ -37,7 +37,6 @@ export function SiteFooter({ operatorName }: { operatorName?: string }): ReactNo
                   <li key={path}>
                     <Link
                       href={path}
-                      prefetch={false}
                       className="inline-block py-1.5 text-compact hover:text-amber-ink"
                     >
                       {name}

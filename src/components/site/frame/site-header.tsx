@@ -1,8 +1,8 @@
-import Link from "next/link";
 import type { ReactNode } from "react";
 import { Wordmark } from "@/components/frame/mark";
 import { SkipLink } from "@/components/frame/skip-link";
 import { ButtonLink } from "@/components/site/parts/button-link";
+import { Link } from "@/components/ui/link";
 import { SiteNav } from "./site-nav";
 
 export function SiteHeader({ hasSession }: { hasSession: boolean }): ReactNode {

@@ -1,8 +1,8 @@
-import Link from "next/link";
 import type { ReactNode } from "react";
 import { Band } from "@/components/site/parts/band";
 import { SectionHeading } from "@/components/site/parts/headings";
 import { TOOL_ICONS } from "@/components/tools/tool-icons";
+import { Link } from "@/components/ui/link";
 import { FREE_TOOLS_ID } from "@/config/site-pages";
 import { TOOL_IDS, TOOLS } from "@/config/tools";
 
@@ -24,7 +24,6 @@ export function FreeTools(): ReactNode {
             <li key={id} className="bg-card">
               <Link
                 href={path}
-                prefetch={false}
                 className="flex h-full gap-3.5 p-5 -outline-offset-4 transition-colors hover:bg-amber-wash/50"
               >
                 <Icon className="mt-0.5 size-4.5 shrink-0 text-amber-ink" />

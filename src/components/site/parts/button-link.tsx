@@ -1,6 +1,6 @@
-import Link from "next/link";
 import type { ReactNode } from "react";
 import { Button, type ButtonProps } from "@/components/ui/button";
+import { Link } from "@/components/ui/link";
 
 type ButtonLinkProps = Pick<ButtonProps, "variant" | "size" | "className" | "children"> & {
   href: string;
@@ -10,9 +10,7 @@ type ButtonLinkProps = Pick<ButtonProps, "variant" | "size" | "className" | "chi
 export function ButtonLink({ href, children, ...look }: ButtonLinkProps): ReactNode {
   return (
     <Button asChild {...look}>
-      <Link href={href} prefetch={false}>
-        {children}
-      </Link>
+      <Link href={href}>{children}</Link>
     </Button>
   );
 }

@@ -1,10 +1,10 @@
 "use client";
 
-import Link from "next/link";
 import { useRouter } from "next/navigation";
 import { useState, type ReactNode } from "react";
 import { EntryCard } from "@/components/accounts/entry-card";
 import { Button } from "@/components/ui/button";
+import { Link } from "@/components/ui/link";
 import { LoadingState } from "@/components/ui/loading-state";
 import { FREE_TOOLS_ID } from "@/config/site-pages";
 import { useDeviceFit } from "@/hooks/frame/use-device-fit";

@@ -1,7 +1,6 @@
 "use client";
 
 import { Plus } from "lucide-react";
-import Link from "next/link";
 import type { ReactNode } from "react";
 import { CitationAttribution } from "@/components/citations/attribution";
 import { FormattedText } from "@/components/citations/formatted-text";
@@ -10,6 +9,7 @@ import { Pane } from "@/components/tools/frame/pane";
 import { TOOL_ICONS } from "@/components/tools/tool-icons";
 import { Button } from "@/components/ui/button";
 import { EmptyState } from "@/components/ui/empty-state";
+import { Link } from "@/components/ui/link";
 import { Loaded } from "@/components/ui/loaded";
 import { TOOLS } from "@/config/tools";
 import { useFormattedList } from "@/hooks/tools/use-formatted-list";

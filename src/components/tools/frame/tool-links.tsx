@@ -1,9 +1,9 @@
 "use client";
 
-import Link from "next/link";
 import { usePathname } from "next/navigation";
 import type { ReactNode } from "react";
 import { TOOL_ICONS } from "@/components/tools/tool-icons";
+import { Link } from "@/components/ui/link";
 import { TOOL_IDS, TOOLS } from "@/config/tools";
 
 export function ToolLinks(): ReactNode {
@@ -24,7 +24,6 @@ export function ToolLinks(): ReactNode {
             <li key={id}>
               <Link
                 href={path}
-                prefetch={false}
                 aria-current={path === pathname ? "page" : undefined}
                 className="flex h-full min-h-12 items-center gap-2.5 rounded-nav border bg-card px-3 py-2 text-compact font-medium hover:bg-wash aria-[current]:border-amber/50 aria-[current]:bg-amber-wash"
               >

@@ -2,10 +2,10 @@
 
 import type { Editor } from "@tiptap/core";
 import { BookOpen, Check, Library } from "lucide-react";
-import Link from "next/link";
 import type { ComponentProps, ReactNode } from "react";
 import { Badge } from "@/components/ui/badge";
 import { Button } from "@/components/ui/button";
+import { Link } from "@/components/ui/link";
 import { WordChanges } from "@/components/writer/ai/word-changes";
 import { citing } from "@/hooks/citations/citing-state";
 import { showFinding } from "@/hooks/writer/check/fixes";
@@ -104,7 +104,7 @@ export function FindingCard({
         )}
         {!evidence && fileId && libraryId && (
           <Button variant="outline" size="sm" asChild>
-            <Link href={libraryLink({ id: fileId, libraryId })} prefetch={false}>
+            <Link href={libraryLink({ id: fileId, libraryId })}>
               <Library />
               Show in library
             </Link>

@@ -1,11 +1,11 @@
 "use client";
 
 import { BookOpen, LayoutGrid, Plus, Trash2, Users } from "lucide-react";
-import Link from "next/link";
 import { useState, type ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { IconButton } from "@/components/ui/icon-button";
 import { SearchInput } from "@/components/ui/input";
+import { Link } from "@/components/ui/link";
 import { Loaded } from "@/components/ui/loaded";
 import { Moment } from "@/components/ui/moment";
 import { useApiList } from "@/hooks/api/use-api-list";

@@ -1,12 +1,12 @@
 "use client";
 
 import { History, Lock, ShieldCheck, Users } from "lucide-react";
-import Link from "next/link";
 import { use, useState, type ReactNode } from "react";
 import { Mark } from "@/components/frame/mark";
 import { ShareDialog } from "@/components/sharing/share-dialog";
 import { Button } from "@/components/ui/button";
 import { IconButton } from "@/components/ui/icon-button";
+import { Link } from "@/components/ui/link";
 import { DocumentMenu } from "@/components/writer/documents/document-menu";
 import { SITE } from "@/config/site";
 import { AccountContext } from "@/hooks/accounts/use-account";

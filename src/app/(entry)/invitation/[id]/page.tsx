@@ -1,10 +1,10 @@
 import type { Metadata } from "next";
-import Link from "next/link";
 import type { ReactNode } from "react";
 import * as v from "valibot";
 import { EntryCard } from "@/components/accounts/entry-card";
 import { InvitationCard } from "@/components/sharing/invitation-card";
 import { Button } from "@/components/ui/button";
+import { Link } from "@/components/ui/link";
 import { Id } from "@/lib/api/fields";
 import type { PageProps } from "@/lib/page-props";
 import { pageCaller, pageContext } from "@/server/accounts/page-access";

@@ -1,10 +1,10 @@
 import type { Metadata } from "next";
-import Link from "next/link";
 import { notFound } from "next/navigation";
 import { cache, type ReactNode } from "react";
 import { SharedConversation } from "@/components/assistant/chats/shared-conversation";
 import { Mark } from "@/components/frame/mark";
 import { Badge } from "@/components/ui/badge";
+import { Link } from "@/components/ui/link";
 import { SITE } from "@/config/site";
 import { pageContext } from "@/server/accounts/page-access";
 import { findSharedChat, type SharedChat } from "@/server/assistant/shared-chat";
