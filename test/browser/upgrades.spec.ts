@@ -1,14 +1,14 @@
+import { downloadZip } from "client-zip";
 import { MB } from "@/config/limits";
 import { UPGRADE_REASONS } from "@/config/plans";
+import { reserve } from "@/server/billing/metering";
 import { pay, quickPerson } from "@test/support/billing";
 import { expect, signInPage, test } from "@test/support/browser";
-import { reserve } from "@/server/billing/metering";
 import { startChat } from "@test/support/chats";
 import { writeDocument } from "@test/support/documents";
 import { upload } from "@test/support/files";
 import { makePdf } from "@test/support/pdf";
 import { openDocument, sheetOf } from "@test/support/writer-page";
-import { downloadZip } from "client-zip";
 
 const QUESTION = "When did the tide turn?";
 const PAPER = await makePdf(["The tide turned.", "It turned again."]);
@@ -44,7 +44,7 @@ async function ask(page) {
 async function expectAnswer(page) {
   const exchange = page.getByRole("log").getByRole("article");
 
-  await expect(exchange.getByRole("button", { name: /^Copy/ })).toBeVisible();
+  await expect(button(exchange, "Answer again")).toBeVisible();
   await expect(exchange).toContainText([QUESTION]);
   await expect(page.getByRole("textbox", { name: "Question" })).toHaveValue("");
 }

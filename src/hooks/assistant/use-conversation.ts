@@ -40,12 +40,17 @@ const allOf = (id: string): Input<typeof listMessages> => ({
   query: { limit: CHAT_LIMITS.messages },
 });
 
-async function wasStored(chatId: string, asked: Message, before: Message[]): Promise<boolean> {
+/** An answer that fails before its first words does not say whether its question was kept, or as what. */
+async function storedId(
+  chatId: string,
+  asked: Message,
+  before: Message[],
+): Promise<string | undefined> {
   const stored = await api.call(listMessages, allOf(chatId)).catch(() => null);
 
-  return (stored?.items ?? []).some(
+  return stored?.items.find(
     ({ id, question }) => question === asked.question && !before.some((old) => old.id === id),
-  );
+  )?.id;
 }
 
 export function useConversation(
@@ -95,8 +100,12 @@ export function useConversation(
       if (signal.aborted) return true;
 
       const refusal = ended.error && errorFrom(ended.error);
-      if (refusal && !ended.id && !(await wasStored(id, asked, before))) throw refusal;
-      if (refusal?.body.upgrade) showError(refusal, () => resume({ ...body, replaces: ended.id }));
+      if (refusal) {
+        const replaces = ended.id || (await storedId(id, asked, before));
+
+        if (!replaces) throw refusal;
+        if (refusal.body.upgrade) showError(refusal, () => resume({ ...body, replaces }));
+      }
 
       show(ended, Date.now());
       void refresh(["/chats/", `/chats/${id}`]);
