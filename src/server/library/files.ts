@@ -1,15 +1,29 @@
-import { sql } from "kysely";
+import { sql, type RawBuilder } from "kysely";
 import { AppError } from "@/lib/errors/app-error";
-import type { Attachment, LibraryFile } from "@/lib/library/file";
+import type { LibraryFile } from "@/lib/library/file";
 import type { Db } from "@/server/db/connection";
 
-const ATTACHMENTS = sql<Attachment[]>`(
-  select coalesce(json_agg(json_build_object(
-    'id', a.id, 'name', a.name, 'format', a.format, 'size', a.size, 'isPrimary', a.is_primary,
-    'indexingStatus', a.indexing_status, 'indexingMessage', a.indexing_message,
-    'indexingProgress', a.indexing_progress, 'pageCount', a.page_count
-  ) order by a.is_primary desc, a.created_at, a.id), '[]')
-  from attachments a where a.file_id = files.id
+type StoredFile = Omit<LibraryFile, `indexing${string}` | "pageCount">;
+
+function isoText(column: string): RawBuilder<string> {
+  return sql`to_char(${sql.ref(column)} at time zone 'UTC', 'YYYY-MM-DD"T"HH24:MI:SS.MS"Z"')`;
+}
+
+/** The server reads one JSON value in about half the time that it needs for these columns. */
+const STORED_FILE = sql<StoredFile>`(
+  select to_json(file) from (
+    select files.id, files.library_id as "libraryId", role, name, citation_key as "citationKey",
+      csl_item as "cslItem", guessed_fields as "guessedFields", tags, folder_ids as "folderIds", size,
+      ${isoText("createdAt")} as "createdAt", ${isoText("trashedAt")} as "trashedAt",
+      array(
+        select attachment from (
+          select id, name, format, size, is_primary as "isPrimary", indexing_status as "indexingStatus",
+            indexing_message as "indexingMessage", indexing_progress as "indexingProgress",
+            page_count as "pageCount"
+          from attachments where file_id = files.id order by is_primary desc, created_at, id
+        ) attachment
+      ) as attachments
+  ) file
 )`;
 
 /** Those of these files that the user may see, whole and in the order asked for. */
@@ -18,46 +32,26 @@ export async function describeFiles(
   user: { id: string },
   fileIds: string[],
 ): Promise<LibraryFile[]> {
-  const rows = await db
-    .selectFrom(
-      sql<{
-        fileId: string;
-        place: number;
-      }>`unnest(${[...new Set(fileIds)]}::uuid[]) with ordinality`.as<"asked">(
-        sql`asked (file_id, place)`,
-      ),
-    )
-    .innerJoin("files", "files.id", "asked.fileId")
-    .innerJoin("libraryRoles", "libraryRoles.libraryId", "files.libraryId")
-    .select([
-      "id",
-      "files.libraryId",
-      "role",
-      "name",
-      "citationKey",
-      "cslItem",
-      "guessedFields",
-      "tags",
-      "folderIds",
-      "size",
-      "createdAt",
-      "trashedAt",
-    ])
-    .select(ATTACHMENTS.as("attachments"))
-    .where("userId", "=", user.id)
-    .orderBy("place")
-    .execute();
+  if (fileIds.length === 0) return [];
 
-  return rows.map((row) => {
-    const primary = row.attachments.at(0);
+  const { rows } = await sql<{ file: StoredFile }>`
+    select ${STORED_FILE} as file
+    from unnest(${[...new Set(fileIds)]}::uuid[]) with ordinality asked (file_id, place)
+    join files on files.id = asked.file_id
+    join library_roles on library_roles.library_id = files.library_id
+    where user_id = ${user.id}
+    order by place
+  `.execute(db);
 
-    return {
-      ...row,
+  return rows.map(({ file }) => {
+    const primary = file.attachments.at(0);
+
+    return Object.assign(file, {
       indexingStatus: primary?.indexingStatus ?? "unindexed",
       indexingMessage: primary?.indexingMessage ?? null,
       indexingProgress: primary?.indexingProgress ?? 0,
       pageCount: primary?.pageCount ?? null,
-    };
+    });
   });
 }
 
