@@ -3,6 +3,7 @@ import type { ReactNode } from "react";
 import { Checkbox } from "@/components/ui/checkbox";
 import type { FileSelection } from "@/hooks/library/use-selection";
 import { cn } from "@/lib/class-names";
+import { ColumnResizer } from "./column-resizer";
 import type { FileTable } from "./use-file-table";
 
 const ORDERS = {
@@ -38,17 +39,18 @@ export function HeaderRow({
         const { column } = header;
         const direction = column.getIsSorted();
         const order = direction ? ORDERS[direction] : undefined;
-        const label = (
-          <span className="truncate @max-[2rem]:sr-only">{String(column.columnDef.header)}</span>
-        );
+        const heading = String(column.columnDef.header);
+        const label = <span className="truncate @max-[2rem]:sr-only">{heading}</span>;
 
         return (
           <div
             key={header.id}
             role="columnheader"
+            aria-label={heading}
             aria-sort={order?.name}
             className="@container relative flex min-w-0 items-center px-2 nth-2:pl-3"
           >
+            {column.getCanResize() && <ColumnResizer table={table} header={header} />}
             {column.getCanSort() ? (
               <button
                 type="button"
@@ -63,15 +65,6 @@ export function HeaderRow({
               </button>
             ) : (
               label
-            )}
-            {column.getCanResize() && (
-              <span
-                aria-hidden
-                onMouseDown={header.getResizeHandler()}
-                onTouchStart={header.getResizeHandler()}
-                onDoubleClick={() => column.resetSize()}
-                className="absolute inset-y-2 -left-1 w-2.25 cursor-col-resize border-x-4 border-transparent bg-border bg-clip-padding hover:bg-amber"
-              />
             )}
           </div>
         );

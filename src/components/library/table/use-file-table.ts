@@ -11,9 +11,11 @@ export type FileTable = ReactTable<typeof FEATURES, LibraryFile>;
 /** In a narrower table the status is an icon alone, which leaves more room for titles. */
 const TIGHT_PX = 760;
 
+export const COLUMN_PX = { minSize: 56, maxSize: 600 };
+
 const UNTOUCHED = {};
 const NO_FILES: LibraryFile[] = [];
-const DEFAULT_COLUMN = { minSize: 56, maxSize: 600, sortDescFirst: false };
+const DEFAULT_COLUMN = { ...COLUMN_PX, sortDescFirst: false };
 
 /** The table's model. The server sorts, the URL holds the order, and this browser remembers the columns. */
 export function useFileTable(
