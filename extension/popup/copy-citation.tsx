@@ -7,7 +7,7 @@ import type { CslItem } from "@/lib/citations/csl";
 import { formatCitations } from "@/lib/citations/endpoints";
 import { AppError } from "@/lib/errors/app-error";
 import { getConnection } from "@/lib/integrations/endpoints/browsers";
-import { parseDate } from "@/lib/library/exchange/dates";
+import { today } from "@/lib/library/dates/parse";
 import { clientOf, type Connection } from "../connection";
 
 interface CopyCitationProps {
@@ -24,7 +24,7 @@ async function copyCitation({ connection, item }: CopyCitationProps): Promise<vo
 
   const api = clientOf(connection);
   const { style, locale } = await api.call(getConnection);
-  const items = [{ accessed: parseDate(new Date().toISOString()), ...item, id: "page" }];
+  const items = [{ accessed: today(), ...item, id: "page" }];
 
   const { bibliography, citations } = await api.call(formatCitations, {
     body: { style, locale, items, citations: [{ citationItems: [{ id: "page" }] }] },

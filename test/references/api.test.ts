@@ -3,6 +3,7 @@ import { beforeAll, describe, expect, onTestFinished, test } from "vitest";
 import { formatCitations, getCurrentReferences } from "@/lib/citations/endpoints";
 import { dismissDuplicates, listDuplicates, mergeFiles } from "@/lib/library/duplicates/endpoints";
 import {
+  createFolder,
   editFile,
   getAttachmentContent,
   getFile,
@@ -447,6 +448,21 @@ describe("adding", () => {
       "unrecognised",
     ]);
     expect(results[3].file!.cslItem.title).toBe("A short history of the footnote");
+  });
+
+  test("a held work gains the folder it is added to, and the columns of a list that repeats it", async () => {
+    const { params, ...library } = await imported("a.csv", "Title,DOI\nEels,10.5555/eel-1");
+    const { id: folderId } = await me.call(createFolder, { params, body: { name: "Thesis" } });
+
+    await me.call(addByIdentifiers, { params, body: { text: "10.5555/EEL-1", folderId } });
+    await library.import(
+      "b.csv",
+      "Title,DOI,Verdict\nEels,10.5555/eel-1,Yes\nEels,10.5555/eel-1,No",
+    );
+
+    expect(await library.files()).toMatchObject([
+      { folderIds: [folderId], cslItem: { custom: { fields: { Verdict: "Yes\nNo" } } } },
+    ]);
   });
 
   test("a look-up that fails adds nothing, and one with an open copy attaches it", async () => {

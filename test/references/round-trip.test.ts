@@ -48,7 +48,11 @@ const date = fc.oneof(
   fc.record({ "date-parts": fc.array(day, { minLength: 1, maxLength: 2 }) }),
   fc.record({ "date-parts": fc.tuple(fc.tuple(year)), circa: fc.constant(true) }),
   fc.record({ "date-parts": fc.tuple(fc.tuple(year)), season: fc.constant(2) }),
-  fc.constant({ literal: "in press" }),
+  fc.constantFrom(
+    { literal: "in press" },
+    { "date-parts": [[2018]], raw: "04/05/2018" },
+    { "date-parts": [[2019, 3]], raw: "2019 Mar-Apr" },
+  ),
 );
 const textFields =
   "container-title collection-title publisher publisher-place abstract genre edition volume issue number event-title medium title-short";
@@ -72,6 +76,7 @@ const cslItem = fc.record(
     ISBN: from("1-9999904-4-7"),
     ISSN: from("0000-0019"),
     PMID: from("99999901"),
+    custom: fc.record({ fields: fc.record({ "My verdict (1): why": text }) }),
   },
   { requiredKeys: ["type", "title"] },
 );

@@ -84,7 +84,7 @@ function toIsbn13(written: string): string | undefined {
 }
 
 /** The ISBNs in some text whose check digit is right, each as 13 digits. */
-export function findIsbns(text: string): string[] {
+function findIsbns(text: string): string[] {
   return (text.match(ISBN) ?? []).flatMap((written) => toIsbn13(written) ?? []);
 }
 

@@ -1,6 +1,6 @@
 import * as v from "valibot";
 
-const MAX_TAG_LENGTH = 255;
+export const MAX_TAG_LENGTH = 255;
 const MAX_TAGS = 500;
 
 const tidy = (tag: string): string => tag.normalize().replace(/\s+/g, " ").trim();

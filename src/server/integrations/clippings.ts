@@ -2,18 +2,19 @@ import { sql } from "kysely";
 import { citableFields } from "@/lib/citations/citation";
 import type { ClippedFile, Clipping } from "@/lib/integrations/clipping";
 import { comparableItem, isSameWork } from "@/lib/integrations/same-work";
-import { parseDate } from "@/lib/library/exchange/dates";
-import { identifiersOf } from "@/lib/library/identifiers";
 import { nameInAddress } from "@/lib/integrations/web-address";
+import { today } from "@/lib/library/dates/parse";
 import { completeGuide } from "@/server/billing/guides";
 import type { Context } from "@/server/context";
 import type { Db } from "@/server/db/connection";
 import { requireWithin } from "@/server/library/access";
 import { updateAttachment } from "@/server/library/attachments";
 import { changeLibrary } from "@/server/library/changes";
-import { refile } from "@/server/library/exchange/held-files";
+import type { HeldFile } from "@/server/library/exchange/held-files";
+import { takeInRepeats } from "@/server/library/exchange/repeats";
 import { describeFile } from "@/server/library/files";
 import { insertFiles } from "@/server/library/insert-files";
+import { mayShareIdentifier } from "@/server/library/lookup/held-works";
 import { receiveAttachment, type Incoming, type Uploader } from "@/server/library/upload";
 
 type User = { id: string };
@@ -42,9 +43,8 @@ export async function findHeld(
   db: Db,
   libraryId: string,
   clipping: Clipping,
-): Promise<{ id: string; citationKey: string; trashedAt: string | null } | undefined> {
+): Promise<HeldFile | undefined> {
   const item = comparableItem(clipping);
-  const patterns = identifiersOf(item).map(({ value }) => `%${value.replaceAll("\\", "_")}%`);
 
   const candidates = await db
     .selectFrom("files")
@@ -58,8 +58,7 @@ export async function findHeld(
       sql<boolean>`(
         sort_title = sort_label(${item.title ?? ""})
         or csl_item ->> 'URL' in (${clipping.url}, ${item.URL ?? ""})
-        or lower(concat_ws(' ', csl_item ->> 'DOI', csl_item ->> 'PMID', csl_item ->> 'URL', csl_item ->> 'number'))
-          like any(${patterns})
+        or ${mayShareIdentifier([item])}
         or id in (select file_id from attachments where blob_hash = ${clipping.hash ?? ""})
       )`,
     )
@@ -83,12 +82,11 @@ export async function fileClipping(
 
     const held = await findHeld(trx, libraryId, clipping);
     if (held) {
-      await refile(trx, libraryId, [{ held, tags, folderIds }]);
+      await takeInRepeats(trx, libraryId, [{ held, cslItem: clipping.cslItem, tags, folderIds }]);
       return { id: held.id, wasHeld: true };
     }
 
-    const accessed = parseDate(new Date().toISOString());
-    const cslItem = { URL: clipping.url, ...clipping.cslItem, accessed };
+    const cslItem = { URL: clipping.url, ...clipping.cslItem, accessed: today() };
     const untitled = { name: nameInAddress(clipping.url), hasProvisionalKey: true };
 
     const [added] = await insertFiles(trx, library, user.id, [

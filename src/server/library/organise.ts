@@ -5,6 +5,19 @@ import type { Trx } from "@/server/db/connection";
 import { requireWithin } from "./access";
 import { retag } from "./tags";
 
+/** The caller has checked that all are one library's. */
+export async function putInFolders(
+  trx: Trx,
+  fileIds: string[],
+  folderIds: string[],
+): Promise<void> {
+  await sql`
+    insert into file_folders (file_id, folder_id)
+    select * from unnest(${fileIds}::uuid[]) file_id, unnest(${folderIds}::uuid[]) folder_id
+    on conflict do nothing
+  `.execute(trx);
+}
+
 export async function organise(
   trx: Trx,
   libraryId: string,
@@ -26,11 +39,7 @@ export async function organise(
     delete from file_folders where file_id = any(${fileIds}) and folder_id = any(${removeFolderIds})
   `.execute(trx);
 
-  await sql`
-    insert into file_folders (file_id, folder_id)
-    select * from unnest(${fileIds}::uuid[]) file_id, unnest(${addFolderIds}::uuid[]) folder_id
-    on conflict do nothing
-  `.execute(trx);
+  await putInFolders(trx, fileIds, addFolderIds);
 
   if (confirmGuesses) {
     await sql`

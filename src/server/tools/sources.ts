@@ -2,7 +2,7 @@ import { LIMITS } from "@/config/limits";
 import type { Reply } from "@/lib/api/endpoint";
 import type { CslItem } from "@/lib/citations/csl";
 import { AppError } from "@/lib/errors/app-error";
-import { parseDate } from "@/lib/library/exchange/dates";
+import { today } from "@/lib/library/dates/parse";
 import {
   bareReference,
   IDENTIFIER_LABELS,
@@ -67,7 +67,7 @@ function fromLink(context: Context, link: string): Promise<Source> {
 
       return {
         kind: "visit_url",
-        cslItem: { URL: url.href, ...cslItem, accessed: parseDate(new Date().toISOString()) },
+        cslItem: { URL: url.href, ...cslItem, accessed: today() },
         guessedFields,
       };
     },

@@ -11,6 +11,7 @@ import { DraftText } from "./draft-text";
 import { FieldRow } from "./field-row";
 import { FileLabels } from "./file-labels";
 import { FileNotices } from "./file-notices";
+import { OtherFields } from "./other-fields";
 import { Preview } from "./preview";
 import { ReferenceFields } from "./reference-fields";
 
@@ -79,6 +80,11 @@ export function FileInfo({ saved }: { saved: LibraryFile }): ReactNode {
         <FieldRow label="Added">
           <DraftText readOnly value={format(file.createdAt, "d MMM yyyy, HH:mm")} />
         </FieldRow>
+        <OtherFields
+          value={cslItem}
+          readOnly={readOnly}
+          onChange={(cslChanges) => save({ cslChanges })}
+        />
       </TabPanel>
 
       <TabPanel value="attachments" tabIndex={-1} className="p-4 outline-none">

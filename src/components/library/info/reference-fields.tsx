@@ -1,12 +1,14 @@
 "use client";
 
 import { ExternalLink } from "lucide-react";
-import type { ReactNode } from "react";
+import { Fragment, type ReactNode } from "react";
 import { Select } from "@/components/ui/select";
 import type { CslDate, CslItem } from "@/lib/citations/csl";
 import { cn } from "@/lib/class-names";
 import type { CslChanges } from "@/lib/library/csl-changes";
-import { formatDate, parseDate } from "@/lib/library/exchange/dates";
+import { settled } from "@/lib/library/dates/day-order";
+import { dateText } from "@/lib/library/dates/format";
+import { parseDate } from "@/lib/library/dates/parse";
 import { doiUrl, findDois } from "@/lib/library/identifiers";
 import {
   fieldsOf,
@@ -15,6 +17,7 @@ import {
   TYPE_OPTIONS,
   typeLabel,
 } from "@/lib/library/reference-types";
+import { DateDoubt } from "./date-doubt";
 import { DraftText, QUIET_CONTROL } from "./draft-text";
 import { FieldRow } from "./field-row";
 import { PeopleFields } from "./people-fields";
@@ -32,7 +35,10 @@ export interface ReferenceFieldsProps {
 const HINTS: Record<string, string> = { issued: "2021, 14 March 2021, 1998/2003 or in press" };
 
 function valueOf(field: string, typed: string): CslDate | string | null {
-  if (isDateField(field)) return parseDate(typed) ?? null;
+  if (isDateField(field)) {
+    const date = parseDate(typed);
+    return date ? settled(date) : null;
+  }
 
   // A DOI is often pasted as its link.
   const linked = field === "DOI" && !typed.startsWith("10.") && findDois(typed).at(0);
@@ -65,30 +71,31 @@ export function ReferenceFields({ boxed, ...props }: ReferenceFieldsProps): Reac
       : [...TYPE_OPTIONS, { value: item.type, label: typeLabel(item.type) }];
 
   function field(name: string, label: string): ReactNode {
-    const text = isDateField(name)
-      ? formatDate(item[name] as CslDate | undefined)
-      : String(item[name] ?? "");
+    const date = isDateField(name) ? (item[name] as CslDate | undefined) : undefined;
+    const text = date ? dateText(date) : String(item[name] ?? "");
     if (readOnly && !text) return null;
 
     const read = (typed: string): CslChanges => ({ [name]: valueOf(name, typed) });
 
     return (
-      <FieldRow
-        key={name}
-        label={label}
-        isGuess={guessed.includes(name)}
-        after={!boxed && <WebLink field={name} text={text} />}
-      >
-        <DraftText
-          value={text}
-          readOnly={readOnly}
-          multiline={name === "abstract"}
-          placeholder={boxed ? HINTS[name] : "–"}
-          onCommit={(typed, overtaken) =>
-            onChange(read(typed), overtaken === undefined ? undefined : read(overtaken))
-          }
-        />
-      </FieldRow>
+      <Fragment key={name}>
+        <FieldRow
+          label={label}
+          isGuess={guessed.includes(name)}
+          after={!boxed && <WebLink field={name} text={text} />}
+        >
+          <DraftText
+            value={text}
+            readOnly={readOnly}
+            multiline={name === "abstract"}
+            placeholder={boxed ? HINTS[name] : "–"}
+            onCommit={(typed, overtaken) =>
+              onChange(read(typed), overtaken === undefined ? undefined : read(overtaken))
+            }
+          />
+        </FieldRow>
+        {!readOnly && <DateDoubt date={date} onChoose={(chosen) => onChange({ [name]: chosen })} />}
+      </Fragment>
     );
   }
 

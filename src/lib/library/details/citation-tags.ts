@@ -1,57 +1,35 @@
-import type { CslItem } from "@/lib/citations/csl";
+import type { CslDate, CslItem } from "@/lib/citations/csl";
+import { commonOrder, readingsOf, settled } from "@/lib/library/dates/day-order";
+import { formatDate } from "@/lib/library/dates/format";
+import { parseDate } from "@/lib/library/dates/parse";
 import { itemFromFields, pageRange } from "@/lib/library/exchange/csl-fields";
 import { parseSpokenName } from "@/lib/library/exchange/names";
 import { tidyItem } from "@/lib/library/exchange/tidy";
 import { findDois } from "@/lib/library/identifiers";
+import { linkedData, metaTags, type TaggedPage, type Tags } from "./page-tags";
 
-/** As much of a DOM document as we read. A browser's fits, and so does linkedom's. */
-export interface TaggedPage {
-  querySelectorAll(
-    selector: string,
-  ): Iterable<{ getAttribute(name: string): string | null; textContent: string | null }>;
-}
+/** The best first. */
+const DATE_TAGS = [
+  "citation_publication_date",
+  "citation_date",
+  "citation_cover_date",
+  "citation_online_date",
+  "citation_year",
+  "prism.publicationdate",
+  "eprints.date",
+  "dc.issued",
+  "dc.date.issued",
+  "dc.date",
+];
 
-/** The values of the first of these tags that the page has. */
-type Tags = (...names: string[]) => string[];
+/** The first of a page's dates. If it is ambiguous, another may spell the same day, or show which number is the day. */
+function firstDate(written: string[]): CslDate | undefined {
+  const dates = written.flatMap((text) => parseDate(text) ?? []);
+  if (dates.length === 0) return undefined;
 
-function metaTags(page: TaggedPage): Tags {
-  const values = new Map<string, string[]>();
-
-  for (const meta of page.querySelectorAll("meta")) {
-    const written = meta.getAttribute("name") ?? meta.getAttribute("property") ?? "";
-    const name = written
-      .toLowerCase()
-      .replace(/^bepress_/, "")
-      .replace(/^dc(?:terms)?[.:]/, "dc.");
-    const content = meta.getAttribute("content")?.trim();
-
-    if (content && !values.get(name)?.push(content)) values.set(name, [content]);
-  }
-
-  return (...names) => names.map((name) => values.get(name)).find(Boolean) ?? [];
-}
-
-/** What the page's schema.org data says of it, if it calls itself an article of some kind. */
-function linkedData(page: TaggedPage): (property: string) => string[] {
-  const nodes = [...page.querySelectorAll('script[type="application/ld+json"]')].flatMap(
-    (script) => {
-      try {
-        const data = JSON.parse(script.textContent ?? "");
-        return data["@graph"] ?? data;
-      } catch {
-        return [];
-      }
-    },
-  );
-  const article = nodes.find((node) =>
-    /Article|Posting|Report/.test(JSON.stringify(node?.["@type"])),
-  );
-
-  return (property) =>
-    [article?.[property]]
-      .flat()
-      .map((value) => value?.name ?? value)
-      .filter((value) => typeof value === "string");
+  const spelled = new Set(dates.map((date) => formatDate(date)));
+  const echoed = readingsOf(dates[0].raw).find(({ date }) => spelled.has(formatDate(date)));
+  return settled(dates[0], echoed?.first ?? commonOrder(dates));
 }
 
 function typeOf(tags: Tags): string {
@@ -69,11 +47,11 @@ function typeOf(tags: Tags): string {
 }
 
 /** Whether a page describes itself with the tags made for citing, and not just those for sharing. */
-export function hasCitationTags(page: TaggedPage): boolean {
+function hasCitationTags(page: TaggedPage): boolean {
   return metaTags(page)("citation_title", "eprints.title", "dc.title").length > 0;
 }
 
-export function pdfLinkOf(page: TaggedPage): string | undefined {
+function pdfLinkOf(page: TaggedPage): string | undefined {
   return metaTags(page)("citation_pdf_url", "eprints.document_url").at(0);
 }
 
@@ -107,18 +85,6 @@ export function readCitationTags(page: TaggedPage): CslItem {
     title: [...tags("citation_title", "eprints.title", "dc.title"), withoutSite],
     author: authors,
     editor: tags("citation_editor"),
-    issued: [
-      ...tags(
-        "citation_publication_date",
-        "citation_date",
-        "citation_cover_date",
-        "citation_online_date",
-        "citation_year",
-      ),
-      ...tags("prism.publicationdate", "eprints.date", "dc.issued", "dc.date.issued", "dc.date"),
-      ...linked("datePublished"),
-      ...tags("article:published_time", "date"),
-    ],
     "container-title":
       type === "webpage"
         ? site
@@ -168,7 +134,13 @@ export function readCitationTags(page: TaggedPage): CslItem {
     ),
   };
 
-  return tidyItem(itemFromFields(type, fields, parseSpokenName));
+  const issued = firstDate([
+    ...DATE_TAGS.flatMap((name) => tags(name)),
+    ...linked("datePublished"),
+    ...tags("article:published_time", "date"),
+  ]);
+
+  return tidyItem({ ...itemFromFields(type, fields, parseSpokenName), issued });
 }
 
 export interface PageDetails {

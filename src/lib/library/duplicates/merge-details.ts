@@ -1,5 +1,6 @@
 import type { CslItem } from "@/lib/citations/csl";
 import { tidyItem } from "@/lib/library/exchange/tidy";
+import { withOtherFieldsOf } from "@/lib/library/other-fields";
 
 interface Details {
   cslItem: CslItem;
@@ -28,7 +29,7 @@ export function mergeDetails(files: Details[]): Details {
   if (notes.size > 0) cslItem.note = [...notes].join("\n\n");
 
   return {
-    cslItem,
+    cslItem: files.reduce((item, file) => withOtherFieldsOf(item, file.cslItem), cslItem),
     guessedFields: [...isSure].filter(([, sure]) => !sure).map(([field]) => field),
     tags: [...new Set(files.flatMap(({ tags }) => tags))],
   };

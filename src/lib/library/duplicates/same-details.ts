@@ -1,7 +1,7 @@
 import { familyName } from "@/lib/citations/byline";
 import type { CslDate, CslItem, CslName } from "@/lib/citations/csl";
+import { formatDate } from "@/lib/library/dates/format";
 import { DATE_FIELDS, NAME_FIELDS, TEXT_FIELDS } from "@/lib/library/exchange/csl-fields";
-import { formatDate } from "@/lib/library/exchange/dates";
 import { givenName } from "@/lib/library/exchange/names";
 import { liftNoteFields } from "@/lib/library/exchange/note-fields";
 import { tidyItem } from "@/lib/library/exchange/tidy";

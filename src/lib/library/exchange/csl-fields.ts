@@ -1,6 +1,6 @@
 import type { CslItem, CslName } from "@/lib/citations/csl";
 import { CSL_DATE_FIELDS, CSL_NAME_FIELDS } from "@/lib/citations/csl-schema";
-import { parseDate } from "./dates";
+import { parseDate } from "@/lib/library/dates/parse";
 import { parseName } from "./names";
 
 const words = (list: string): Set<string> => new Set(list.split(/\s+/));

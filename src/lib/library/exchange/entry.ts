@@ -1,4 +1,5 @@
 import type { CslItem } from "@/lib/citations/csl";
+import type { OtherField } from "@/lib/library/other-fields";
 
 /** A reference as it leaves a library. */
 export interface OutgoingEntry {
@@ -18,6 +19,8 @@ export interface IncomingEntry extends Omit<OutgoingEntry, "citationKey"> {
   citationKey?: string;
   /** Notes that the list keeps apart from its extra fields. A line like "Status: read" in them is no field. */
   notes?: string[];
+  /** What the list holds of it that fills no CSL field. */
+  otherFields?: OtherField[];
 }
 
 export interface Remark {
@@ -38,6 +41,13 @@ export interface ListReading {
 export function listReading(parts: Partial<ListReading> = {}): ListReading {
   return { entries: [], rejected: [], notices: [], folders: [], ...parts };
 }
+
+/** A database's records hold much that nobody cites and no user wrote. */
+export const DATABASE_NOTICE: Remark = {
+  line: 0,
+  reason:
+    "The database’s own data, such as addresses, grants and cited references, was not imported.",
+};
 
 /** Gives the line number of an offset. Offsets must be asked for in rising order. */
 export function lineCounter(text: string): (offset: number) => number {

@@ -1,11 +1,15 @@
 import { familyName } from "@/lib/citations/byline";
 import type { CslDate, CslItem, CslName } from "@/lib/citations/csl";
+import { dateText, partlyReadText } from "@/lib/library/dates/format";
+import { parseDate } from "@/lib/library/dates/parse";
+import { otherFieldsOf, withOtherFields, type OtherField } from "@/lib/library/other-fields";
 import { CSL_TYPES, DATE_FIELDS, NAME_FIELDS, TEXT_FIELDS } from "./csl-fields";
-import { formatDate, parseDate } from "./dates";
 import { givenName, invertedName } from "./names";
 
 // Zotero users keep fields that it has no box for as lines of the note, like "original-date: 1911".
 // Our exports do the same with what a format has no place for.
+
+const OTHER_FIELD_LINE = /^Other field \[(.{1,500}?)]: (.+)$/;
 
 const labelOf = (name: string): string => name.toLowerCase().replace(/[ _]/g, "-");
 
@@ -41,27 +45,38 @@ export function liftNoteFields(item: CslItem): CslItem {
   if (!item.note?.includes(":")) return item;
 
   const lifted = { ...item };
+  const others: OtherField[] = [];
+
   const kept = item.note.split("\n").filter((line) => {
+    const other = OTHER_FIELD_LINE.exec(line);
+    if (other) others.push([other[1], other[2]]);
+
     const [, label = "", text] = /^([a-z][a-z _-]{1,30}): *(\S.{0,2000})$/i.exec(line.trim()) ?? [];
     const field = FIELD_BY_LABEL.get(labelOf(label));
     const value = field && valueFor(field, text, item, lifted);
 
     if (value) lifted[field] = value;
-    return !value;
+    return !value && !other;
   });
 
-  return { ...lifted, note: kept.join("\n") };
+  return withOtherFields({ ...lifted, note: kept.join("\n") }, others);
 }
 
-/** The note lines for every field of an item but those that are `placed` elsewhere. */
+/** The note lines for every field of an item but those that are `placed` elsewhere, whole. */
 export function noteLinesFor(item: CslItem, placed: Set<string>): string[] {
-  return Object.entries(item).flatMap(([field, value]) => {
-    if (!value || placed.has(field) || FIELD_BY_LABEL.get(labelOf(field)) !== field) return [];
+  const lines = Object.entries(item).flatMap(([field, value]) => {
+    if (!value || FIELD_BY_LABEL.get(labelOf(field)) !== field) return [];
+
+    const date = DATE_FIELDS.has(field) ? (value as CslDate) : undefined;
+    if (placed.has(field) && !partlyReadText(date)) return [];
 
     if (NAME_FIELDS.has(field))
       return (value as CslName[]).map((name) => `${field}: ${writeName(name)}`);
 
-    const text = DATE_FIELDS.has(field) ? formatDate(value as CslDate) : String(value);
-    return text ? `${field}: ${text.replace(/\s+/g, " ")}` : [];
+    const text = date ? dateText(date) : String(value);
+    return text ? `${field}: ${text}` : [];
   });
+  const others = otherFieldsOf(item).map(([label, text]) => `Other field [${label}]: ${text}`);
+
+  return [...lines, ...others].map((line) => line.replace(/\s+/g, " "));
 }

@@ -6,7 +6,7 @@ import { readEndNoteTagged } from "./tagged/read-endnote";
 import { readPubMed } from "./tagged/read-pubmed";
 import { readRis } from "./tagged/read-ris";
 import { readWebOfScience } from "./tagged/read-web-of-science";
-import { tidyReading } from "./tidy";
+import { tidyReading } from "./tidy-reading";
 import { readEndNoteXml } from "./xml/read-endnote";
 import { readPubMedXml } from "./xml/read-pubmed";
 import { readZoteroRdf } from "./xml/read-zotero";

@@ -4,7 +4,7 @@ import { AppError } from "@/lib/errors/app-error";
 import { descendants, textOf } from "@/lib/indexing/markup/elements";
 import { htmlBlocks } from "@/lib/indexing/markup/html";
 import type { TextBlock } from "@/lib/indexing/unpaged";
-import { parseDate } from "@/lib/library/exchange/dates";
+import { parseDate } from "@/lib/library/dates/parse";
 import { parseSpokenName } from "@/lib/library/exchange/names";
 import { resolvePart, withPackage, type Package } from "./package";
 import type { UnpagedSource } from "./source";

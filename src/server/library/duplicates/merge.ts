@@ -4,6 +4,7 @@ import type { Trx } from "@/server/db/connection";
 import { json, NOW } from "@/server/db/values";
 import { announceInLibrary, requireWithin } from "@/server/library/access";
 import { updateAttachment } from "@/server/library/attachments";
+import { putInFolders } from "@/server/library/organise";
 import { fileColumns, repoint, type FileColumn } from "./repoint";
 
 /** Attachments keep their ids, so annotations and cited passages hold. The first that was primary stays so. */
@@ -38,16 +39,17 @@ async function mergeSet(
 
   const files = await trx
     .selectFrom("files")
-    .select(["id", "citationKey", "cslItem", "guessedFields", "tags", "trashedAt"])
+    .select(["id", "citationKey", "cslItem", "guessedFields", "tags", "folderIds", "trashedAt"])
     .where("id", "in", fileIds)
     .orderBy(sql`array_position(${fileIds}, id)`)
     .forUpdate()
     .execute();
 
-  await sql`
-    insert into file_folders (file_id, folder_id)
-    select ${survivorId}, folder_id from file_folders where file_id = any(${otherIds}) on conflict do nothing
-  `.execute(trx);
+  await putInFolders(
+    trx,
+    [survivorId],
+    files.flatMap(({ folderIds }) => folderIds),
+  );
 
   for (const { id, citationKey } of files.slice(1)) {
     for (const column of columns) await repoint(trx, column, id, survivorId);

@@ -1,14 +1,13 @@
 import { sql } from "kysely";
-import { cleanTags } from "@/lib/library/tags";
+import type { CslItem } from "@/lib/citations/csl";
 import type { Trx } from "@/server/db/connection";
-import { json } from "@/server/db/values";
-import { setTrashed } from "@/server/library/trash";
 import { identitiesOf } from "./identity";
 import type { PlannedEntry } from "./plan";
 
 export interface HeldFile {
   id: string;
   citationKey: string;
+  cslItem: CslItem;
   trashedAt: string | null;
 }
 
@@ -50,35 +49,4 @@ export async function heldFiles(
     .execute();
 
   return new Map(files.flatMap((file) => identitiesOf(file).map((identity) => [identity, file])));
-}
-
-/** Gives held files the tags and folders that their duplicates came with, and takes them out of the trash. */
-export async function refile(
-  trx: Trx,
-  libraryId: string,
-  repeats: { held: HeldFile; tags?: string[]; folderIds: string[] }[],
-): Promise<void> {
-  const trashed = repeats.filter(({ held }) => held.trashedAt).map(({ held }) => held.id);
-  if (trashed.length > 0) await setTrashed(trx, libraryId, trashed, false);
-
-  const rows = repeats
-    .map(({ held, tags = [], folderIds }) => ({
-      id: held.id,
-      tags: cleanTags(tags),
-      folders: folderIds,
-    }))
-    .filter(({ tags, folders }) => tags.length + folders.length > 0);
-  if (rows.length === 0) return;
-
-  const given = sql`jsonb_to_recordset(${json(rows)}) as given (id uuid, tags text[], folders uuid[])`;
-
-  await sql`
-    update files set tags = files.tags || array(select unnest(added.tags) except select unnest(files.tags))
-    from (select id, array_agg(tag) as tags from ${given}, unnest(tags) tag group by id) added
-    where files.id = added.id and not files.tags @> added.tags
-  `.execute(trx);
-  await sql`
-    insert into file_folders (file_id, folder_id) select id, unnest(folders) from ${given}
-    on conflict do nothing
-  `.execute(trx);
 }

@@ -1,7 +1,6 @@
 import { sql } from "kysely";
-import * as v from "valibot";
 import { LIMITS } from "@/config/limits";
-import { Id, Timestamp, type List } from "@/lib/api/fields";
+import type { List } from "@/lib/api/fields";
 import { AppError } from "@/lib/errors/app-error";
 import { isZipName } from "@/lib/library/exchange/list-names";
 import type { ImportReceipt, ImportRemark, ImportSummary } from "@/lib/library/exchange/receipt";
@@ -9,7 +8,8 @@ import { formatSize } from "@/lib/text/quantities";
 import { requireStorage } from "@/server/billing/allowances";
 import type { Context } from "@/server/context";
 import type { Db } from "@/server/db/connection";
-import { readCursor, toList, type Paging } from "@/server/db/paging";
+import { newestFirst } from "@/server/db/newest-first";
+import type { Paging } from "@/server/db/paging";
 import { bodyChunks } from "@/server/http/input";
 import { enqueue, type JobKind } from "@/server/jobs/job";
 import { announceInLibrary, requireWithin } from "@/server/library/access";
@@ -113,24 +113,11 @@ export async function describeImport(
   };
 }
 
-export async function importsInto(
+export function importsInto(
   db: Db,
   libraryId: string,
-  { limit, cursor }: Paging,
+  paging: Paging,
 ): Promise<List<ImportSummary>> {
-  const after = readCursor(cursor, v.tuple([Timestamp, Id]));
-
-  const rows = await db
-    .selectFrom("imports")
-    .select(SUMMARY)
-    .where("libraryId", "=", libraryId)
-    .$if(after !== undefined, (query) =>
-      query.where(sql<boolean>`(created_at, id) < (${sql.join(after!)})`),
-    )
-    .orderBy("createdAt", "desc")
-    .orderBy("id", "desc")
-    .limit(limit + 1)
-    .execute();
-
-  return toList(rows, limit, ({ createdAt, id }) => [createdAt, id]);
+  const imports = db.selectFrom("imports").select(SUMMARY).where("libraryId", "=", libraryId);
+  return newestFirst(db, imports, paging);
 }

@@ -1,3 +1,4 @@
+import { sql } from "kysely";
 import { CATALOGUE } from "@/lib/errors/catalogue";
 import { fitKey } from "@/lib/library/citation-keys";
 import { lockBalance } from "@/server/billing/balance";
@@ -8,10 +9,10 @@ import { requireWithin } from "@/server/library/access";
 import type { OwnedLibrary } from "@/server/library/changes";
 import { ensureFolderPath } from "@/server/library/folder-paths";
 import { insertFiles } from "@/server/library/insert-files";
-import { sql } from "kysely";
-import { heldFiles, refile, type HeldFile } from "./held-files";
+import { heldFiles, type HeldFile } from "./held-files";
 import type { RunningImport, StepOutcome } from "./import-step";
 import type { PlannedEntry, PlannedRemark } from "./plan";
+import { takeInRepeats } from "./repeats";
 
 type FiledEntry = PlannedEntry & { folderIds: string[] };
 
@@ -82,8 +83,8 @@ export async function saveEntries(
   const added = [...lacking.values()].slice(0, await roomLeft(trx, library.ownerId));
   const newFiles = added.map(({ file, folderIds }) => ({ ...file, folderIds }));
   const inserted = await insertFiles(trx, library, running.createdBy, newFiles, reservedKeys);
-  added.forEach(({ identity }, index) =>
-    held.set(identity, { ...inserted[index], trashedAt: null }),
+  added.forEach(({ identity, file }, index) =>
+    held.set(identity, { ...inserted[index], cslItem: file.cslItem, trashedAt: null }),
   );
 
   const isNew = (entry: FiledEntry): boolean => lacking.get(entry.identity) === entry;
@@ -92,10 +93,11 @@ export async function saveEntries(
     .filter((entry) => !isNew(entry))
     .map(({ identity, file, folderIds }) => ({
       held: held.get(identity)!,
+      cslItem: file.cslItem,
       tags: file.tags,
       folderIds,
     }));
-  await refile(trx, library.id, repeats);
+  await takeInRepeats(trx, library.id, repeats);
 
   const waiting = saved.flatMap(({ identity, attachments }) =>
     attachments.map((attachment) => ({ file: held.get(identity)!.id, attachment })),

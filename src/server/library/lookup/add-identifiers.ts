@@ -1,40 +1,30 @@
-import { sql } from "kysely";
 import pLimit from "p-limit";
 import { LIMITS } from "@/config/limits";
-import type { CslItem } from "@/lib/citations/csl";
 import { AppError, isAppError } from "@/lib/errors/app-error";
 import {
   bareReference,
   IDENTIFIER_LABELS,
-  identifiersOf,
   readIdentifiers,
   type WorkIdentifier,
 } from "@/lib/library/identifiers";
 import type { LookupResult } from "@/lib/library/lookup/result";
 import { completeGuide } from "@/server/billing/guides";
 import type { Context } from "@/server/context";
-import type { Db, Trx } from "@/server/db/connection";
+import type { Trx } from "@/server/db/connection";
 import { enqueue } from "@/server/jobs/job";
 import { requireLibrary, requireWithin } from "@/server/library/access";
 import { changeLibrary, type OwnedLibrary } from "@/server/library/changes";
 import { describeFiles } from "@/server/library/files";
 import { insertFiles } from "@/server/library/insert-files";
+import { putInFolders } from "@/server/library/organise";
 import type { Work } from "@/server/services/scholarly-search";
+import { heldByIdentifier, identifierKeys } from "./held-works";
 import { lookUpWork } from "./look-up";
 import { fetchOpenCopyJob } from "./open-copy";
 
 const LOOKUPS_AT_ONCE = 5;
 
 type Finding = Omit<LookupResult, "file"> & { work?: Work; fileId?: string };
-
-const keyOf = ({ kind, value }: WorkIdentifier): string => `${kind}:${value.toLowerCase()}`;
-
-/** A chapter carries its book's ISBN, and is not that book. */
-function keysOf(item: CslItem): string[] {
-  return identifiersOf(item)
-    .filter(({ kind }) => kind !== "isbn" || item.type === "book")
-    .map(keyOf);
-}
 
 async function find(
   { services }: Context,
@@ -56,34 +46,6 @@ async function find(
   }
 }
 
-/** The library's files that have an identifier of one of these works, by identifier. */
-async function heldByIdentifier(
-  db: Db,
-  libraryId: string,
-  works: Work[],
-): Promise<Map<string, string>> {
-  const wanted = works.flatMap(({ cslItem }) => identifiersOf(cslItem));
-  // Both lengths of an ISBN share these nine digits.
-  const patterns = wanted.map(
-    ({ kind, value }) =>
-      `%${(kind === "isbn" ? value.slice(3, 12) : value).replace(/[-\\ ]/g, "")}%`,
-  );
-
-  const files = await db
-    .selectFrom("files")
-    .select(["id", "cslItem"])
-    .where("libraryId", "=", libraryId)
-    .where("trashedAt", "is", null)
-    .where(
-      sql<boolean>`translate(lower(concat_ws('|',
-      csl_item ->> 'DOI', csl_item ->> 'PMID', csl_item ->> 'ISBN', csl_item ->> 'URL', csl_item ->> 'number'
-    )), '- ', '') like any(${patterns})`,
-    )
-    .execute();
-
-  return new Map(files.flatMap(({ id, cslItem }) => keysOf(cslItem).map((key) => [key, id])));
-}
-
 async function saveFindings(
   trx: Trx,
   library: OwnedLibrary,
@@ -94,14 +56,17 @@ async function saveFindings(
   const held = await heldByIdentifier(
     trx,
     library.id,
-    findings.flatMap(({ work }) => work ?? []),
+    findings.flatMap(({ work }) => work?.cslItem ?? []),
   );
 
   async function save(finding: Finding, { cslItem, pdfUrl }: Work): Promise<Finding> {
-    const heldId = keysOf(cslItem)
+    const heldId = identifierKeys(cslItem)
       .map((key) => held.get(key))
       .find(Boolean);
-    if (heldId) return { ...finding, outcome: "held", message: null, fileId: heldId };
+    if (heldId) {
+      await putInFolders(trx, [heldId], folderIds);
+      return { ...finding, outcome: "held", message: null, fileId: heldId };
+    }
 
     const label = !cslItem.title && {
       name: finding.text,
@@ -109,7 +74,7 @@ async function saveFindings(
     };
     const [{ id }] = await insertFiles(trx, library, userId, [{ cslItem, folderIds, ...label }]);
 
-    for (const key of keysOf(cslItem)) held.set(key, id);
+    for (const key of identifierKeys(cslItem)) held.set(key, id);
     if (pdfUrl) await enqueue(trx, fetchOpenCopyJob.kind, { fileId: id, userId, url: pdfUrl });
     return { ...finding, fileId: id };
   }

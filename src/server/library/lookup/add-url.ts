@@ -1,7 +1,7 @@
 import { MB } from "@/config/limits";
 import { AppError, isAppError } from "@/lib/errors/app-error";
 import type { PageDetails } from "@/lib/library/details/citation-tags";
-import { parseDate } from "@/lib/library/exchange/dates";
+import { today } from "@/lib/library/dates/parse";
 import { withoutMarkup } from "@/lib/library/titles";
 import { formatSize } from "@/lib/text/quantities";
 import type { Context } from "@/server/context";
@@ -56,7 +56,7 @@ export async function addUrl(
       type: "document",
       URL: source.href,
       ...page?.cslItem,
-      accessed: parseDate(new Date().toISOString()),
+      accessed: today(),
     };
 
     return receiveUpload(context, user, library, {

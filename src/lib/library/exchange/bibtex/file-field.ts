@@ -8,7 +8,9 @@ export function readFileField(field: string): string[] {
   return text.split(/(?<!\\);/).flatMap((link) => {
     const parts = link.trim().split(/(?<!\\):/);
     const path =
-      parts.length < 3 ? parts.join(":") : parts.slice(1).find((part) => /\.\w+$/.test(part));
+      parts.length < 3
+        ? parts.join(":")
+        : (parts.slice(1).find((part) => /\.\w+$/.test(part)) ?? parts.slice(1, -1).join(":"));
 
     return path ? path.replace(/\\([\\:;_&%#])/g, "$1") : [];
   });

@@ -1,7 +1,9 @@
-import type { CslItem } from "@/lib/citations/csl";
-import { parseDate, parseYearAndDate } from "@/lib/library/exchange/dates";
+import type { CslDate, CslItem } from "@/lib/citations/csl";
+import { parseDate } from "@/lib/library/dates/parse";
+import { parseYearAndDate } from "@/lib/library/dates/year-and-date";
 import { lookupTable, type IncomingEntry } from "@/lib/library/exchange/entry";
 import { bareReference } from "@/lib/library/identifiers";
+import { UNNAMED_AUTHORS } from "@/lib/library/other-fields";
 import { readFileField } from "./file-field";
 import { fromTex, fromVerbatim } from "./from-tex";
 import { readNames } from "./read-names";
@@ -14,9 +16,8 @@ import {
   numberFieldOf,
 } from "./vocabulary";
 
-/** What other programs note for their own use. */
-const HOUSEKEEPING =
-  /^(?:crossref|xdata|owner|timestamp|date-\w+|\w+tiondate|bdsk-.*|uri|read|rating|__.*)$/;
+/** Their fields have been taken in, and their keys may change on the way into a library. */
+const PARENT_FIELDS = new Set(["crossref", "xdata"]);
 const GENRES = lookupTable({
   phdthesis: "PhD thesis",
   mastersthesis: "Master’s thesis",
@@ -75,6 +76,16 @@ function typeOf(record: BibRecord, fields: Fields): string {
   return press ? `article-${press}` : (BIB_TYPES.get(record.type) ?? "document");
 }
 
+/** A month with no year is left among the unread fields. */
+function readIssued(fields: Fields): CslDate | undefined {
+  const date = parseDate(fromVerbatim(fields.raw("date")));
+  const year = fields.text("year");
+  if (!date && !year) return undefined;
+
+  const monthAndDay = [fields.text("month"), fields.text("day")].filter(Boolean).join("-");
+  return date ?? parseYearAndDate(year, monthAndDay);
+}
+
 function readPublication(item: CslItem, record: BibRecord, fields: Fields): void {
   const isLink = /^\s*(?:\\url\{|https?:)\S*\s*$/.test(record.fields.get("howpublished") ?? "");
   const genre = fields.text("type");
@@ -118,13 +129,7 @@ export function readEntry(record: BibRecord): IncomingEntry & { groups: string[]
   for (const [field, name] of BIB_DATE_FIELDS)
     item[field] = parseDate(fromVerbatim(fields.raw(name)));
 
-  const monthAndDay = [fields.text("month"), fields.text("day")].filter(Boolean).join("-");
-  const byYear = parseYearAndDate(
-    fields.text("year"),
-    record.fields.has("year") ? monthAndDay : "",
-  );
-
-  item.issued = parseDate(fromVerbatim(fields.raw("date"))) ?? byYear;
+  item.issued = readIssued(fields);
   item["container-title"] =
     fields.title("journal", "journal") || fields.title("book") || fields.title("main");
   item.abstract = fields.paragraphs("abstract");
@@ -142,12 +147,10 @@ export function readEntry(record: BibRecord): IncomingEntry & { groups: string[]
   const groups = ["groups", "mendeley-groups"].flatMap(
     (name) => fields.raw(name).match(/[^,\s][^,]*/g) ?? [],
   );
-  const attachmentPaths = readFileField(
-    [fields.raw("file"), fields.raw("pdf"), fields.raw("local-url")].find(Boolean) ?? "",
-  );
+  const attachmentPaths = readFileField(fields.raw("file", "pdf", "local-url"));
 
   const unknown = [...fields.unread].filter(
-    ([name, tex]) => tex.trim() && !HOUSEKEEPING.test(name),
+    ([name, tex]) => tex.trim() && !PARENT_FIELDS.has(name),
   );
   if (unknown.length > 0) item.custom = { bibtex: Object.fromEntries(unknown) };
 
@@ -158,5 +161,8 @@ export function readEntry(record: BibRecord): IncomingEntry & { groups: string[]
     tags,
     attachmentPaths,
     groups,
+    otherFields: /\sand\s+others\b/.test(record.fields.get("author") ?? "")
+      ? [UNNAMED_AUTHORS]
+      : [],
   };
 }

@@ -36,6 +36,10 @@ const JOINERS = new Map([
   ["keywords", ", "],
   ["keyword", ", "],
   ["author", " and "],
+  ["editor", " and "],
+  ["file", ";"],
+  ["groups", ", "],
+  ["comment", "\n\n"],
   ["annote", "\n\n"],
   ["annotation", "\n\n"],
   ["note", "\n"],
@@ -97,6 +101,15 @@ function takeValue(cursor: Cursor, closer: "}" | ")"): string | undefined {
   return value.length <= cursor.text.length ? value : undefined;
 }
 
+/** Where a field that lists nothing is repeated, the first stands and the rest are kept as `more-NAME`. */
+function addField(fields: Map<string, string>, name: string, value: string): void {
+  const earlier = fields.get(name);
+  if (earlier === value) return;
+
+  const place = !earlier || JOINERS.has(name) ? name : `more-${name}`;
+  fields.set(place, [fields.get(place), value].filter(Boolean).join(JOINERS.get(name) ?? "; "));
+}
+
 /** An entry's key and fields, or why they cannot be read. */
 function takeBody(cursor: Cursor, closer: "}" | ")"): Pick<BibRecord, "key" | "fields"> | string {
   const key = take(cursor, KEY[closer])?.[1].trim() ?? "";
@@ -114,9 +127,7 @@ function takeBody(cursor: Cursor, closer: "}" | ")"): Pick<BibRecord, "key" | "f
     if (value === undefined)
       return `${entry} has a brace or quote in “${name}” that is not closed.`;
 
-    const earlier = fields.get(name);
-    if (!earlier) fields.set(name, value);
-    else if (JOINERS.has(name)) fields.set(name, earlier + JOINERS.get(name) + value);
+    addField(fields, name, value);
   }
 
   cursor.at += 1;

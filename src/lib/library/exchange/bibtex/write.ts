@@ -1,9 +1,10 @@
 import { familyName } from "@/lib/citations/byline";
 import type { CslDate, CslItem, CslName } from "@/lib/citations/csl";
-import { formatDate, plainDateParts } from "@/lib/library/exchange/dates";
+import { formatDate, plainDateParts } from "@/lib/library/dates/format";
 import { lookupTable, reversed, type OutgoingEntry } from "@/lib/library/exchange/entry";
 import { givenName } from "@/lib/library/exchange/names";
 import { noteLinesFor } from "@/lib/library/exchange/note-fields";
+import { hasUnnamedAuthors, otherFieldsOf, type OtherField } from "@/lib/library/other-fields";
 import { writeFileField } from "./file-field";
 import { writeGroups } from "./groups";
 import { scanBib } from "./scan";
@@ -88,8 +89,8 @@ function writeName(name: CslName, dialect: Dialect): string {
 }
 
 /** The fields that an import kept as TeX. Anyone can edit them, so each must prove to be one field. */
-function keptFields({ custom }: CslItem): [string, string][] {
-  return Object.entries<string>(Object(Object(custom).bibtex)).filter(
+function keptFields(item: CslItem): OtherField[] {
+  return otherFieldsOf(item, "bibtex").filter(
     ([name, tex]) =>
       /^[a-z][\w:+-]*$/.test(name) &&
       scanBib(`@misc{key, ${name} = {${tex}}}`).records[0]?.fields.get(name) === tex,
@@ -122,6 +123,8 @@ function writeEntry(entry: OutgoingEntry, dialect: Dialect): string {
     place<CslName[]>(field, name, (names) =>
       names.map((one) => writeName(one, dialect)).join(" and "),
     );
+  if (item.author && hasUnnamedAuthors(item))
+    fields.set("author", `${fields.get("author")} and others`);
 
   const journal = isModern ? "journaltitle" : "journal";
   place<string>("title", "title", (title) => toTex(title, { isTitle: true }));

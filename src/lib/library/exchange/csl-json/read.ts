@@ -1,13 +1,13 @@
 import * as v from "valibot";
 import type { CslDate, CslName } from "@/lib/citations/csl";
 import { CslItemSchema } from "@/lib/citations/csl-schema";
+import { parseDate } from "@/lib/library/dates/parse";
 import {
   DATE_FIELDS,
   NAME_FIELDS,
   splitKeywords,
   TEXT_FIELDS,
 } from "@/lib/library/exchange/csl-fields";
-import { parseDate } from "@/lib/library/exchange/dates";
 import {
   listReading,
   lookupTable,
@@ -16,6 +16,7 @@ import {
 } from "@/lib/library/exchange/entry";
 import { parseSpokenName } from "@/lib/library/exchange/names";
 import { typeByName } from "@/lib/library/exchange/type-names";
+import { labelOf } from "@/lib/library/reference-types";
 import { splitItems } from "./split-items";
 
 const OLDER_NAMES = lookupTable({
@@ -35,10 +36,14 @@ function readDate(value: unknown): unknown {
   if (!Array.isArray(parts)) return typeof rest.raw === "string" ? parseDate(rest.raw) : value;
 
   const ends = (parts.some((end) => !Array.isArray(end)) ? [parts.flat()] : parts)
-    .map((end) => end.map(Number).filter(Boolean))
+    // A day is no use without its month.
+    .map((end) =>
+      end.map(Number).filter((_part, place, all) => all.slice(0, place + 1).every(Boolean)),
+    )
     .filter((end) => end.length > 0);
+  const hasWords = parts.flat().some((part) => /\p{L}/u.test(String(part ?? "")));
 
-  if (ends.length > 0) return { ...rest, "date-parts": ends };
+  if (ends.length > 0 && !hasWords) return { ...rest, "date-parts": ends };
   return parseDate(String(rest.literal ?? rest.raw ?? parts.flat().join(" ")));
 }
 
@@ -49,14 +54,19 @@ function readName(name: unknown): unknown {
   return literal && !parts.family ? { literal } : name;
 }
 
+/** A field's own text, and any others that were listed with it. Several ISBNs or ISSNs make one text. */
+function textsOf(field: string, value: unknown): unknown[] {
+  if (!Array.isArray(value)) return [value];
+  return field.startsWith("IS") ? [value.join(", ")] : value;
+}
+
 /** Crossref and hand-made files bend the format: lists for text, and text for names and dates. */
 function readValue(field: string, value: unknown): unknown {
   if (DATE_FIELDS.has(field)) return readDate(value);
   if (NAME_FIELDS.has(field))
     return (typeof value === "string" ? value.split(/;| and /) : [value].flat()).map(readName);
 
-  if (!TEXT_FIELDS.has(field) || !Array.isArray(value)) return value;
-  return field.startsWith("IS") ? value.join(", ") : value[0];
+  return TEXT_FIELDS.has(field) ? textsOf(field, value)[0] : value;
 }
 
 /** An item as an entry, or why it cannot be one. */
@@ -65,9 +75,11 @@ function readItem(json: string, line: number): IncomingEntry | string {
   if (!given.success) return "This entry is not valid JSON.";
   if (!json.startsWith("{")) return "This entry is not a reference.";
 
-  const fields = Object.entries(given.output as object)
-    .filter(([, value]) => value !== null)
-    .map(([field, value]) => [OLDER_NAMES.get(field) ?? field, readValue(field, value)]);
+  const written = Object.entries(given.output as object).filter(([, value]) => value !== null);
+  const fields = written.map(([field, value]) => [
+    OLDER_NAMES.get(field) ?? field,
+    readValue(field, value),
+  ]);
 
   const item = v.safeParse(CslItemSchema, Object.fromEntries(fields));
   if (!item.success) return `Its “${item.issues[0].path?.[0].key}” is not valid CSL-JSON.`;
@@ -87,6 +99,9 @@ function readItem(json: string, line: number): IncomingEntry | string {
     tags:
       tags ?? (Array.isArray(keyword) ? keyword.map(String) : splitKeywords(String(keyword ?? ""))),
     folders,
+    otherFields: written
+      .filter(([field, value]) => TEXT_FIELDS.has(field) && Array.isArray(value))
+      .map(([field, value]) => [labelOf(field), textsOf(field, value).slice(1).join("\n")]),
   };
 }
 

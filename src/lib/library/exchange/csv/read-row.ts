@@ -1,3 +1,4 @@
+import { parseYearAndDate } from "@/lib/library/dates/year-and-date";
 import {
   DATE_FIELDS,
   itemFromFields,
@@ -7,40 +8,29 @@ import {
   TEXT_FIELDS,
   type WordedFields,
 } from "@/lib/library/exchange/csl-fields";
-import { parseYearAndDate } from "@/lib/library/exchange/dates";
 import type { IncomingEntry } from "@/lib/library/exchange/entry";
-import { isOrganisation, parseName, parseSpokenName } from "@/lib/library/exchange/names";
+import { parseName, parseSpokenName } from "@/lib/library/exchange/names";
 import { typeByName } from "@/lib/library/exchange/type-names";
 import { noteText } from "@/lib/library/exchange/xml/note-text";
-import { splitCell } from "./columns";
+import { UNNAMED_AUTHORS, type OtherField } from "@/lib/library/other-fields";
+import { splitCell } from "./list-cell";
+import { ET_AL, splitNames } from "./name-cell";
+import { plainDate, plainNumber } from "./spreadsheet";
 
 /** The filled cells under a field's columns, the best first. */
-export type Cells = (field: string) => string[];
+type Cells = (field: string) => string[];
 
-const INITIALS = /^(?:\p{Lu}\.?[ -]?){1,4}$|^[JS]r\.?$/u;
-/** A table that has been through a statistics program writes 12 as "12.0" in these. */
-const COUNTED_FIELDS = new Set(["volume", "issue", "page", "firstPage", "lastPage", "PMID"]);
-
-/** Names as databases and people list them: "Lin F, Xin HL", "Lin, F., & Xin, H." or "Feng Lin and Huolin Xin". */
-function splitNames(cell: string): string[] {
-  const text = cell.replace(/ \(\d+\)|,? et al\.?$|\[No author.*]/gi, "");
-  if (/[;\n]/.test(text) || (isOrganisation(text) && !text.includes(",")))
-    return splitCell(text, ";");
-
-  return text.split(/,? (?:and|&) /).flatMap((run) => {
-    const parts = run.split(/ ?, ?/);
-    const names: string[] = [];
-    const isOneName =
-      parts.length === 2 && !parts.every((part) => part.includes(" ") && !INITIALS.test(part));
-    if (isOneName) return run;
-
-    for (const part of parts) {
-      const joinsLast = names.length > 0 && (INITIALS.test(part) || !names.at(-1)!.includes(" "));
-      names.push(joinsLast ? `${names.pop()}, ${part}` : part);
-    }
-    return names;
-  });
+interface Layout {
+  headings: string[];
+  columns: Map<string, number[]>;
+  /** The table is Zotero's or our own, which parts every list with semicolons. Any other is read as a person or a database would mean it. */
+  isExact: boolean;
 }
+
+const NO_VALUE = /^(?:#?N\/A|n\/a|NA|NULL|null|NaN)$/;
+/** These take all their columns. Any other field takes its best. */
+const GATHERED_FIELDS = new Set(["tags", "folders", "attachments", "note", "extra"]);
+const COUNTED_FIELDS = new Set(["volume", "issue", "page", "firstPage", "lastPage", "PMID"]);
 
 function typeOf(cells: Cells, isExact: boolean): string {
   const named = cells("type").at(0) ?? cells("genre").at(0) ?? "";
@@ -53,25 +43,38 @@ function typeOf(cells: Cells, isExact: boolean): string {
   return cells("ISBN").length > 0 ? "book" : "document";
 }
 
-/**
- * A row as a reference. An exact table is Zotero's or our own, which parts every list with
- * semicolons. Any other is read as a person or a database would mean it.
- */
-export function readRow(
-  line: number,
-  cells: Cells,
-  filled: string[],
-  isExact: boolean,
-): IncomingEntry {
+/** The filled cells that no field takes: those under headings unknown to us, and second choices. */
+function unplacedCells({ headings, columns }: Layout, row: string[]): OtherField[] {
+  const placed = new Set(
+    [...columns].flatMap(([field, places]) => {
+      const best = places.map((place) => row[place]).find(Boolean);
+      const takesAll = GATHERED_FIELDS.has(field) || NAME_FIELDS.has(field);
+
+      return places.filter((place) => takesAll || row[place] === best);
+    }),
+  );
+
+  return row.flatMap((cell, place): OtherField[] =>
+    placed.has(place) ? [] : [[headings[place] || `Column ${place + 1}`, cell]],
+  );
+}
+
+export function readRow(layout: Layout, line: number, written: string[]): IncomingEntry {
+  const { columns, isExact } = layout;
+  const row = written.map((cell) => (isExact ? cell : cell.replace(NO_VALUE, "")));
+  const cells: Cells = (field) => (columns.get(field) ?? []).flatMap((place) => row[place] || []);
+
   function first(field: string): string {
     const [cell = ""] = cells(field);
-    return !isExact && COUNTED_FIELDS.has(field) ? cell.replace(/^(\d+)[.,]0$/, "$1") : cell;
+
+    if (DATE_FIELDS.has(field)) return plainDate(cell, first("year"));
+    return field === "year" || (!isExact && COUNTED_FIELDS.has(field)) ? plainNumber(cell) : cell;
   }
 
   const listed = (field: string): string[] => cells(field).flatMap((cell) => splitCell(cell, ";"));
   const fields: WordedFields = {};
 
-  for (const field of filled) {
+  for (const field of columns.keys()) {
     if (NAME_FIELDS.has(field))
       fields[field] = isExact ? splitCell(first(field), ";") : splitNames(first(field));
     else if (TEXT_FIELDS.has(field) || DATE_FIELDS.has(field)) fields[field] = first(field);
@@ -87,12 +90,10 @@ export function readRow(
     fields,
     isExact ? parseName : parseSpokenName,
   );
-  // A spreadsheet may have shown the year as a number: "2,019" or "2019.0".
-  const year = first("year").replace(/^(\d)[\s,.']?(\d{3})(?:[.,]0+)?$/, "$1$2");
 
   return {
     line,
-    cslItem: { ...cslItem, issued: parseYearAndDate(year, first("issued")) },
+    cslItem: { ...cslItem, issued: parseYearAndDate(first("year"), first("issued")) },
     notes: cells("note").map(noteText),
     // Zotero's "Key" is its own id for the item.
     citationKey:
@@ -101,5 +102,9 @@ export function readRow(
     tags: isExact ? listed("tags") : cells("tags").flatMap((cell) => splitKeywords(cell)),
     folders: listed("folders").map((path) => splitCell(path, "/")),
     attachmentPaths: listed("attachments"),
+    otherFields: [
+      ...unplacedCells(layout, row),
+      ...(!isExact && ET_AL.test(first("author")) ? [UNNAMED_AUTHORS] : []),
+    ],
   };
 }

@@ -1,17 +1,19 @@
-import { isAmbiguousDate } from "@/lib/library/exchange/dates";
-import { listReading, type IncomingEntry, type ListReading } from "@/lib/library/exchange/entry";
+import {
+  DATABASE_NOTICE,
+  listReading,
+  type IncomingEntry,
+  type ListReading,
+} from "@/lib/library/exchange/entry";
 import { webOfScienceEntry } from "@/lib/library/exchange/tagged/read-web-of-science";
-import { TaggedRecord } from "@/lib/library/exchange/tagged/records";
+import { TaggedRecord } from "@/lib/library/exchange/tagged/record";
 import { columnsOf } from "./columns";
-import { respellDates } from "./date-column";
-import { readRow, type Cells } from "./read-row";
+import { readRow } from "./read-row";
 import { readTable } from "./table";
 
 const SEPARATORS = [",", ";", "\t", "|"];
 /** How far down the headings may be, under a title or a database's account of the search. */
 const HEAD_LINES = 30;
 const MAX_HEADING_ROW_CHARACTERS = 20_000;
-const NO_VALUE = /^(?:#?N\/A|n\/a|NA|NULL|null|NaN)$/;
 const TOTAL =
   /^(?:(?:grand |sub-?)?total[es]?|sum(?:me)?|gesamt|totaal)[\s:(=]*(?:\d+ ?\p{L}*\)?)?$/iu;
 /** Shorter than an ISBN or a PMID. */
@@ -65,19 +67,11 @@ function taggedEntry(line: number, headings: string[], row: string[]): IncomingE
 }
 
 export function readCsv(text: string, { line: headLine, separator, headings }: Head): ListReading {
-  const reading = listReading();
+  const reading = listReading({ notices: isWebOfScience(headings) ? [DATABASE_NOTICE] : [] });
   const columns = columnsOf(headings);
   const isExact = /item.?type/i.test(headings.join()) && columns.has("extra");
 
-  const rows = readTable(text, separator);
-
-  for (const place of columns.get("issued") ?? [])
-    respellDates(
-      rows.flatMap(({ cells }) => (cells?.[place] ? [cells] : [])),
-      place,
-    );
-
-  for (const { line, cells: row } of rows) {
+  for (const { line, cells: row } of readTable(text, separator)) {
     // The headings come again where two exports were joined.
     if (line <= headLine || row?.every((cell, place) => cell === headings[place])) continue;
 
@@ -97,18 +91,7 @@ export function readCsv(text: string, { line: headLine, separator, headings }: H
     } else if (isWebOfScience(headings)) {
       reading.entries.push(taggedEntry(line, headings, row));
     } else {
-      const cells: Cells = (field) =>
-        (columns.get(field) ?? [])
-          .map((place) => row[place])
-          .filter((cell) => cell && (isExact || !NO_VALUE.test(cell)));
-      const [date = ""] = cells("issued");
-
-      reading.entries.push(readRow(line, cells, [...columns.keys()], isExact));
-      if (isAmbiguousDate(date))
-        reading.notices.push({
-          line,
-          reason: `“${date}” could have the day or the month first, so only its year was kept. Write dates as 2024-12-31.`,
-        });
+      reading.entries.push(readRow({ headings, columns, isExact }, line, row));
     }
   }
 

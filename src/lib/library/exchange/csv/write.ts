@@ -1,10 +1,11 @@
 import { yearOf } from "@/lib/citations/byline";
-import { formatDate } from "@/lib/library/exchange/dates";
+import { formatDate } from "@/lib/library/dates/format";
 import type { OutgoingEntry } from "@/lib/library/exchange/entry";
 import { formatName } from "@/lib/library/exchange/names";
 import { noteLinesFor } from "@/lib/library/exchange/note-fields";
 import { writeCsv } from "@/lib/text/csv";
-import { joinCell, WRITTEN_COLUMNS } from "./columns";
+import { WRITTEN_COLUMNS } from "./columns";
+import { joinCell } from "./list-cell";
 
 const FIELDS = new Set(Object.keys(WRITTEN_COLUMNS));
 

@@ -3,7 +3,8 @@ import { listReading, type ListReading } from "@/lib/library/exchange/entry";
 import { parseName, parseSpokenName } from "@/lib/library/exchange/names";
 import { risTypeOfEndNote } from "./endnote-types";
 import { risEntry } from "./read-ris";
-import { splitRecords, TaggedRecord } from "./records";
+import { TaggedRecord } from "./record";
+import { splitRecords } from "./split-records";
 
 const RIS_TAGS = {
   A: "AU",
@@ -40,6 +41,16 @@ const RIS_TAGS = {
   F: "LB",
   W: "DP",
   "~": "DB",
+  "+": "AD",
+  "&": "SE",
+  "(": "OP",
+  ")": "RP",
+  "*": "RI",
+  "^": "CA",
+  H: "TA",
+  Q: "TT",
+  1: "C1",
+  4: "C4",
 };
 
 /** The ACL Anthology names a paper's proceedings and their editors under the tags of a series. */
@@ -61,6 +72,7 @@ function toRis(tagged: TaggedRecord): TaggedRecord {
   for (const [tag, risTag] of Object.entries(tags)) {
     for (const value of tagged.all(tag)) record.add(risTag, value);
   }
+  for (const [tag, value] of tagged.rest()) record.add(`%${tag}`, value);
 
   return record;
 }

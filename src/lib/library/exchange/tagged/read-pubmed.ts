@@ -1,7 +1,13 @@
 import { itemFromFields } from "@/lib/library/exchange/csl-fields";
-import { listReading, type IncomingEntry, type ListReading } from "@/lib/library/exchange/entry";
+import {
+  DATABASE_NOTICE,
+  listReading,
+  type IncomingEntry,
+  type ListReading,
+} from "@/lib/library/exchange/entry";
 import { formatName } from "@/lib/library/exchange/names";
-import { splitRecords, type TaggedRecord } from "./records";
+import type { TaggedRecord } from "./record";
+import { splitRecords } from "./split-records";
 
 /** PubMed closes every title with a full stop of its own. */
 export function withoutClosingStop(title = ""): string {
@@ -60,5 +66,5 @@ export function readPubMed(text: string): ListReading {
     tagLine: /^ {0,4}([A-Z]{2,4}) {0,2}-(?: (.*))?$/s,
     opening: "PMID",
   });
-  return listReading({ entries: records.map(readRecord) });
+  return listReading({ entries: records.map(readRecord), notices: [DATABASE_NOTICE] });
 }

@@ -1,14 +1,20 @@
+import type { CslItem } from "@/lib/citations/csl";
+import { parseYearAndDate } from "@/lib/library/dates/year-and-date";
 import { itemFromFields, pageRange, type WordedFields } from "@/lib/library/exchange/csl-fields";
-import { parseYearAndDate } from "@/lib/library/exchange/dates";
 import { listReading, type IncomingEntry, type ListReading } from "@/lib/library/exchange/entry";
 import { parseName } from "@/lib/library/exchange/names";
 import { noteText } from "@/lib/library/exchange/xml/note-text";
-import { splitRecords, type TaggedRecord } from "./records";
+import type { OtherField } from "@/lib/library/other-fields";
+import type { TaggedRecord } from "./record";
+import { risLabel } from "./ris-labels";
 import { RIS_TYPES, serialFieldOf, standsAlone } from "./ris-types";
+import { splitRecords } from "./split-records";
 
 // A wrapped line can start with "UV - ", so only the best-known tags pass with other spacing or case.
 const TAG_LINE =
   /^(?=[A-Za-z][A-Za-z\d] {2}-|\s*(?:[A-Z][A-Z\d] {2}|(?:T[YI12]|A[UB1]|E[RP]|[PC]Y|Y1|J[FO]|S[PN]|VL|IS|DO|UR|KW|PB|N[12])\s*)-(?:\s|$))\s*(\w\w)\s*-(.*)$/s;
+
+const REPEAT_CHARACTERS = 8;
 
 function people(record: TaggedRecord, risType: string, type: string): WordedFields {
   const primary = record.lines("AU", "A1");
@@ -17,7 +23,8 @@ function people(record: TaggedRecord, risType: string, type: string): WordedFiel
   const tertiary = record.lines("A3");
   const translator = record.lines("A4");
 
-  if (risType === "EDBOOK") return { editor: primary, "collection-editor": secondary, translator };
+  if (risType === "EDBOOK")
+    return { editor: primary, "collection-editor": [...secondary, ...tertiary], translator };
 
   // For a whole book, EndNote and Zotero put the series' editors second and the book's third.
   const isSwapped =
@@ -52,7 +59,7 @@ function titles(record: TaggedRecord, type: string): WordedFields {
 function numbers(record: TaggedRecord, type: string): WordedFields {
   const pages = pageRange(record.first("SP"), record.first("EP"));
   const isCount = standsAlone(type) && !/[-–]/.test(pages);
-  const isFromPubMed = /nlm|pubmed|medline/i.test(record.all("DP", "DB").join());
+  const isFromPubMed = /nlm|pubmed|medline/i.test(record.peek("DP", "DB").join());
   const fields: Record<string, string | undefined> = {
     volume: record.first("VL"),
     issue: record.first("IS", "CP"),
@@ -61,11 +68,9 @@ function numbers(record: TaggedRecord, type: string): WordedFields {
     [isCount ? "number-of-pages" : "page"]: pages,
     DOI:
       record.first("DO", "DI") ??
-      record
-        .all("M3", "L3")
-        .find((text) => /^(?:doi\W*|https?:\/\/(?:dx\.)?doi\.org\/)?10\.\d{4,9}\//i.test(text)),
-    PMID: isFromPubMed ? record.all("AN", "C5").find((text) => /^\d{1,8}$/.test(text)) : undefined,
-    PMCID: record.all("C2").find((text) => /^PMC\d+$/.test(text)),
+      record.find(/^(?:doi\W*|https?:\/\/(?:dx\.)?doi\.org\/)?10\.\d{4,9}\//i, "M3", "L3"),
+    PMID: isFromPubMed ? record.find(/^\d{1,8}$/, "AN", "C5") : undefined,
+    PMCID: record.find(/^PMC\d+$/, "C2"),
   };
 
   for (const value of record.lines("SN")) {
@@ -75,12 +80,27 @@ function numbers(record: TaggedRecord, type: string): WordedFields {
   return fields;
 }
 
+/** Databases repeat a title or an abstract under a second tag. A short value may be the same by chance. */
+function unplacedIn(record: TaggedRecord, item: CslItem): OtherField[] {
+  const placed = new Set(Object.values(item));
+
+  return record
+    .rest()
+    .filter(([, text]) => text.length < REPEAT_CHARACTERS || !placed.has(text.replace(/\n+/g, " ")))
+    .map(([tag, text]) => [risLabel(tag), text]);
+}
+
 /** A record with RIS tags as a reference. EndNote's other formats are translated into these tags. */
 export function risEntry(record: TaggedRecord, readName = parseName): IncomingEntry {
   const risType = record.lines("TY").at(0)?.toUpperCase() ?? "";
   const type = RIS_TYPES.get(risType) ?? "document";
   const links = record.lines("UR", "L1", "L2", "L4", "LK");
   const isWeb = (link: string): boolean => /^(?:https?|ftp):|^www\.|^<Go to/i.test(link);
+  const [URL, ...otherLinks] = new Set(
+    links
+      .filter((link) => isWeb(link) && !link.startsWith("<"))
+      .flatMap((link) => link.split(/;? (?=https?:)/)),
+  );
 
   const fields: WordedFields = {
     ...titles(record, type),
@@ -89,14 +109,14 @@ export function risEntry(record: TaggedRecord, readName = parseName): IncomingEn
     // For articles, databases fill these two with the online date and their own headings.
     ...(type !== "article-journal" && {
       edition: record.first("ET"),
-      genre: record.unwrapped("M3").filter((text) => !/10\.\d{4}/.test(text)),
+      genre: record.find(/^(?!.*10\.\d{4})/s, "M3"),
     }),
     publisher: record.first("PB"),
     "publisher-place": record.first("CY", "PP"),
     "call-number": record.first("CN"),
     language: record.first("LA"),
     accessed: record.first("Y2"),
-    URL: links.find((link) => isWeb(link) && !link.startsWith("<"))?.split(/;? (?=https?:)/)[0],
+    URL,
     abstract: record.unwrapped(record.first("AB") ? "AB" : "N2").join("\n"),
     note: record.all("N1", "RN").map(noteText).join("\n"),
   };
@@ -105,13 +125,20 @@ export function risEntry(record: TaggedRecord, readName = parseName): IncomingEn
   return {
     line: record.line,
     // A bare number is a row of someone's database, not a key that they cite.
-    citationKey: record.all("ID", "LB").find((id) => /^\S*\p{L}\S*$/u.test(id)),
+    citationKey: record.find(/^(?=.*\p{L})\S+$/u, "ID", "LB"),
     cslItem: {
       ...item,
       issued: parseYearAndDate(record.first("PY", "Y1"), record.first("DA", "Y1")),
     },
     tags: record.lines("KW"),
     attachmentPaths: links.filter((link) => !isWeb(link)),
+    otherFields: [
+      [
+        "Other links",
+        otherLinks.filter((link) => !item.DOI || !link.endsWith(`doi.org/${item.DOI}`)).join("\n"),
+      ],
+      ...unplacedIn(record, item),
+    ],
   };
 }
 

@@ -1,8 +1,14 @@
+import { parseYearAndDate } from "@/lib/library/dates/year-and-date";
 import { itemFromFields, pageRange } from "@/lib/library/exchange/csl-fields";
-import { parseYearAndDate } from "@/lib/library/exchange/dates";
-import { listReading, type IncomingEntry, type ListReading } from "@/lib/library/exchange/entry";
+import {
+  DATABASE_NOTICE,
+  listReading,
+  type IncomingEntry,
+  type ListReading,
+} from "@/lib/library/exchange/entry";
 import { formatName, spreadInitials } from "@/lib/library/exchange/names";
-import { splitRecords, type TaggedRecord } from "./records";
+import type { TaggedRecord } from "./record";
+import { splitRecords } from "./split-records";
 
 function typeOf(record: TaggedRecord): string {
   const publication = record.first("PT") ?? "J";
@@ -69,5 +75,5 @@ export function readWebOfScience(text: string): ListReading {
     closing: "ER",
   });
 
-  return listReading({ entries: records.map(webOfScienceEntry) });
+  return listReading({ entries: records.map(webOfScienceEntry), notices: [DATABASE_NOTICE] });
 }

@@ -1,7 +1,7 @@
 import { yearOf } from "@/lib/citations/byline";
 import type { CslDate, CslName } from "@/lib/citations/csl";
+import { formatDate, plainDateParts } from "@/lib/library/dates/format";
 import { NAME_FIELDS } from "@/lib/library/exchange/csl-fields";
-import { formatDate, plainDateParts } from "@/lib/library/exchange/dates";
 import { reversed, type OutgoingEntry } from "@/lib/library/exchange/entry";
 import { formatName } from "@/lib/library/exchange/names";
 import { noteLinesFor } from "@/lib/library/exchange/note-fields";

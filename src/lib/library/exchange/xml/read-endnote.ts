@@ -1,9 +1,10 @@
 import type { IncomingEntry, ListReading } from "@/lib/library/exchange/entry";
 import { risTypeOfEndNote } from "@/lib/library/exchange/tagged/endnote-types";
 import { risEntry } from "@/lib/library/exchange/tagged/read-ris";
-import { TaggedRecord } from "@/lib/library/exchange/tagged/records";
+import { TaggedRecord } from "@/lib/library/exchange/tagged/record";
+import { labelOf } from "@/lib/library/reference-types";
 import { readRecords } from "./read-records";
-import { elementsAt, parseXml, textOf, textsAt, type XmlElement } from "./tree";
+import { childrenOf, elementsAt, parseXml, textOf, textsAt, type XmlElement } from "./tree";
 
 const RIS_TAGS = {
   "contributors/authors/author": "AU",
@@ -48,7 +49,25 @@ const RIS_TAGS = {
   label: "LB",
   "remote-database-provider": "DP",
   "remote-database-name": "DB",
+  "contributors/translated-authors/author": "TA",
+  "titles/translated-title": "TT",
+  "auth-address": "AD",
+  "orig-pub": "OP",
 };
+
+/** The elements that are read, and those that only place the record in EndNote's own database. */
+const KNOWN_ELEMENTS = new Set([
+  ...Object.keys(RIS_TAGS).map((path) => path.split("/")[0]),
+  ...[
+    "ref-type",
+    "alt-periodical",
+    "record",
+    "database",
+    "source-app",
+    "rec-number",
+    "foreign-keys",
+  ],
+]);
 
 const FACES = { italic: "i", subscript: "sub", superscript: "sup" };
 
@@ -70,6 +89,10 @@ function readRecord(element: XmlElement): IncomingEntry {
     record.add("TI", title.content.map(styledText).join(""));
   for (const [path, tag] of Object.entries(RIS_TAGS)) {
     for (const value of textsAt(element, path)) record.add(tag, value);
+  }
+  for (const child of childrenOf(element)) {
+    if (!KNOWN_ELEMENTS.has(child.name))
+      record.add(labelOf(child.name.replace(/\d+$/, " $&")), textOf(child));
   }
 
   return risEntry(record);

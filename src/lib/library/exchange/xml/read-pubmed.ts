@@ -1,6 +1,10 @@
+import { parseYearAndDate } from "@/lib/library/dates/year-and-date";
 import { itemFromFields } from "@/lib/library/exchange/csl-fields";
-import { parseYearAndDate } from "@/lib/library/exchange/dates";
-import type { IncomingEntry, ListReading } from "@/lib/library/exchange/entry";
+import {
+  DATABASE_NOTICE,
+  type IncomingEntry,
+  type ListReading,
+} from "@/lib/library/exchange/entry";
 import { personName } from "@/lib/library/exchange/names";
 import { withoutClosingStop } from "@/lib/library/exchange/tagged/read-pubmed";
 import { readRecords } from "./read-records";
@@ -59,5 +63,6 @@ function readArticle(record: XmlElement): IncomingEntry {
 }
 
 export function readPubMedXml(text: string): ListReading {
-  return readRecords(elementsAt(parseXml(text), "PubmedArticleSet/*"), readArticle);
+  const reading = readRecords(elementsAt(parseXml(text), "PubmedArticleSet/*"), readArticle);
+  return { ...reading, notices: [DATABASE_NOTICE] };
 }

@@ -2,7 +2,9 @@ import type { CslItem, CslName } from "@/lib/citations/csl";
 import { itemFromFields } from "@/lib/library/exchange/csl-fields";
 import { invertedName } from "@/lib/library/exchange/names";
 import { typeByName } from "@/lib/library/exchange/type-names";
-import { elementsAt, textsAt, type XmlElement } from "./tree";
+import { withOtherFields, type OtherField } from "@/lib/library/other-fields";
+import { labelOf } from "@/lib/library/reference-types";
+import { childrenOf, elementsAt, textOf, textsAt, type XmlElement } from "./tree";
 
 /** The nodes that a property leads to, whether they are nested in it or stand elsewhere in the file. */
 export type Follow = (from: XmlElement | XmlElement[], property: string) => XmlElement[];
@@ -52,8 +54,14 @@ export function zoteroItem(node: XmlElement, follow: Follow): CslItem {
   );
   const publishers = follow(node, "publisher");
 
-  const own = (...paths: string[]): string[] => paths.flatMap((path) => textsAt(node, path));
-  const anywhere = (path: string): string[] => textsAt([node, ...containers], path);
+  const asked = new Set(["itemType", "subject", "value", "path", "linkMode", "charset"]);
+
+  function own(...paths: string[]): string[] {
+    for (const path of paths) asked.add(path);
+    return paths.flatMap((path) => textsAt(node, path));
+  }
+
+  const anywhere = (path: string): string[] => [...own(path), ...textsAt(containers, path)];
   const identifiers = (label: string): string =>
     anywhere("identifier")
       .filter((text) => text.startsWith(`${label} `))
@@ -117,5 +125,15 @@ export function zoteroItem(node: XmlElement, follow: Follow): CslItem {
     item[field] = follow(lists, "li").map(readPerson);
   }
 
-  return item;
+  const unasked = childrenOf(node)
+    .filter((child) => !asked.has(child.name) && childrenOf(child).length === 0)
+    .map((child): OtherField => [
+      labelOf(
+        child.name.replace(/(?<=[a-z])[A-Z](?=[a-z])/g, (first) => ` ${first.toLowerCase()}`),
+      ),
+      textOf(child).trim(),
+    ]);
+  const related = textsAt(follow(node, "relation"), "title");
+
+  return withOtherFields(item, [...unasked, ["Related", related.join("\n")]]);
 }

@@ -11,6 +11,7 @@ import {
 import { COMPANION_NAME, MANIFEST_NAME } from "@/lib/library/exchange/manifest";
 import { matchPaths } from "@/lib/library/exchange/match-paths";
 import { formatByName, FORMATS } from "@/lib/library/formats";
+import { counted } from "@/lib/text/quantities";
 import type { ZipEntry } from "@/server/archives/read-zip";
 import { joinPlans, remarkOn, type Plan } from "@/server/library/exchange/plan";
 import { planList, readSavedList } from "./lists";
@@ -128,6 +129,14 @@ export async function planZip(all: ZipEntry[]): Promise<Plan> {
       (format && !FORMATS[format].mediaType.startsWith("image/"))
     );
   });
+
+  const kept = new Set(loose);
+  const [part, ...otherParts] = [...unclaimed.values()].filter((entry) => !kept.has(entry));
+  if (part) {
+    const files = counted(otherParts.length + 1, "file");
+    const reason = `Left out: ${files} such as this, taken for parts of a saved web page.`;
+    plans.push(remarkOn(part.path, "notice", reason));
+  }
 
   await eachFile(loose, plans, async (entry) => {
     const folders = isExport ? [] : [entry.path.split("/").slice(0, -1)];

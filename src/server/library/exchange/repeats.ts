@@ -1,0 +1,65 @@
+import { sql } from "kysely";
+import type { CslItem } from "@/lib/citations/csl";
+import { withOtherFieldsOf } from "@/lib/library/other-fields";
+import { cleanTags } from "@/lib/library/tags";
+import type { Trx } from "@/server/db/connection";
+import { json } from "@/server/db/values";
+import { setTrashed } from "@/server/library/trash";
+import type { HeldFile } from "./held-files";
+
+/** An entry with the same details as a file that the library holds. */
+interface Repeat {
+  held: HeldFile;
+  cslItem: CslItem;
+  tags?: string[];
+  folderIds: string[];
+}
+
+async function addTagsAndFolders(trx: Trx, repeats: Repeat[]): Promise<void> {
+  const rows = repeats
+    .map(({ held, tags = [], folderIds }) => ({
+      id: held.id,
+      tags: cleanTags(tags),
+      folders: folderIds,
+    }))
+    .filter(({ tags, folders }) => tags.length + folders.length > 0);
+  if (rows.length === 0) return;
+
+  const given = sql`jsonb_to_recordset(${json(rows)}) as given (id uuid, tags text[], folders uuid[])`;
+
+  await sql`
+    update files set tags = files.tags || array(select unnest(added.tags) except select unnest(files.tags))
+    from (select id, array_agg(tag) as tags from ${given}, unnest(tags) tag group by id) added
+    where files.id = added.id and not files.tags @> added.tags
+  `.execute(trx);
+  await sql`
+    insert into file_folders (file_id, folder_id) select id, unnest(folders) from ${given}
+    on conflict do nothing
+  `.execute(trx);
+}
+
+async function addOtherFields(trx: Trx, repeats: Repeat[]): Promise<void> {
+  const changed = new Map<string, CslItem>();
+
+  for (const { held, cslItem } of repeats) {
+    const fuller = withOtherFieldsOf(changed.get(held.id) ?? held.cslItem, cslItem);
+    if (fuller !== held.cslItem) changed.set(held.id, fuller);
+  }
+  if (changed.size === 0) return;
+
+  const rows = [...changed].map(([id, { custom }]) => ({ id, custom }));
+  await sql`
+    update files set csl_item = jsonb_set(csl_item, '{custom}', given.custom), updated_at = now()
+    from jsonb_to_recordset(${json(rows)}) as given (id uuid, custom jsonb)
+    where files.id = given.id
+  `.execute(trx);
+}
+
+/** Gives held files the tags, folders and other fields that their repeats came with, and takes them out of the trash. */
+export async function takeInRepeats(trx: Trx, libraryId: string, repeats: Repeat[]): Promise<void> {
+  const trashed = repeats.filter(({ held }) => held.trashedAt).map(({ held }) => held.id);
+  if (trashed.length > 0) await setTrashed(trx, libraryId, trashed, false);
+
+  await addTagsAndFolders(trx, repeats);
+  await addOtherFields(trx, repeats);
+}
