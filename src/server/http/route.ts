@@ -7,7 +7,6 @@ import { ADDRESS_HEADER } from "./client-address";
 import { eventResponse, type ServerEvent } from "./event-stream";
 import { errorResponse, explain } from "./failure";
 import { readBody, readParams, readQuery, requireBareFile } from "./input";
-import { jsonResponse } from "./json-response";
 import { currentContext } from "./slot";
 
 type Parsed<Schema> = Schema extends v.GenericSchema ? v.InferOutput<Schema> : undefined;
@@ -72,7 +71,7 @@ export function route<E extends Endpoint>(
           explain(context, error, place),
         );
       }
-      return await jsonResponse(request, reply ? outcome : {}, replyHeaders);
+      return Response.json(reply ? outcome : {}, { headers: replyHeaders });
     } catch (error) {
       // A client that hangs up is no fault of ours, and nobody is left to tell.
       if (request.signal.aborted) return new Response(null, { status: 499 });
