@@ -86,6 +86,5 @@ export const SITE_PAGES = {
 } as const satisfies Record<string, SitePage>;
 
 export const FEATURE_IDS = ["library", "reader", "assistant", "writer"] as const;
-export type FeatureId = (typeof FEATURE_IDS)[number];
 
 export const FREE_TOOLS_ID = "free-tools";

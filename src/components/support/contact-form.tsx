@@ -3,9 +3,7 @@
 import type { ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { Callout } from "@/components/ui/callout";
-import { Field } from "@/components/ui/field";
-import { Form, TextField } from "@/components/ui/form";
-import { Textarea } from "@/components/ui/input";
+import { Form, TextAreaField, TextField } from "@/components/ui/form";
 import { useAction } from "@/hooks/api/use-action";
 import { useSchemaForm } from "@/hooks/api/use-schema-form";
 import { sendContactMessage } from "@/lib/support/endpoints";
@@ -28,9 +26,7 @@ export function ContactForm(): ReactNode {
       )}
       <TextField form={form} name="name" label="Name" autoComplete="name" />
       <TextField form={form} name="email" label="Email" type="email" autoComplete="email" />
-      <Field label="Message" error={form.formState.errors.message?.message}>
-        <Textarea rows={5} {...form.register("message")} />
-      </Field>
+      <TextAreaField form={form} name="message" label="Message" rows={5} />
       <Button type="submit" className="self-start" busy={sending.isPending}>
         Send message
       </Button>

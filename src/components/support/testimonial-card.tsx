@@ -4,9 +4,7 @@ import type { ReactNode } from "react";
 import { toast } from "sonner";
 import { Button } from "@/components/ui/button";
 import { Card } from "@/components/ui/card";
-import { Field } from "@/components/ui/field";
-import { Form, TextField } from "@/components/ui/form";
-import { Textarea } from "@/components/ui/input";
+import { Form, TextAreaField, TextField } from "@/components/ui/form";
 import { Loaded } from "@/components/ui/loaded";
 import { useAccount } from "@/hooks/accounts/use-account";
 import { useAction } from "@/hooks/api/use-action";
@@ -35,9 +33,7 @@ function TestimonialForm({ sent }: { sent: Testimonial | null }): ReactNode {
 
   return (
     <Form form={form}>
-      <Field label="Your words" error={form.formState.errors.text?.message}>
-        <Textarea rows={3} {...form.register("text")} />
-      </Field>
+      <TextAreaField form={form} name="text" label="Your words" rows={3} />
       <div className="grid grid-cols-2 gap-4">
         <TextField form={form} name="name" label="Signed as" />
         <TextField form={form} name="role" label="Position or field (optional)" />

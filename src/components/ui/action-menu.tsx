@@ -5,7 +5,7 @@ import type { LucideIcon } from "lucide-react";
 import { Fragment, type ComponentProps, type ReactNode } from "react";
 import { cn } from "@/lib/class-names";
 import { Kbd } from "./kbd";
-import { Menu, MenuItem } from "./menu";
+import { DANGER_ROW, Menu, MenuItem } from "./menu";
 
 export interface Action {
   label: string;
@@ -39,11 +39,7 @@ function Rows({
     <Fragment key={group[0].label}>
       {index > 0 && <hr className="-mx-1 my-1" />}
       {group.map(({ label, icon: Icon, run, shortcut, danger }) => (
-        <Item
-          key={label}
-          onSelect={() => run()}
-          className={cn("menu-row", danger && "text-danger [&>svg]:text-danger!")}
-        >
+        <Item key={label} onSelect={() => run()} className={cn("menu-row", danger && DANGER_ROW)}>
           <Icon />
           <span className="flex-1 pr-4">{label}</span>
           {shortcut && (

@@ -7,7 +7,7 @@ import { useHydrated } from "@/hooks/frame/use-hydrated";
 import { cn } from "@/lib/class-names";
 import { Callout } from "./callout";
 import { Field } from "./field";
-import { Input } from "./input";
+import { Input, Textarea } from "./input";
 
 interface FormProps<Values extends FieldValues, Output> {
   form: SchemaForm<Values, Output>;
@@ -35,10 +35,7 @@ export function Form<Values extends FieldValues, Output>({
   );
 }
 
-interface TextFieldProps<Values extends FieldValues, Output> extends Omit<
-  ComponentProps<"input">,
-  "form" | "name"
-> {
+interface BoundProps<Values extends FieldValues, Output> {
   form: SchemaForm<Values, Output>;
   name: Path<Values>;
   label: string;
@@ -52,15 +49,28 @@ export function TextField<Values extends FieldValues, Output>({
   hint,
   className,
   ...props
-}: TextFieldProps<Values, Output>): ReactNode {
+}: BoundProps<Values, Output> & Omit<ComponentProps<"input">, "form">): ReactNode {
+  const { error } = form.getFieldState(name, form.formState);
+
   return (
-    <Field
-      label={label}
-      hint={hint}
-      className={className}
-      error={form.getFieldState(name, form.formState).error?.message}
-    >
+    <Field label={label} hint={hint} className={className} error={error?.message}>
       <Input {...props} {...form.register(name)} />
+    </Field>
+  );
+}
+
+export function TextAreaField<Values extends FieldValues, Output>({
+  form,
+  name,
+  label,
+  hint,
+  ...props
+}: BoundProps<Values, Output> & Omit<ComponentProps<"textarea">, "form">): ReactNode {
+  const { error } = form.getFieldState(name, form.formState);
+
+  return (
+    <Field label={label} hint={hint} error={error?.message}>
+      <Textarea {...props} {...form.register(name)} />
     </Field>
   );
 }

@@ -3,6 +3,7 @@
 import * as Primitive from "@radix-ui/react-hover-card";
 import type { ComponentProps, ReactNode } from "react";
 import { cn } from "@/lib/class-names";
+import { onlyByKeyboard } from "./keyboard-focus";
 
 export function HoverCard({
   trigger,
@@ -11,11 +12,7 @@ export function HoverCard({
 }: ComponentProps<typeof Primitive.Content> & { trigger: ReactNode }): ReactNode {
   return (
     <Primitive.Root openDelay={150} closeDelay={200}>
-      {/* Focus that a closing dialog hands back should not raise the card for a mouse user. */}
-      <Primitive.Trigger
-        asChild
-        onFocus={(event) => event.target.matches(":focus-visible") || event.preventDefault()}
-      >
+      <Primitive.Trigger asChild onFocus={onlyByKeyboard}>
         {trigger}
       </Primitive.Trigger>
       <Primitive.Portal>

@@ -8,6 +8,8 @@ import { cn } from "@/lib/class-names";
 const SURFACE =
   "floating max-h-(--radix-dropdown-menu-content-available-height) max-w-80 min-w-48 overflow-y-auto p-1 outline-none";
 
+export const DANGER_ROW = "text-danger [&>svg]:text-danger!";
+
 export function Menu({
   trigger,
   className,
@@ -36,12 +38,7 @@ export function MenuItem({
   className,
   ...props
 }: ComponentProps<typeof Primitive.Item> & { danger?: boolean }): ReactNode {
-  return (
-    <Primitive.Item
-      className={cn("menu-row", danger && "text-danger [&>svg]:text-danger!", className)}
-      {...props}
-    />
-  );
+  return <Primitive.Item className={cn("menu-row", danger && DANGER_ROW, className)} {...props} />;
 }
 
 export function MenuCheckItem({

@@ -4,9 +4,9 @@ import type { ReactNode } from "react";
 import * as v from "valibot";
 import { useSchemaForm } from "@/hooks/api/use-schema-form";
 import { Name } from "@/lib/api/fields";
-import { Button } from "./button";
-import { Dialog, DialogActions, DialogCancel } from "./dialog";
+import { Dialog } from "./dialog";
 import { Form, TextField } from "./form";
+import { FormActions } from "./form-actions";
 
 const Named = v.object({ name: Name });
 
@@ -35,12 +35,7 @@ export function NameDialog({
     <Dialog title={title} description={description} width="narrow" onClose={onClose}>
       <Form form={form}>
         <TextField form={form} name="name" label="Name" autoComplete="off" />
-        <DialogActions>
-          <DialogCancel />
-          <Button type="submit" busy={form.formState.isSubmitting}>
-            {action}
-          </Button>
-        </DialogActions>
+        <FormActions form={form}>{action}</FormActions>
       </Form>
     </Dialog>
   );

@@ -2,6 +2,7 @@
 
 import * as Primitive from "@radix-ui/react-tooltip";
 import type { ReactNode } from "react";
+import { onlyByKeyboard } from "./keyboard-focus";
 
 interface TooltipProps {
   label: ReactNode;
@@ -13,11 +14,7 @@ export function Tooltip({ label, side, children }: TooltipProps): ReactNode {
   return (
     <Primitive.Provider delayDuration={350}>
       <Primitive.Root>
-        {/* Focus that a closing menu hands back should not raise the tooltip for a mouse user. */}
-        <Primitive.Trigger
-          asChild
-          onFocus={(event) => event.target.matches(":focus-visible") || event.preventDefault()}
-        >
+        <Primitive.Trigger asChild onFocus={onlyByKeyboard}>
           {children}
         </Primitive.Trigger>
         <Primitive.Portal>

@@ -1,9 +1,9 @@
 "use client";
 
 import type { ReactNode } from "react";
-import { Button } from "@/components/ui/button";
-import { Dialog, DialogActions, DialogCancel } from "@/components/ui/dialog";
+import { Dialog } from "@/components/ui/dialog";
 import { Form, TextField } from "@/components/ui/form";
+import { FormActions } from "@/components/ui/form-actions";
 import { useSchemaForm } from "@/hooks/api/use-schema-form";
 import { useTableAction } from "@/hooks/assistant/evidence/use-table-action";
 import { addEvidenceQuestion, editEvidenceQuestion } from "@/lib/assistant/evidence/endpoints";
@@ -39,12 +39,7 @@ export function QuestionDialog({ tableId: id, question, onClose }: QuestionDialo
     >
       <Form form={form}>
         <TextField form={form} name="text" label="Question" autoComplete="off" />
-        <DialogActions>
-          <DialogCancel />
-          <Button type="submit" busy={form.formState.isSubmitting}>
-            {question ? "Save" : "Add question"}
-          </Button>
-        </DialogActions>
+        <FormActions form={form}>{question ? "Save" : "Add question"}</FormActions>
       </Form>
     </Dialog>
   );

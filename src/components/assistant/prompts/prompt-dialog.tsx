@@ -4,9 +4,7 @@ import { SaveActions } from "@/components/assistant/settings/save-actions";
 import { Button } from "@/components/ui/button";
 import { ConfirmDialog } from "@/components/ui/confirm-dialog";
 import { Dialog } from "@/components/ui/dialog";
-import { Field } from "@/components/ui/field";
-import { Form, TextField } from "@/components/ui/form";
-import { Textarea } from "@/components/ui/input";
+import { Form, TextAreaField, TextField } from "@/components/ui/form";
 import { useAction } from "@/hooks/api/use-action";
 import { useSchemaForm } from "@/hooks/api/use-schema-form";
 import { createPrompt, deletePrompt, updatePrompt } from "@/lib/assistant/endpoints";
@@ -51,9 +49,7 @@ export function PromptDialog({ prompt, onClose }: PromptDialogProps): ReactNode 
     >
       <Form form={form}>
         <TextField form={form} name="name" label="Name" autoComplete="off" />
-        <Field label="Message" error={form.formState.errors.message?.message}>
-          <Textarea rows={5} {...form.register("message")} />
-        </Field>
+        <TextAreaField form={form} name="message" label="Message" rows={5} />
         <SaveActions busy={form.formState.isSubmitting}>
           {prompt && (
             <Button

@@ -2,10 +2,8 @@ import { NotebookPen } from "lucide-react";
 import { useState, type ReactNode } from "react";
 import * as v from "valibot";
 import { Dialog } from "@/components/ui/dialog";
-import { Field } from "@/components/ui/field";
-import { Form } from "@/components/ui/form";
+import { Form, TextAreaField } from "@/components/ui/form";
 import { IconButton } from "@/components/ui/icon-button";
-import { Textarea } from "@/components/ui/input";
 import { useSchemaForm } from "@/hooks/api/use-schema-form";
 import type { ChatControls } from "@/hooks/assistant/use-chat-settings";
 import { ChatSettings } from "@/lib/assistant/chat";
@@ -30,13 +28,13 @@ function InstructionDialog({
       onClose={onClose}
     >
       <Form form={form}>
-        <Field label="Instruction" error={form.formState.errors.instruction?.message}>
-          <Textarea
-            rows={6}
-            placeholder="Answer in German, for a first-year student."
-            {...form.register("instruction")}
-          />
-        </Field>
+        <TextAreaField
+          form={form}
+          name="instruction"
+          label="Instruction"
+          rows={6}
+          placeholder="Answer in German, for a first-year student."
+        />
         <SaveActions busy={form.formState.isSubmitting} />
       </Form>
     </Dialog>

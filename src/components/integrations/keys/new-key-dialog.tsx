@@ -1,9 +1,9 @@
 import { useState, type ReactNode } from "react";
 import { CredentialDialog } from "@/components/integrations/credential-dialog";
-import { Button } from "@/components/ui/button";
 import { ChoiceCard } from "@/components/ui/choice-card";
-import { Dialog, DialogActions, DialogCancel } from "@/components/ui/dialog";
+import { Dialog } from "@/components/ui/dialog";
 import { Form, TextField } from "@/components/ui/form";
+import { FormActions } from "@/components/ui/form-actions";
 import { useRefresh } from "@/hooks/api/use-refresh";
 import { useSchemaForm } from "@/hooks/api/use-schema-form";
 import { api } from "@/lib/api/client";
@@ -49,12 +49,7 @@ export function NewKeyDialog({ onClose }: { onClose: () => void }): ReactNode {
             </ChoiceCard>
           ))}
         </div>
-        <DialogActions>
-          <DialogCancel />
-          <Button type="submit" busy={form.formState.isSubmitting}>
-            Create key
-          </Button>
-        </DialogActions>
+        <FormActions form={form}>Create key</FormActions>
       </Form>
     </Dialog>
   );

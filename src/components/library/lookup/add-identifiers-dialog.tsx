@@ -3,9 +3,7 @@
 import type { ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { Dialog, DialogActions, DialogCancel } from "@/components/ui/dialog";
-import { Field } from "@/components/ui/field";
-import { Form } from "@/components/ui/form";
-import { Textarea } from "@/components/ui/input";
+import { Form, TextAreaField } from "@/components/ui/form";
 import { useAction } from "@/hooks/api/use-action";
 import { useSchemaForm } from "@/hooks/api/use-schema-form";
 import { addByIdentifiers } from "@/lib/library/lookup/endpoints";
@@ -40,18 +38,15 @@ export function AddIdentifiersDialog({
   return (
     <Dialog title="Add by identifier" onClose={onClose}>
       <Form form={form}>
-        <Field
+        <TextAreaField
+          form={form}
+          name="text"
           label="DOIs, arXiv ids, PMIDs or ISBNs"
           hint="One to a line, bare or as links."
-          error={form.formState.errors.text?.message}
-        >
-          <Textarea
-            rows={4}
-            spellCheck={false}
-            className="font-mono text-compact"
-            {...form.register("text")}
-          />
-        </Field>
+          rows={4}
+          spellCheck={false}
+          className="font-mono text-compact"
+        />
         {add.data && <LookupResults results={add.data.results} onOpen={onClose} />}
         <DialogActions>
           <DialogCancel>{add.data ? "Done" : "Cancel"}</DialogCancel>

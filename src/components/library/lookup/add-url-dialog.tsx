@@ -2,9 +2,9 @@
 
 import type { ReactNode } from "react";
 import { toast } from "sonner";
-import { Button } from "@/components/ui/button";
-import { Dialog, DialogActions, DialogCancel } from "@/components/ui/dialog";
+import { Dialog } from "@/components/ui/dialog";
 import { Form, TextField } from "@/components/ui/form";
+import { FormActions } from "@/components/ui/form-actions";
 import { useAction } from "@/hooks/api/use-action";
 import { useSchemaForm } from "@/hooks/api/use-schema-form";
 import { addByUrl } from "@/lib/library/lookup/endpoints";
@@ -42,12 +42,7 @@ export function AddUrlDialog({ libraryId, folderId, onClose }: AddUrlDialogProps
           placeholder="https://"
           autoComplete="off"
         />
-        <DialogActions>
-          <DialogCancel />
-          <Button type="submit" busy={form.formState.isSubmitting}>
-            Add
-          </Button>
-        </DialogActions>
+        <FormActions form={form}>Add</FormActions>
       </Form>
     </Dialog>
   );

@@ -3,9 +3,7 @@
 import type { ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { Callout } from "@/components/ui/callout";
-import { Field } from "@/components/ui/field";
-import { Form, TextField } from "@/components/ui/form";
-import { Textarea } from "@/components/ui/input";
+import { Form, TextAreaField, TextField } from "@/components/ui/form";
 import { useAction } from "@/hooks/api/use-action";
 import { useSchemaForm } from "@/hooks/api/use-schema-form";
 import { applyAsAffiliate } from "@/lib/support/endpoints";
@@ -31,12 +29,12 @@ export function AffiliateForm(): ReactNode {
         label="Website or channel (optional)"
         autoComplete="url"
       />
-      <Field
+      <TextAreaField
+        form={form}
+        name="message"
         label="Whom do you reach, and what do you have in mind?"
-        error={form.formState.errors.message?.message}
-      >
-        <Textarea rows={5} {...form.register("message")} />
-      </Field>
+        rows={5}
+      />
       <Button type="submit" className="self-start" busy={applying.isPending}>
         Send application
       </Button>

@@ -1,9 +1,7 @@
 import { useState, type ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { Callout } from "@/components/ui/callout";
-import { Field } from "@/components/ui/field";
-import { Form } from "@/components/ui/form";
-import { Textarea } from "@/components/ui/input";
+import { Form, TextAreaField } from "@/components/ui/form";
 import { useSchemaForm } from "@/hooks/api/use-schema-form";
 import { useSourceList } from "@/hooks/tools/use-source-list";
 import { api } from "@/lib/api/client";
@@ -25,18 +23,15 @@ export function SourcePaste(): ReactNode {
 
   return (
     <Form form={form}>
-      <Field
+      <TextAreaField
+        form={form}
+        name="text"
         label="BibTeX entries"
         hint="One or many. RIS and CSL-JSON work too."
-        error={form.formState.errors.text?.message}
-      >
-        <Textarea
-          rows={8}
-          spellCheck={false}
-          className="font-mono text-base sm:text-compact"
-          {...form.register("text")}
-        />
-      </Field>
+        rows={8}
+        spellCheck={false}
+        className="font-mono text-base sm:text-compact"
+      />
       <Button type="submit" busy={form.formState.isSubmitting} className="sm:self-start">
         Cite
       </Button>

@@ -4,9 +4,7 @@ import type { Editor } from "@tiptap/core";
 import type { ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { Dialog, DialogActions, DialogCancel } from "@/components/ui/dialog";
-import { Field } from "@/components/ui/field";
-import { Form } from "@/components/ui/form";
-import { Textarea } from "@/components/ui/input";
+import { Form, TextAreaField } from "@/components/ui/form";
 import { useAction } from "@/hooks/api/use-action";
 import { useSchemaForm } from "@/hooks/api/use-schema-form";
 import { insertBlocks } from "@/hooks/writer/editor/insert-blocks";
@@ -50,9 +48,7 @@ export function OutlineDialog({
       onClose={onClose}
     >
       <Form form={form}>
-        <Field label="What is the text about?" error={form.formState.errors.topic?.message}>
-          <Textarea autoFocus {...form.register("topic")} />
-        </Field>
+        <TextAreaField form={form} name="topic" label="What is the text about?" autoFocus />
 
         {outline && (
           <ol
