@@ -24,6 +24,11 @@ test.each([
   "[Their>There] is [to>too] much mud, and [its>it's] not [usefull>useful].",
   "We will [able>be able] to [discuss about>discuss] [a such>such a] case.",
   "It depends [of>on] luck, and we [must to>must] go at [same>the same] time.",
+  "We could not [went>go] out, and did not [tried>try] to [made>make] a raft.",
+  "By [take>taking] a boat, the creek can be [explore>explored].",
+  "It will [very difficult>be very difficult] there.",
+  "She [don't>doesn't] row, but they [has>have] so [much>many] friends.",
+  "A person who [are>is] lost should wait.",
 ])("fixes %s, and then finds nothing", (marked) => {
   const [wrong, right] = ["$1", "$2"].map((side) => marked.replace(/\[(.*?)>(.*?)\]/g, side));
 
@@ -37,6 +42,11 @@ test.each([
   "We did all we can to help.",
   "Report your a priori power and your in vitro data.",
   "Does it make sense?",
+  "Does it have a name?",
+  "Free will seems real.",
+  "What we can depends on the tide.",
+  "The data we have suggest a rise.",
+  "We look forward to meeting you.",
   "During World War I, it flooded.",
   "Salt marsh recovery after the breach of a sea wall in eastern England",
 ])("leaves alone: %s", (text) => expect(ruleIssues(text)).toEqual([]));

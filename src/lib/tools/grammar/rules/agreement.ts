@@ -1,4 +1,4 @@
-import { anyOf, pattern, SENTENCE_START, type Rule } from "./rule";
+import { ADVERB, anyOf, pattern, SENTENCE_START, type Rule } from "./rule";
 
 /** Where a noun can only be the subject: after "the number of", it is not. */
 const CLAUSE_START = String.raw`(?:${SENTENCE_START}(?:(?:\w+ ){0,3}\w+, |and )?|\b${anyOf("that because if when but so although while since")} )`;
@@ -13,7 +13,6 @@ const PLURAL = `(?:people|children|men|women|${COUNTED}s)`;
 const VERB =
   anyOf(`show suggest indicate seem think know want make become say get give take need help bring like live mean
   provide require depend affect enjoy believe feel learn tell understand allow come tend`);
-const ADVERB = `(?:${anyOf("also just only always often usually never really still sometimes")} )?`;
 const PLURAL_VERBS: Record<string, string> = {
   is: "are",
   was: "were",
@@ -22,9 +21,13 @@ const PLURAL_VERBS: Record<string, string> = {
   "doesn't": "don't",
 };
 
-function pluralVerb(verb: string): string {
-  return PLURAL_VERBS[verb.toLowerCase().replace("’", "'")] ?? verb.slice(0, -1);
-}
+const SINGULAR_VERBS = Object.fromEntries(
+  Object.entries(PLURAL_VERBS).map(([singular, plural]) => [plural, singular]),
+);
+
+const plainly = (verb: string): string => verb.toLowerCase().replace("’", "'");
+const pluralVerb = (verb: string): string => PLURAL_VERBS[plainly(verb)] ?? verb.slice(0, -1);
+const singularVerb = (verb: string): string => SINGULAR_VERBS[plainly(verb)] ?? `${verb}s`;
 
 export const AGREEMENT: Rule[] = [
   {
@@ -36,16 +39,17 @@ export const AGREEMENT: Rule[] = [
   },
   {
     pattern: pattern(String.raw`\b(?:is|was|has|doesn['’]t|does|${VERB}s)(?![\w'’])
-      (?<=(?:${CLAUSE_START}(?:${anyOf("the these those many most some our young old")} ){0,2}${PLURAL}|\b(?:${PLURAL} who|people that)) ${ADVERB}\S+)`),
+      (?<=(?:${CLAUSE_START}(?:${anyOf("the these those many most some our young old")} ){0,2}(?:${PLURAL}|we|they)|\b(?:${PLURAL} who|people that)) ${ADVERB}\S+)`),
     message: "The subject is plural, so the verb is too.",
     fix: pluralVerb,
   },
   {
     pattern: pattern(
-      String.raw`\b${VERB}(?= )(?<=${CLAUSE_START}(?:he|she|it|(?:every|some|no)(?:one|body)|(?:this|each|every) (?:${COUNTED}|person)) ${ADVERB}\w+)`,
+      String.raw`\b(?:${VERB}|are|have|don['’]t|do(?= not))(?= )
+      (?<=${CLAUSE_START}(?:he|she|it|(?:every|some|no)(?:one|body)|(?:this|each|every|a) (?:${COUNTED}|person)(?: who)?) ${ADVERB}\S+)`,
     ),
-    message: "The subject is singular, so the verb ends in s.",
-    fix: (words) => `${words}s`,
+    message: "The subject is singular, so the verb is too.",
+    fix: singularVerb,
   },
   {
     // Before many plurals, "this" may be the subject of a verb: "this results in".
@@ -67,6 +71,11 @@ export const AGREEMENT: Rule[] = [
       /(?<= )a (?:many|several|lots of)(?= (?!hundred|thousand|times|fold|orders)[a-z]+(?:[^su]s|ople)\b)/g,
     message: "A plural takes no “a”.",
     fix: (words) => words.replace("a ", ""),
+  },
+  {
+    pattern: pattern(String.raw`\b(?<=\b(?:so|too|have|has|are) )much(?= ${PLURAL}\b)`, "g"),
+    message: "Use “many” for what is counted.",
+    fix: () => "many",
   },
   {
     pattern: pattern(String.raw`\b(?<=\b(?:every|another) )${COUNTED}s(?![\w'’])`),

@@ -25,7 +25,8 @@ export const PUNCTUATION: Rule[] = [
   {
     pattern: pattern(
       String.raw`\b(?<=${SENTENCE_START})(?:In (?:addition|contrast|general|short|summary|reality|the end|th(?:is|at) (?:case|way|situation|sense))
-      |As a (?:result|consequence)|Of course|At the same time|${anyOf("First Second Third Also Actually Besides Generally Personally Obviously Recently Today Yes")})(?= ${SUBJECT})`,
+      |To (?:my|our) surprise|These days|In (?:recent years|the (?:past|future))|Last (?:year|month|week)|For (?:me|this)
+      |As a (?:result|consequence|matter of fact)|Of course|At the same time|${anyOf("First Second Third Also Actually Besides Generally Personally Obviously Recently Today Yes")})(?= ${SUBJECT})`,
       "g",
     ),
     message: "Put a comma after an opening phrase.",

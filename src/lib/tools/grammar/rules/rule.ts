@@ -16,4 +16,6 @@ export function anyOf(words: string): string {
 }
 
 export const SENTENCE_START = String.raw`(?:^|[.!?]\s)`;
+/** One that may stand before a verb, or nothing. */
+export const ADVERB = `(?:${anyOf("also just only always often usually never really still sometimes")} )?`;
 export const MODAL = anyOf("can can't cannot could may might must should will won't would");
