@@ -7,13 +7,14 @@ import rehypeSlug from "rehype-slug";
 import remarkGfm from "remark-gfm";
 import remarkMath from "remark-math";
 import { cn } from "@/lib/class-names";
+import { CODE_LANGUAGES } from "@/lib/text/code-languages";
 import "@/styles/markdown.css";
 
 /** In ems. A formula could otherwise draw a box that covers the page. */
 const MAX_FORMULA_SIZE = 20;
 
 /** Made once: left to each render, the plugin would load all its grammars again. */
-const highlight = rehypeHighlight();
+const highlight = rehypeHighlight({ languages: CODE_LANGUAGES });
 
 const ELEMENTS: Components = {
   a({ href, title, children }) {
