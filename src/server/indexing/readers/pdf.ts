@@ -1,7 +1,5 @@
 import { AppError, isAppError } from "@/lib/errors/app-error";
 import type { FrontMatter } from "@/lib/indexing/front-matter";
-import { frontPages } from "@/lib/indexing/layout/front-pages";
-import { layOut } from "@/lib/indexing/layout/pages";
 import type { Sheet } from "@/lib/indexing/layout/sheet";
 import { requirePageCount } from "@/lib/indexing/refusals";
 import type { Rect } from "@/lib/reader/anchor";
@@ -81,9 +79,4 @@ export function read(
 
     return { sheets: pages, scans, properties: readProperties(pdf), marks: readPdfMarks(pdf) };
   });
-}
-
-export async function readFrontMatter(path: string): Promise<FrontMatter> {
-  const { sheets, properties } = await read(path);
-  return { pages: frontPages(layOut(sheets)), properties };
 }
