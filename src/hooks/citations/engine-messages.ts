@@ -1,7 +1,7 @@
 import type { Bibliography } from "@/lib/citations/bibliography";
 import type { CitationEngine } from "@/lib/citations/engine/engine";
-import { manuscriptOf, type RenderedCitation, type Rendering } from "@/lib/citations/manuscript";
-import type { Entry, Run } from "@/lib/citations/runs";
+import { manuscriptOf, type Rendering } from "@/lib/citations/manuscript";
+import type { Entry, Run, RenderedCitation } from "@/lib/citations/runs";
 import type { LiveCitation } from "./read-citations";
 
 /**

@@ -1,6 +1,6 @@
-import { uuidv4 } from "lib0/random";
 import { useState } from "react";
 import { toast } from "sonner";
+import { v4 as uuid } from "uuid";
 import { useAccount } from "@/hooks/accounts/use-account";
 import { fullName } from "@/lib/accounts/account";
 import type { Annotation } from "@/lib/reader/annotation";
@@ -58,7 +58,7 @@ export function useAnnotations(fileId: string, attachmentId: string, pages: Span
     change: (annotation, change) => perform({ kind: "change", annotation, change }),
 
     add(input) {
-      const id = uuidv4();
+      const id = uuid();
       const annotation: Annotation = {
         id,
         fileId,

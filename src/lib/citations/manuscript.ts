@@ -2,7 +2,7 @@ import type { Bibliography } from "./bibliography";
 import { workId } from "./citation";
 import type { CslItem } from "./csl";
 import type { PlacedCitation } from "./nodes";
-import type { Run } from "./runs";
+import type { RenderedCitation } from "./runs";
 
 /** One work in a citation, in CSL's own terms. */
 export interface Cite {
@@ -29,13 +29,6 @@ export interface Mention {
 export interface Manuscript {
   mentions: Mention[];
   works: Map<string, CslItem>;
-}
-
-export interface RenderedCitation {
-  /** What stands in the text. */
-  inline: Run[];
-  /** Where a note style gives the citation a footnote of its own: its text. The mark follows `inline`. */
-  note: Run[] | null;
 }
 
 export interface Rendering {

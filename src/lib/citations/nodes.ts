@@ -2,8 +2,7 @@ import { Node, type JSONContent } from "@tiptap/core";
 import * as v from "valibot";
 import { byline } from "./byline";
 import { Citation, type CitedItem } from "./citation";
-import type { RenderedCitation } from "./manuscript";
-import { textOf } from "./runs";
+import { textOf, type RenderedCitation } from "./runs";
 
 export { citedItem, type Citation, type CitedItem } from "./citation";
 

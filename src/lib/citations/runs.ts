@@ -54,3 +54,10 @@ export function htmlOf(runs: Run[]): string {
 export function formatted(runs: Run[]): Formatted {
   return { text: textOf(runs), html: htmlOf(runs) };
 }
+
+export interface RenderedCitation {
+  /** What stands in the text. */
+  inline: Run[];
+  /** Where a note style gives the citation a footnote of its own: its text. The mark follows `inline`. */
+  note: Run[] | null;
+}

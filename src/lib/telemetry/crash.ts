@@ -1,9 +1,14 @@
-import type { TelemetryEvent } from "./event";
-
 export const MAX_FRAMES = 20;
 
+interface Crash {
+  kind: "crash";
+  place: string;
+  errorName: string;
+  frames: string[];
+}
+
 /** Describes a crash by its kind and place in the code. Its message can quote a user, so it is left out. */
-export function crashEvent(error: unknown, place: string): TelemetryEvent {
+export function crashEvent(error: unknown, place: string): Crash {
   const {
     name = "Error",
     message = "",

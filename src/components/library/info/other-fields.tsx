@@ -4,7 +4,7 @@ import { Badge } from "@/components/ui/badge";
 import { customWith, OTHER_FIELD_GROUPS, otherFieldsOf } from "@/lib/library/other-fields";
 import { DraftText } from "./draft-text";
 import { FieldRow } from "./field-row";
-import type { ReferenceFieldsProps } from "./reference-fields";
+import type { ReferenceFieldsProps } from "./field-props";
 
 /** What an import brought that no citation uses. */
 export function OtherFields({ value: item, readOnly, onChange }: ReferenceFieldsProps): ReactNode {

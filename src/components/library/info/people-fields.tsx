@@ -8,7 +8,7 @@ import { labelOf, rolesOf } from "@/lib/library/reference-types";
 import { switchKind } from "@/lib/library/typed-names";
 import { FIELD_LABEL, FIELD_ROW } from "./field-row";
 import { NameRow } from "./name-row";
-import type { ReferenceFieldsProps } from "./reference-fields";
+import type { ReferenceFieldsProps } from "./field-props";
 
 /** Some papers have thousands of authors. */
 const NAMES_AT_FIRST = 4;

@@ -3,7 +3,7 @@
 import { ExternalLink } from "lucide-react";
 import { Fragment, type ReactNode } from "react";
 import { Select } from "@/components/ui/select";
-import type { CslDate, CslItem } from "@/lib/citations/csl";
+import type { CslDate } from "@/lib/citations/csl";
 import { cn } from "@/lib/class-names";
 import type { CslChanges } from "@/lib/library/csl-changes";
 import { settled } from "@/lib/library/dates/day-order";
@@ -19,18 +19,9 @@ import {
 } from "@/lib/library/reference-types";
 import { DateDoubt } from "./date-doubt";
 import { DraftText, QUIET_CONTROL } from "./draft-text";
+import type { ReferenceFieldsProps } from "./field-props";
 import { FieldRow } from "./field-row";
 import { PeopleFields } from "./people-fields";
-
-export interface ReferenceFieldsProps {
-  value: CslItem;
-  /** Given only the fields that changed; `withChanges` applies them. `before` has what they were edited from, if that is no longer their value. */
-  onChange: (changes: CslChanges, before?: CslChanges) => void;
-  guessed?: string[];
-  readOnly?: boolean;
-  /** Draws a box around each field, as for a new reference. */
-  boxed?: boolean;
-}
 
 const HINTS: Record<string, string> = { issued: "2021, 14 March 2021, 1998/2003 or in press" };
 

@@ -1,6 +1,6 @@
 import { byline } from "@/lib/citations/byline";
-import type { Manuscript, Mention, RenderedCitation } from "@/lib/citations/manuscript";
-import type { Run } from "@/lib/citations/runs";
+import type { Manuscript, Mention } from "@/lib/citations/manuscript";
+import type { Run, RenderedCitation } from "@/lib/citations/runs";
 
 /** Joins with spaces, but a raised number clings to the word before it. */
 function spaced(...parts: Run[][]): Run[] {
