@@ -1,4 +1,5 @@
 import { openContext } from "@/server/context";
+import { reportCrash } from "@/server/crashes";
 import { startJobs } from "@/server/jobs/runner";
 import { loadServices } from "@/server/services/load";
 import { readSettings } from "@/server/settings";
@@ -7,8 +8,10 @@ import { runUntilSignal } from "@/server/shutdown";
 await runUntilSignal(async () => {
   const settings = readSettings(process.env);
   const context = await openContext(settings, await loadServices(settings));
-  const jobs = await startJobs(context);
+  // The queue does not await its own writes, so one that failed would end the process.
+  process.on("unhandledRejection", (error) => reportCrash(context, error, "promise"));
 
+  const jobs = await startJobs(context);
   context.log.info("The worker is ready");
 
   return {

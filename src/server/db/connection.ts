@@ -1,4 +1,4 @@
-import { CamelCasePlugin, Kysely, PostgresDialect, type Transaction } from "kysely";
+import { CamelCasePlugin, Kysely, PostgresDialect, sql, type Transaction } from "kysely";
 import pg from "pg";
 import type { Tables } from "./tables";
 
@@ -42,4 +42,9 @@ export function connect(databaseUrl: string): { db: Db; connections: pg.Pool } {
   });
 
   return { db, connections };
+}
+
+/** Throws unless the database answers. */
+export async function checkDatabase(db: Db): Promise<void> {
+  await sql`select`.execute(db);
 }

@@ -3,6 +3,13 @@ import pg from "pg";
 import type { Running } from "@/server/shutdown";
 
 const CHECK_EVERY_MS = 2_000;
+const RECONNECT_MS = 500;
+
+/** Workers that lock jobs under one name. */
+export interface Crew {
+  id: string;
+  isBusy(): boolean;
+}
 
 const SHOW_LIFE = "select pg_advisory_lock(hashtextextended(id, 0)) from unnest($1::text[]) as id";
 
@@ -19,12 +26,13 @@ const FREE_ORPHANS = `
 
 /**
  * Frees the jobs of killed workers, which the queue would leave locked for hours. Each worker shows
- * that it lives by holding an advisory lock on its id.
+ * that it lives by holding an advisory lock on its id. A job that our own idle workers still hold is
+ * freed too: they could not record its end.
  */
-export function watchForOrphans(databaseUrl: string, workerIds: string[]): Running {
+export function watchForOrphans(databaseUrl: string, crews: Crew[]): Running {
   const stopping = new AbortController();
-  const pause = (): Promise<void> =>
-    sleep(CHECK_EVERY_MS, undefined, { signal: stopping.signal }).catch(() => undefined);
+  const pause = (ms: number): Promise<void> =>
+    sleep(ms, undefined, { signal: stopping.signal }).catch(() => undefined);
 
   async function watch(): Promise<void> {
     while (!stopping.signal.aborted) {
@@ -32,15 +40,18 @@ export function watchForOrphans(databaseUrl: string, workerIds: string[]): Runni
 
       try {
         await client.connect();
-        await client.query(SHOW_LIFE, [workerIds]);
+        await client.query(SHOW_LIFE, [crews.map(({ id }) => id)]);
+        // After a cut, living workers need a moment to take their locks again.
+        await pause(CHECK_EVERY_MS);
 
         while (!stopping.signal.aborted) {
-          await client.query(FREE_ORPHANS, [workerIds]);
-          await pause();
+          const busy = crews.filter((crew) => crew.isBusy());
+          await client.query(FREE_ORPHANS, [busy.map(({ id }) => id)]);
+          await pause(CHECK_EVERY_MS);
         }
       } catch {
         // The database is away. Connect again, and take the lock anew.
-        await pause();
+        await pause(RECONNECT_MS);
       } finally {
         await client.end();
       }

@@ -6,33 +6,47 @@ import { CORES } from "@/server/pool/task";
 import type { Running } from "@/server/shutdown";
 import type { Job } from "./job";
 import { JOBS } from "./job-list";
-import { watchForOrphans } from "./orphans";
+import { watchForOrphans, type Crew } from "./orphans";
+import { outlastOutages } from "./outages";
 
 const ATTEMPTS = 3;
 /** More than the cores, as a job also waits on the database; fewer than its connections. */
 const CONCURRENCY = Math.min(2 * CORES, 8);
+/** The queue says that a job has ended before it has recorded so. */
+const RECORDING_MS = 1_000;
 
 function toTask(context: Context, job: Job): Task {
-  return async (payload, { job: { attempts } }) => {
+  return async (payload, { job: { attempts }, abortSignal }) => {
+    const carryOut = (step: Job["run"]): Promise<void> =>
+      outlastOutages(context.db, abortSignal, () =>
+        step(context, payload).catch((error: unknown) => {
+          reportCrash(context, error, `job ${job.kind.name}`);
+          throw error;
+        }),
+      );
+
     if (attempts <= ATTEMPTS) {
       try {
-        return await job.run(context, payload);
+        return await carryOut(job.run);
       } catch (error) {
-        reportCrash(context, error, `job ${job.kind.name}`);
         if (attempts < ATTEMPTS) throw error;
       }
     }
 
-    await job.giveUp?.(context, payload);
+    if (job.giveUp) await carryOut(job.giveUp);
   };
 }
 
-/** Starts workers that take only these jobs. `id` is the name under which they lock them. */
-async function startWorkers(context: Context, jobs: Job[]): Promise<Running & { id: string }> {
+/** Starts workers that take only these jobs. */
+async function startWorkers(context: Context, jobs: Job[]): Promise<Running & Crew> {
   const events: WorkerEvents = new EventEmitter();
   const poolId = new Promise<string>((resolve) =>
     events.once("pool:create", ({ workerPool }) => resolve(workerPool.id)),
   );
+
+  let running = 0;
+  events.on("job:start", () => (running += 1));
+  events.on("job:complete", () => setTimeout(() => (running -= 1), RECORDING_MS).unref());
 
   const runner = await run({
     pgPool: context.connections,
@@ -50,21 +64,18 @@ async function startWorkers(context: Context, jobs: Job[]): Promise<Running & { 
   });
   runner.promise.catch((error: unknown) => reportCrash(context, error, "jobs"));
 
-  return { id: await poolId, stop: () => runner.stop() };
+  return { id: await poolId, isBusy: () => running > 0, stop: () => runner.stop() };
 }
 
 export async function startJobs(context: Context): Promise<Running> {
-  const crews: (Running & { id: string })[] = [];
+  const crews: (Running & Crew)[] = [];
 
   for (const isBulk of [false, true]) {
     const jobs = JOBS.filter((job) => Boolean(job.isBulk) === isBulk);
     crews.push(await startWorkers(context, jobs));
   }
 
-  const watch = watchForOrphans(
-    context.settings.databaseUrl,
-    crews.map(({ id }) => id),
-  );
+  const watch = watchForOrphans(context.settings.databaseUrl, crews);
 
   return {
     async stop() {
