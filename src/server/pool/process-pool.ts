@@ -32,8 +32,9 @@ function createLane(name: string, maxWorkers: number): Pool {
 
 function nameCause(error: Error): Error {
   if (error.name === "TimeoutError") return new AppError("task_timed_out");
-  // V8 aborts when its heap is full, and the child kills itself when anything else passes the cap.
-  return /SIGABRT|SIGKILL/.test(error.message) ? new AppError("task_out_of_memory") : error;
+  // V8 aborts when its heap is full, and the watchdog signals when anything else passes the cap.
+  // A kill from outside says nothing of the task, so a job tries again.
+  return /SIGABRT|SIGUSR2/.test(error.message) ? new AppError("task_out_of_memory") : error;
 }
 
 function poolOver(
