@@ -18,7 +18,7 @@ function outOfScope(scope: Scope, endpoint: Endpoint): AppError {
   return new AppError(scopeReaches("full", endpoint) ? "read_only_key" : "not_for_keys");
 }
 
-/** These are only statistics, so a call does not wait for them to reach the disk. */
+/** These are only statistics, so a call neither waits for them to reach the disk nor fails with them. */
 async function countCall(db: Db, tokenId: string): Promise<void> {
   await sql`
     with used as (
@@ -28,7 +28,9 @@ async function countCall(db: Db, tokenId: string): Promise<void> {
     insert into key_calls (user_id, day, calls)
     select user_id, (now() at time zone 'UTC')::date, 1 from used where scope <> 'extension'
     on conflict (user_id, day) do update set calls = key_calls.calls + 1
-  `.execute(db);
+  `
+    .execute(db)
+    .catch(() => undefined);
 }
 
 /** Authenticates an API key or the extension's token, and checks its scope, plan and rate. */

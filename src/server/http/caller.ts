@@ -79,7 +79,9 @@ export async function findCaller(db: Db, token: string | undefined): Promise<Cal
       .updateTable("sessions")
       .set({ lastSeenAt: NOW, expiresAt: secondsFromNow(SESSION_IDLE_S) })
       .where("id", "=", user.sessionId)
-      .execute();
+      .execute()
+      // A full disk must not lock anyone out. The next request tries again.
+      .catch(() => undefined);
   }
 
   return withDefaults(user);

@@ -1,5 +1,5 @@
 import type pg from "pg";
-import { RateLimiterPostgres, type RateLimiterRes } from "rate-limiter-flexible";
+import { RateLimiterMemory, RateLimiterPostgres, type RateLimiterRes } from "rate-limiter-flexible";
 import { RATES } from "@/config/limits";
 import { AppError } from "@/lib/errors/app-error";
 import type { ErrorCode } from "@/lib/errors/catalogue";
@@ -27,6 +27,8 @@ export function createRateLimits(connections: pg.Pool): RateLimits {
         keyPrefix: name,
         points: count,
         duration: seconds,
+        // While the database refuses writes, each process counts for itself, and people can still read.
+        insuranceLimiter: new RateLimiterMemory({ points: count, duration: seconds }),
       }),
     ]),
   );

@@ -1,5 +1,8 @@
 import { getHealth } from "@/lib/api/service-endpoints";
+import { checkDatabase } from "@/server/db/connection";
 import { route } from "@/server/http/route";
 
-// The wrapper has been to the database by now, so an answer means that requests can be served.
-export const GET = route(getHealth, () => ({ status: "ok" as const }));
+export const GET = route(getHealth, async ({ context }) => {
+  await checkDatabase(context.db);
+  return { status: "ok" as const };
+});
