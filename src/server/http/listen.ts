@@ -1,25 +1,22 @@
 import { once } from "node:events";
 import { createServer, type RequestListener } from "node:http";
 import type { Duplex } from "node:stream";
-import { setTimeout as sleep } from "node:timers/promises";
 import type { Context } from "@/server/context";
 import type { Running } from "@/server/shutdown";
 import { createEditingSocket } from "@/server/writer/socket/editing-socket";
 import { answerUnrouted } from "./api-gate";
 import { ADDRESS_HEADER, clientAddress } from "./client-address";
+import { beginWork, drain } from "./drain";
 import { provideContext } from "./slot";
 
 /** Long enough for the largest file on a slow line. */
 const REQUEST_TIMEOUT_MS = 60 * 60_000;
 /** Longer than the usual proxy's, so that it never sends on a connection that we are closing. */
 const KEEP_ALIVE_MS = 75_000;
-const DRAIN_MS = 20_000;
-const DRAIN_CHECK_MS = 50;
 
 /** Serves HTTP through `handle`, which finds the context in its slot. */
 export async function listen(context: Context, handle: RequestListener): Promise<Running> {
   const { host, port, trustedProxies, appUrl } = context.settings;
-  let inFlight = 0;
   provideContext(context);
 
   const server = createServer(
@@ -31,9 +28,10 @@ export async function listen(context: Context, handle: RequestListener): Promise
       response.setHeader("referrer-policy", "same-origin");
       if (appUrl.startsWith("https:"))
         response.setHeader("strict-transport-security", "max-age=31536000");
+      // Otherwise a proxy would go on sending requests over the connections that it has.
+      if (context.closing.signal.aborted) response.setHeader("connection", "close");
 
-      inFlight += 1;
-      response.on("close", () => (inFlight -= 1));
+      response.on("close", beginWork(context));
       if (!answerUnrouted(request, response)) handle(request, response);
     },
   );
@@ -55,9 +53,7 @@ export async function listen(context: Context, handle: RequestListener): Promise
       context.closing.abort();
       for (const socket of sockets) socket.destroy();
 
-      const deadline = Date.now() + DRAIN_MS;
-      while (inFlight > 0 && Date.now() < deadline) await sleep(DRAIN_CHECK_MS);
-
+      await drain(context);
       server.closeAllConnections();
       await closed;
     },

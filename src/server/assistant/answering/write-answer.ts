@@ -8,6 +8,7 @@ import { release, settle } from "@/server/billing/metering";
 import type { Db } from "@/server/db/connection";
 import type { Tables } from "@/server/db/tables";
 import { json, NOW } from "@/server/db/values";
+import { beginWork, DRAIN_MS } from "@/server/http/drain";
 import { explain } from "@/server/http/failure";
 import { compose } from "./compose";
 import { openDraft, type Draft } from "./draft";
@@ -16,6 +17,8 @@ import type { Asked } from "./turn";
 
 const SAVE_EVERY_MS = 250;
 const SIGN_OF_LIFE_MS = 3_000;
+/** How long an answer may go on in a shutdown, which leaves it time to save how it ended. */
+const LAST_WORDS_MS = DRAIN_MS - 2_000;
 const STOPPED = Symbol("stopped");
 
 function columnsOf({
@@ -87,14 +90,16 @@ export async function writeAnswer(
   const { context, message } = asked;
   const draft = openDraft(context.db, message, onChange);
   const work = new AbortController();
+  const endWork = beginWork(context);
 
-  const interrupt = (): void => work.abort(new AppError("stream_interrupted"));
+  const interruptSoon = (): unknown =>
+    setTimeout(() => work.abort(new AppError("stream_interrupted")), LAST_WORDS_MS).unref();
   const failure = (error: unknown): Partial<Message> =>
     error === STOPPED
       ? { status: "stopped" }
       : { status: "failed", error: explain(context, error, "chat answer").body };
 
-  context.closing.signal.addEventListener("abort", interrupt);
+  context.closing.signal.addEventListener("abort", interruptSoon);
   // A stop that is missed here is noticed at the next save.
   const unsubscribe = context.live.subscribe(
     stopTopic(message.id),
@@ -109,11 +114,12 @@ export async function writeAnswer(
   );
 
   unsubscribe();
-  context.closing.signal.removeEventListener("abort", interrupt);
+  context.closing.signal.removeEventListener("abort", interruptSoon);
   work.abort();
   await saving;
 
   draft.update(
     await saveEnding(asked, draft, { ...draft.message, ...ending }).then(() => ending, failure),
   );
+  endWork();
 }
