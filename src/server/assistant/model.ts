@@ -86,13 +86,15 @@ export async function reserveUse(db: Db, { user, model, ...use }: Use, key: stri
     .execute((trx) => reserve(trx, { ...use, key, userId: user.id, model: model.id, amount: 1 }));
 }
 
-/** Charges one use for `work`, however many calls it makes, and nothing if it throws. */
+/**
+ * Charges one use for `work`, however many calls it makes, and nothing if it throws. A job names its
+ * work by `key`, so that it is charged once however often it runs.
+ */
 export async function metered<Result>(
   { db }: Context,
-  use: Use,
+  { key = randomUUID(), ...use }: Use & { key?: string },
   work: () => Promise<Result>,
 ): Promise<Result> {
-  const key = randomUUID();
   await reserveUse(db, use, key);
 
   try {

@@ -82,6 +82,7 @@ export async function askModel(
   model: Model,
   fileId: string,
   questions: string[],
+  chargeKey: string,
 ): Promise<Finding[]> {
   const gathered = await gatherPassages(context, user, fileId, questions);
   const passages = new Map(gathered.map((passage, index) => [`p${index + 1}`, passage]));
@@ -95,7 +96,9 @@ export async function askModel(
     { role: "user" as const, text: JSON.stringify(brief) },
   ];
 
-  return metered(context, { user, model, meter: "queries", label: "Evidence table" }, async () => {
+  const use = { user, model, meter: "queries", label: "Evidence table", key: chargeKey } as const;
+
+  return metered(context, use, async () => {
     const { answers } = await model.json(
       { task: "evidence", messages },
       v.object({ answers: v.array(Answer) }),

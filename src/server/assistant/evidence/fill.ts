@@ -107,7 +107,11 @@ async function answer(context: Context, cells: WaitingCell[], fileId: string): P
   const questions = cells.map(({ question }) => question);
 
   if (model) {
-    const findings = await askModel(context, user, model, fileId, questions);
+    // The last cell is the last to be recorded, so it names the work however far a run got.
+    const { id, round } = cells.at(-1)!;
+    const chargeKey = `evidence:${id}:${round}`;
+
+    const findings = await askModel(context, user, model, fileId, questions, chargeKey);
     return findings.map((finding) => ({ ...finding, writtenBy: model.name }));
   }
 
