@@ -1,3 +1,4 @@
+import { format, types } from "node:util";
 import { crashEvent } from "@/lib/telemetry/crash";
 import type { TelemetryEvent } from "@/lib/telemetry/event";
 import type { Context } from "./context";
@@ -18,4 +19,14 @@ export function reportCrash(context: Context, error: unknown, place: string): vo
   context.log.error(event, "Crash");
   context.log.debug(error);
   record(context, event);
+}
+
+/** Next prints the errors of pages and of stray promises whole. This reports them like any other. */
+export function reportPrintedErrors(context: Context): void {
+  console.error = (...printed: unknown[]) => {
+    const error = printed.find(types.isNativeError);
+
+    if (error) reportCrash(context, error, "page or promise");
+    else context.log.error(format(...printed));
+  };
 }

@@ -1,5 +1,6 @@
 import next from "next";
 import { openContext, type Context } from "./context";
+import { reportPrintedErrors } from "./crashes";
 import { listen } from "./http/listen";
 import { startJobs } from "./jobs/runner";
 import type { Services } from "./services/services";
@@ -15,6 +16,8 @@ export async function startServer(
   process.env.NEXT_TELEMETRY_DISABLED = "1";
 
   const context = await openContext(settings, services);
+  if (!dev) reportPrintedErrors(context);
+
   const app = next({ dev, hostname: settings.host, port: settings.port });
   await app.prepare();
 
