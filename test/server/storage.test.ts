@@ -1,7 +1,7 @@
-import { existsSync, readdirSync } from "node:fs";
+import { existsSync, readdirSync, writeFileSync } from "node:fs";
 import { expect, test } from "vitest";
 import { getFileContent } from "@/lib/library/endpoints";
-import { blobPath, stagingFolder, withStagedBlob } from "@/server/storage/blobs";
+import { blobFolder, blobPath, stagingFolder, withStagedBlob } from "@/server/storage/blobs";
 import { sweepBlobs } from "@/server/storage/sweep";
 import { serveApi } from "@test/support/api-server";
 import { upload } from "@test/support/files";
@@ -23,12 +23,18 @@ test("bytes that two files share are swept only a day after both are gone", asyn
     await sweepBlobs(server.context, cutoff);
     return existsSync(blobPath(server.context.settings, blobHash));
   };
+  writeFileSync(`${blobFolder(server.context.settings)}/.DS_Store`, "");
 
   await server.db.deleteFrom("files").where("id", "=", first.id).execute();
   expect(await survives(Infinity)).toBe(true);
 
   await server.db.deleteFrom("files").where("id", "=", second.id).execute();
   expect(await survives()).toBe(true);
+
+  const beforeLastUse = Date.now();
+  const third = await upload(await server.person(), "c.txt", "Same.");
+  await server.db.deleteFrom("files").where("id", "=", third.id).execute();
+  expect(await survives(beforeLastUse)).toBe(true);
   expect(await survives(Infinity)).toBe(false);
 });
 

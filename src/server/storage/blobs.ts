@@ -82,6 +82,8 @@ export async function withStagedBlob<Result>(
         // Holds the sweep off these bytes until the row that needs them commits.
         await sql`select pg_advisory_xact_lock_shared(hashtextextended(${hash}, 0))`.execute(trx);
         await moveDurably(staged, blobPath(settings, hash));
+        // Their day of grace starts anew when they next fall out of use.
+        await trx.deleteFrom("unusedBlobs").where("hash", "=", hash).execute();
         await trx
           .insertInto("blobs")
           .values({ hash, size })

@@ -62,7 +62,7 @@ async function removeBlob(db: Db, hash: string, file: string): Promise<void> {
 
 /** Deletes the leavings of broken uploads, and stored bytes that no row has needed since `cutoff`. */
 export async function sweepBlobs(
-  { db, settings }: Context,
+  { db, settings }: Pick<Context, "db" | "settings">,
   cutoff: number = Date.now() - GRACE_MS,
 ): Promise<void> {
   for (const name of await namesIn(stagingFolder(settings))) {
@@ -72,6 +72,9 @@ export async function sweepBlobs(
   }
 
   for (const prefix of await namesIn(blobFolder(settings))) {
+    // A volume or a file manager can leave things of its own here, such as `lost+found`.
+    if (!/^[\da-f]{2}$/.test(prefix)) continue;
+
     const folder = path.join(blobFolder(settings), prefix);
     for (const hash of await longUnused(db, await readdir(folder), cutoff))
       await removeBlob(db, hash, path.join(folder, hash));
