@@ -1,13 +1,20 @@
 import { once } from "node:events";
 import { sql } from "kysely";
 import { expect, onTestFinished, test } from "vitest";
+import { getImport, startImport } from "@/lib/library/exchange/endpoints";
+import { lockBalance } from "@/server/billing/balance";
 import { enqueue } from "@/server/jobs/job";
+import { importJob } from "@/server/library/exchange/import-job";
 import { CORES } from "@/server/pool/task";
 import { serveApi } from "@test/support/api-server";
 import { upload, uploadIndexed, whenIndexed } from "@test/support/files";
 
 const server = serveApi();
 const rowsOf = async (query) => (await query.execute(server.db)).rows;
+const waitingForLocks = () =>
+  rowsOf(
+    sql`select from pg_stat_activity where datname = current_database() and wait_event_type = 'Lock'`,
+  );
 
 test("a job is not lost when a worker takes its twin at the same moment", async () => {
   const add = () => enqueue(server.db, { name: "twin" }, {}, { key: "twin" });
@@ -19,13 +26,7 @@ test("a job is not lost when a worker takes its twin at the same moment", async 
       worker,
     );
     second = add();
-    await expect
-      .poll(() =>
-        rowsOf(
-          sql`select from pg_stat_activity where datname = current_database() and wait_event_type = 'Lock'`,
-        ),
-      )
-      .toHaveLength(1);
+    await expect.poll(waitingForLocks).toHaveLength(1);
   });
   await second;
 
@@ -54,4 +55,31 @@ test("a backlog that waits for every core holds up no other person's upload", as
   freeing.abort();
   for (const file of many)
     expect((await whenIndexed(importer, file)).indexingStatus).toBe("completed");
+});
+
+test("an import that two workers run at once is counted once", async () => {
+  const me = await server.person();
+  let params, second;
+
+  await server.db.transaction().execute(async (trx) => {
+    await lockBalance(trx, me.id);
+    params = await me.call(startImport, {
+      params: { id: me.personalLibraryId },
+      query: { name: "a.bib" },
+      body: "@book{a, title={Dykes}}\n@book{b, title={Sluices}}\n@book{c, title={No end",
+    });
+    second = importJob.run(server.context, { importId: params.id });
+    await expect.poll(waitingForLocks).toHaveLength(2);
+  });
+  await second;
+
+  await expect
+    .poll(() => rowsOf(sql`select from graphile_worker.jobs where task_identifier = 'run-import'`))
+    .toEqual([]);
+  expect(await me.call(getImport, { params })).toMatchObject({
+    status: "done",
+    imported: 2,
+    duplicates: 0,
+    rejected: [{ line: 3 }],
+  });
 });

@@ -14,16 +14,13 @@ import { importStep, noteLimit, saveRemarks, type RunningImport } from "./import
 import { RUN_IMPORT } from "./imports";
 import type { PlannedEntry } from "./plan";
 import { saveAttachments } from "./save-attachments";
-import { saveEntries } from "./save-entries";
+import { saveBatch } from "./save-batch";
 import type { BatchedPlan, run as planImport } from "./tasks/plan-import";
 
 const PLAN_IMPORT: Omit<Task<typeof planImport>, "lane"> = {
   module: "library/exchange/tasks/plan-import",
   timeoutMs: 300_000,
 };
-
-/** PostgreSQL's codes for a value that it cannot take, and for one past its limits. */
-const UNSTORABLE = /^(?:22|54)/;
 
 function begin(
   db: Db,
@@ -34,39 +31,17 @@ function begin(
     for (const path of folders)
       await ensureFolderPath(trx, running.libraryId, path, running.folderId);
 
-    await saveRemarks(trx, running.id, remarks);
-    await trx.updateTable("imports").set({ steps }).where("id", "=", running.id).execute();
+    const isFirstRun = await trx
+      .updateTable("imports")
+      .set({ steps })
+      .where("id", "=", running.id)
+      .where("steps", "is", null)
+      .returning("id")
+      .executeTakeFirst();
+    if (isFirstRun) await saveRemarks(trx, running.id, remarks);
+
     return { steps: 0 };
   });
-}
-
-/** When the database refuses a batch, it is halved until the entry at fault stands alone. */
-async function saveBatch(
-  db: Db,
-  running: RunningImport,
-  entries: PlannedEntry[],
-  keys: Set<string>,
-): Promise<void> {
-  try {
-    await importStep(db, running, (trx, library) =>
-      saveEntries(trx, library, running, entries, keys),
-    );
-  } catch (error) {
-    if (!UNSTORABLE.test(Object(error).code)) throw error;
-
-    if (entries.length === 1) {
-      const [{ source, line }] = entries;
-      const reason = "This entry has a value that is too large or cannot be stored.";
-      return importStep(db, running, () => ({
-        steps: 1,
-        remarks: [{ kind: "rejected", source, line, reason }],
-      }));
-    }
-
-    const middle = Math.floor(entries.length / 2);
-    await saveBatch(db, running, entries.slice(0, middle), keys);
-    await saveBatch(db, running, entries.slice(middle), keys);
-  }
 }
 
 /**
@@ -112,16 +87,15 @@ async function carryOut(context: Context, importId: string): Promise<void> {
   if (running.steps === null) await begin(db, running, plan);
 
   const keys = new Set(plan.keys);
-  let savedBefore = running.stepsDone;
+  let offset = 0;
 
   for (const [index, batch] of plan.batches.entries()) {
     if (index === 1) await recountLibraries(db);
 
     const entries: PlannedEntry[] = JSON.parse(batch);
 
-    if (savedBefore < entries.length)
-      await saveBatch(db, running, entries.slice(savedBefore), keys);
-    savedBefore = Math.max(savedBefore - entries.length, 0);
+    await saveBatch(db, running, { entries, offset }, keys);
+    offset += entries.length;
   }
 
   await saveAttachments(context, running, path);
