@@ -7,7 +7,7 @@ export default defineConfig({
   testMatch: "*.spec.ts",
   workers: 2,
   timeout: 120_000,
-  expect: { timeout: 20_000 },
+  expect: { timeout: 30_000 },
   forbidOnly: Boolean(process.env.CI),
   reporter: "list",
   use: {

@@ -11,8 +11,8 @@ const NAMES = [
 ];
 
 /**
- * The address bar's pop-ups cost a second of CPU for each new window. This list replaces
- * Playwright's own, so it repeats those that call out or upset a test.
+ * The address bar's pop-ups cost a second of CPU for each new window, and its spare renderer is
+ * never used. This list replaces Playwright's own, so it repeats those that call out or upset a test.
  */
 const UNWANTED = [
   "WebUIOmniboxPopup",
@@ -29,6 +29,7 @@ const UNWANTED = [
   "OptimizationHints",
   "PaintHolding",
   "PreconnectToSearch",
+  "SpareRendererForSitePerProcess",
 ];
 
 /** Launches the Chromium that `CHROMIUM_PATH` names, or the one on the PATH. */

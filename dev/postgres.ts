@@ -1,7 +1,9 @@
 import { userInfo } from "node:os";
+import { setTimeout as sleep } from "node:timers/promises";
 import pg from "pg";
 
 const CONNECT_TIMEOUT_MS = 5_000;
+const CUT_CHECK_MS = 20;
 
 function usualAddresses(): string[] {
   const role = encodeURIComponent(userInfo().username);
@@ -75,15 +77,15 @@ export async function ensureDatabase(server: string, name: string): Promise<stri
 
 export async function dropDatabase(server: string, name: string): Promise<void> {
   // `with (force)` would do, but for a role that may not end a passing autovacuum.
-  await query(server, `alter database ${pg.escapeIdentifier(name)} allow_connections false`);
-  await cutConnections(server, name);
+  await closeDatabase(server, name);
   await query(server, `drop database ${pg.escapeIdentifier(name)}`);
 }
 
-export async function cutConnections(server: string, name: string): Promise<void> {
-  await query(
-    server,
-    "select pg_terminate_backend(pid) from pg_stat_activity where datname = $1 and usename = current_user",
-    [name],
-  );
+/** Lets nobody else into a database, ends our own connections, and waits until they are gone. */
+export async function closeDatabase(server: string, name: string): Promise<void> {
+  const cut =
+    "select pg_terminate_backend(pid) from pg_stat_activity where datname = $1 and usename = current_user";
+
+  await query(server, `alter database ${pg.escapeIdentifier(name)} allow_connections false`);
+  while ((await query(server, cut, [name])).rowCount) await sleep(CUT_CHECK_MS);
 }

@@ -348,9 +348,7 @@ describe("credits", () => {
     expect(file.indexingStatus).toBe("unindexed");
 
     await buy(me, "credits");
-    await expect
-      .poll(async () => (await whenIndexed(me, file)).indexingStatus, { timeout: 20_000 })
-      .toBe("completed");
+    await expect.poll(async () => (await whenIndexed(me, file)).indexingStatus).toBe("completed");
   });
 
   test("in a shared library they are the owner's", async () => {

@@ -30,7 +30,7 @@ test("a forgotten password is reset through the mailed link", async ({ page, sit
   await page.getByRole("button", { name: "Send reset link" }).click();
   await expect(page.getByText("Reset link sent.")).toBeVisible();
 
-  await page.goto(site.inbox.mails.at(-1).link);
+  await page.goto(site.inbox.mails.findLast(({ to }) => to === email).link);
   await page.getByLabel("New password").fill("a new password");
   await page.getByRole("button", { name: "Reset password" }).click();
   await signIn(page, email, "a new password");

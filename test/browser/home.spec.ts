@@ -25,7 +25,14 @@ test("a newcomer answers the survey, starts work from Home, downloads it and lea
   }
   await press("Finish");
   await expect(page.getByText("Start with your papers")).toBeVisible();
-  expect(await site.db.selectFrom("surveyAnswers").selectAll().execute()).toHaveLength(4);
+  expect(
+    await site.db
+      .selectFrom("surveyAnswers")
+      .innerJoin("users", "users.id", "userId")
+      .select("userId")
+      .where("email", "=", credentials.Email)
+      .execute(),
+  ).toHaveLength(4);
 
   const choosing = page.waitForEvent("filechooser");
   await press("Choose files");
@@ -34,7 +41,7 @@ test("a newcomer answers the survey, starts work from Home, downloads it and lea
 
   await expect(
     page.getByRole("region", { name: "Continue where you left off" }).locator("img"),
-  ).toBeVisible({ timeout: 30_000 });
+  ).toBeVisible();
   await expect(page.getByText("1 of 5 done")).toBeVisible();
   await expectAccessible(page);
 

@@ -35,9 +35,7 @@ test("a list is imported with a receipt, its duplicates are settled, and it is e
     },
   ]);
 
-  await expect(dialog.getByRole("definition")).toHaveText(["5", "0", "1", "1"], {
-    timeout: 20_000,
-  });
+  await expect(dialog.getByRole("definition")).toHaveText(["5", "0", "1", "1"]);
   await expect(dialog).toContainText("thesis.bib, line 6");
   await expectAccessible(page);
   await dialog.getByRole("button", { name: "Done" }).click();

@@ -36,7 +36,7 @@ test("an affiliate's application reaches the admins, and a testimonial shows onc
 }) => {
   const admin = await site.person({ isAdmin: true });
 
-  await page.goto("/affiliate", { waitUntil: "networkidle" });
+  await page.goto("/affiliate");
   await page.getByLabel("Name").fill("Test Librarian");
   await page.getByLabel("Email").fill("librarian@example.test");
   await page.getByLabel("Website").fill("example.test/guides");

@@ -78,9 +78,7 @@ test.describe("on a phone", () => {
   test("the grammar checker gives a reason and a fix that can be undone", async ({ page }) => {
     await page.goto(TOOLS.grammar.path);
     await box(page).fill("We recieved an sample of the rhizosphere.");
-    await expect(page.getByText("“recieved” looks like a misspelling.")).toBeVisible({
-      timeout: 30_000,
-    });
+    await expect(page.getByText("“recieved” looks like a misspelling.")).toBeVisible();
     await expectAccessible(page);
 
     await press(page, "received");

@@ -479,9 +479,7 @@ describe("adding", () => {
       { outcome: "failed", file: null },
       { outcome: "added" },
     ]);
-    await expect
-      .poll(library.files, { timeout: 20_000 })
-      .toMatchObject([{ attachments: [{ format: "pdf" }] }]);
+    await expect.poll(library.files).toMatchObject([{ attachments: [{ format: "pdf" }] }]);
   });
 
   test("a page gives its citation tags and its PDF, or itself when that is closed", async () => {

@@ -221,7 +221,7 @@ describe("passage search", () => {
     const input = { params: { id }, body: { fileIds: [uploaded[0].id] } };
     await person.call(library.trashFiles, input);
     await person.call(library.deleteFiles, input);
-    await expect.poll(() => foldTerms(server.db).then(count), { timeout: 10_000 }).toBe(3);
+    await expect.poll(() => foldTerms(server.db).then(count)).toBe(3);
   });
 });
 

@@ -28,6 +28,14 @@ export const test = base.extend<{ me: Person }, { site: Site & { server: ServerP
 
   baseURL: ({ site }, provide) => provide(site.url),
 
+  async context({ context, browser }, provide) {
+    await provide(context);
+
+    // Other people's browsers would go on polling through the tests that follow.
+    const others = browser.contexts().filter((other) => other !== context);
+    await Promise.all(others.map((other) => other.close()));
+  },
+
   async me({ site, page }, provide) {
     const person = await site.person();
     await signInPage(page, site, person);

@@ -8,7 +8,6 @@ import { startingOn } from "@/server/billing/plans";
 import type { Db } from "@/server/db/connection";
 import { NOW, secondsFromNow } from "@/server/db/values";
 import { SESSION_IDLE_S } from "@/server/http/caller";
-import { addLibrary } from "@/server/library/libraries";
 import { hashToken, randomToken } from "@/server/secrets";
 import type { Inbox } from "@dev/inbox";
 
@@ -83,7 +82,10 @@ export async function addPerson({ url, db }: { url: string; db: Db }, options: P
       .returning("id")
       .executeTakeFirstOrThrow();
 
-    await addLibrary(trx, id, "My library", "personal");
+    await trx
+      .insertInto("libraries")
+      .values({ ownerId: id, name: "My library", type: "personal" })
+      .execute();
     await trx
       .insertInto("sessions")
       .values({

@@ -1,4 +1,4 @@
-import { spawn } from "node:child_process";
+import { spawn, type ChildProcess } from "node:child_process";
 import { once } from "node:events";
 import { createInterface } from "node:readline";
 
@@ -10,6 +10,11 @@ const ENTRIES = {
   /** What `npm run worker` runs. */
   worker: "src/worker.ts",
 };
+
+const running = new Set<ChildProcess>();
+
+// A test that fails or is interrupted may never stop its server.
+process.on("exit", () => running.forEach((child) => child.kill("SIGKILL")));
 
 export type ServerProcess = Awaited<ReturnType<typeof spawnServer>>;
 
@@ -29,6 +34,9 @@ export async function spawnServer(
   });
   const exited = once(child, "exit");
   const log: string[] = [];
+
+  running.add(child);
+  void exited.then(() => running.delete(child));
 
   await new Promise((resolve, reject) => {
     void exited.then(() => reject(new Error("The server ended before it was ready.")));

@@ -5,7 +5,7 @@ import getPort from "get-port";
 import { connect } from "@/server/db/connection";
 import { randomToken } from "@/server/secrets";
 import { openInbox } from "@dev/inbox";
-import { cutConnections, dropDatabase, ensureDatabase, findPostgres, query } from "@dev/postgres";
+import { closeDatabase, dropDatabase, ensureDatabase, findPostgres, query } from "@dev/postgres";
 import { addPerson, clientFor, type PersonOptions } from "./people";
 
 export type Site = Awaited<ReturnType<typeof prepareSite>>;
@@ -44,8 +44,8 @@ export async function prepareSite(overrides: Record<string, string> = {}) {
     person: (options?: PersonOptions) => addPerson({ url, db }, options),
 
     async setDatabaseReachable(reachable: boolean) {
-      await query(postgres, `alter database ${name} allow_connections ${reachable}`);
-      if (!reachable) await cutConnections(postgres, name);
+      if (reachable) await query(postgres, `alter database ${name} allow_connections true`);
+      else await closeDatabase(postgres, name);
     },
 
     async discard() {
