@@ -49,11 +49,8 @@ export const indexAttachmentJob = indexingJob(INDEX_ATTACHMENT, (context, attach
   context.cores.atOnce(() => indexAttachment(context, attachment)),
 );
 
-export const indexBacklogJob = {
-  ...indexingJob(INDEX_BACKLOG, (context, attachment) =>
-    context.cores.inTurn(() => indexAttachment(context, attachment)),
-  ),
-  isBulk: true,
-};
+export const indexBacklogJob = indexingJob(INDEX_BACKLOG, (context, attachment) =>
+  context.cores.inTurn(() => indexAttachment(context, attachment)),
+);
 
-export const indexScansJob = { ...indexingJob(INDEX_SCANS, indexScans), isBulk: true };
+export const indexScansJob = indexingJob(INDEX_SCANS, indexScans);

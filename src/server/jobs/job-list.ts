@@ -16,25 +16,23 @@ import { printCitationsJob } from "@/server/writer/follow-citations";
 import { settleDocumentJob } from "@/server/writer/settle";
 import type { Job } from "./job";
 
-export const JOBS: Job[] = [
-  // One a line.
-  clearExpiredJob,
-  clearInvitationsJob,
-  fetchOpenCopyJob,
-  importJob,
-  indexAttachmentJob,
-  indexBacklogJob,
-  indexScansJob,
-  indexWaitingJob,
-  releaseAbandonedJob,
-  checkRenewalJob,
-  findDueRenewalsJob,
-  sendLetterJob,
-  clearDeletedAnnotationsJob,
-  fillEvidenceRowJob,
-  foldTermsJob,
-  printCitationsJob,
-  settleDocumentJob,
-  sweepBlobsJob,
-  unsignDocumentJob,
-];
+/** Each crew has workers of its own, so no number of one crew's jobs holds up another's. */
+export const CREWS: Record<"quick" | "backlog" | "long", Job[]> = {
+  quick: [
+    clearExpiredJob,
+    clearInvitationsJob,
+    indexAttachmentJob,
+    indexWaitingJob,
+    releaseAbandonedJob,
+    checkRenewalJob,
+    findDueRenewalsJob,
+    sendLetterJob,
+    clearDeletedAnnotationsJob,
+    foldTermsJob,
+    printCitationsJob,
+    settleDocumentJob,
+    sweepBlobsJob,
+  ],
+  backlog: [indexBacklogJob, indexScansJob],
+  long: [fetchOpenCopyJob, fillEvidenceRowJob, importJob, unsignDocumentJob],
+};

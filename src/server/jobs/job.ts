@@ -16,8 +16,6 @@ export interface Job<Payload = unknown> {
   giveUp?(context: Context, payload: Payload): Promise<void>;
   /** A crontab schedule, for a job that runs by itself. */
   schedule?: string;
-  /** Long or numerous jobs have workers of their own, so they never hold up the others. */
-  isBulk?: boolean;
 }
 
 export interface JobOptions {

@@ -5,7 +5,7 @@ import { reportCrash } from "@/server/crashes";
 import { CORES } from "@/server/pool/task";
 import type { Running } from "@/server/shutdown";
 import type { Job } from "./job";
-import { JOBS } from "./job-list";
+import { CREWS } from "./job-list";
 import { watchForOrphans, type Crew } from "./orphans";
 import { outlastOutages } from "./outages";
 
@@ -38,7 +38,7 @@ function toTask(context: Context, job: Job): Task {
 }
 
 /** Starts workers that take only these jobs. */
-async function startWorkers(context: Context, jobs: Job[]): Promise<Running & Crew> {
+async function startCrew(context: Context, jobs: Job[]): Promise<Running & Crew> {
   const events: WorkerEvents = new EventEmitter();
   const poolId = new Promise<string>((resolve) =>
     events.once("pool:create", ({ workerPool }) => resolve(workerPool.id)),
@@ -69,11 +69,7 @@ async function startWorkers(context: Context, jobs: Job[]): Promise<Running & Cr
 
 export async function startJobs(context: Context): Promise<Running> {
   const crews: (Running & Crew)[] = [];
-
-  for (const isBulk of [false, true]) {
-    const jobs = JOBS.filter((job) => Boolean(job.isBulk) === isBulk);
-    crews.push(await startWorkers(context, jobs));
-  }
+  for (const jobs of Object.values(CREWS)) crews.push(await startCrew(context, jobs));
 
   const watch = watchForOrphans(context.settings.databaseUrl, crews);
 
