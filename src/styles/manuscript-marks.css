@@ -107,6 +107,20 @@
     content: "¶";
   }
 
+  span[data-reformatted] {
+    border-bottom: 2px dotted var(--success);
+  }
+
+  :not(span)[data-reformatted] {
+    outline: 1.5px dotted var(--success);
+    outline-offset: -1px;
+  }
+
+  :is(p, h1, h2, h3, h4, h5, h6)[data-reformatted] {
+    border-radius: 2px;
+    outline-offset: 1px;
+  }
+
   .commented {
     border-bottom: 2px solid var(--marker);
     background: var(--amber-wash);

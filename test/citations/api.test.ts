@@ -56,6 +56,17 @@ describe("styles", () => {
       expect((await bundledTerms(server.context, locale)).attrs["xml:lang"]).toBe(locale);
   });
 
+  test("works that share an author and a year can be listed with no citations", async () => {
+    const { bibliography } = await me.call(citations.formatCitations, {
+      body: { items: [tolls, { ...tolls, id: "twin", title: "Bridges" }] },
+    });
+
+    expect(bibliography.map(({ text }) => text)).toEqual([
+      "Abbotsmere, E. (1994a). Bridges. Fenwater Press.",
+      "Abbotsmere, E. (1994b). Tolls. Fenwater Press.",
+    ]);
+  });
+
   test("they are found by title and by initials", async () => {
     expect(await titles("MLA")).toEqual(["Modern Language Association 9th edition"]);
     expect(await titles("vancou")).toEqual(["Vancouver"]);

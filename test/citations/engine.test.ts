@@ -1,7 +1,9 @@
 import fc from "fast-check";
 import { describe, expect, test } from "vitest";
 import { citableFields } from "@/lib/citations/citation";
-import { citationNode } from "@/lib/citations/nodes";
+import { createEngine } from "@/lib/citations/engine/engine";
+import { manuscriptOf } from "@/lib/citations/manuscript";
+import { citationNode, citationsIn } from "@/lib/citations/nodes";
 import { htmlOf } from "@/lib/citations/runs";
 import { readList } from "@/lib/library/exchange/read-list";
 import { caseFile } from "@test/support/files";
@@ -36,6 +38,21 @@ test("numbers follow first appearance after every edit, in tables too", async ()
   expect(before.citations).toEqual(["(1)", "(2)", "(3)", "(1–3)"]);
   expect(print(...draft)).toEqual(before);
 });
+
+test.for(["apa", "vancouver", "chicago-fullnote-bibliography"])(
+  "in %s, citations and their bibliography can be printed apart",
+  async (style) => {
+    const twin = book("Osric Tidewold and Ida Wrackham", 2002, "Neap tides");
+    const content = [cite(tides), cite(dunes, twin), narrative(item(tides))];
+    const manuscript = manuscriptOf(citationsIn({ content }));
+    const print = await open(style);
+
+    expect({
+      ...createEngine(print.style, false)(manuscript),
+      bibliography: createEngine(print.style)({ ...manuscript, mentions: [] }).bibliography,
+    }).toEqual(print(...content).rendering);
+  },
+);
 
 test("year letters and initials depend only on what is cited now", async () => {
   const [wind, bank, ditch] = works("same-author-same-year");

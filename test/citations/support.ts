@@ -39,10 +39,11 @@ export function bundledEngines() {
   const context = styleContext();
 
   return async (style: string, locale = "en-US") => {
-    const answer = workerEnd(createEngine(await loadStyle(context, { style, locale })));
+    const loaded = await loadStyle(context, { style, locale });
+    const answer = workerEnd(createEngine(loaded));
     const { request, read } = editorEnd();
 
-    return (...content: object[]) => {
+    const print = (...content: object[]) => {
       const live = citationsIn({ content }, (source) => ({ ...readCitation(source), source }));
       const rendering = read(structuredClone(answer(structuredClone(request(live)))));
       const plain = (runs) => textOf(runs).replaceAll("\u00A0", " ");
@@ -54,5 +55,7 @@ export function bundledEngines() {
         entries: rendering.bibliography.entries.map((entry) => plain(entryRuns(entry))),
       };
     };
+
+    return Object.assign(print, { style: loaded });
   };
 }

@@ -1,14 +1,16 @@
+import { Transform } from "@tiptap/pm/transform";
 import { Document, Packer, Paragraph, TextRun } from "docx";
 import { beforeAll, describe, expect, test } from "vitest";
 import { citationsIn } from "@/lib/citations/nodes";
 import { getFileText } from "@/lib/indexing/endpoints";
-import { doc, node, paragraph } from "@/lib/writer/builders";
+import { bulletList, doc, marked, node, paragraph, table } from "@/lib/writer/builders";
 import { element, field } from "@/lib/writer/formats/docx/out/elements";
 import { exportDocument, importDocument } from "@/lib/writer/formats/endpoints";
 import { MISSING_CHARACTERS_HEADER } from "@/lib/writer/formats/export-formats";
 import { nodesOfType } from "@/lib/writer/formats/incoming";
 import { parseContent } from "@/lib/writer/parse-content";
-import { withSuggestionsAccepted } from "@/lib/writer/suggestions/resolve";
+import { suggestedChanges } from "@/lib/writer/suggestions/list";
+import { resolveSuggestions, withSuggestionsAccepted } from "@/lib/writer/suggestions/resolve";
 import { withZip } from "@/server/archives/read-zip";
 import { insertFiles } from "@/server/library/insert-files";
 import { createDocument } from "@/server/writer/create";
@@ -84,6 +86,47 @@ describe("Word", () => {
       expect(back).toMatchObject({ name: "Cores", citationStyle, threads: [THREAD], receipt: [] });
     },
   );
+
+  test("suggested formats, rows and columns come back as suggestions", async () => {
+    const signature = { id: "a", author: "Ada", authorId: null, date: null };
+    const was = (format) => ({ ...signature, was: { type: "paragraph", ...format } });
+    const nested = (...types) => ({
+      nesting: { wrappers: types.map((type) => ({ type })), sharedAbove: 1, sharedBelow: 0 },
+    });
+    const grid = table(["a", ""], ["b", ""], ["", ""]);
+    const [first, second, last] = grid.content;
+
+    for (const cell of [first.content[1], second.content[1]])
+      cell.attrs.suggestion = { ...signature, id: "b", kind: "deletion" };
+    for (const part of [last, ...last.content])
+      part.attrs.suggestion = { ...signature, kind: "insertion" };
+
+    const words = marked("bold", "Marsh");
+    words.marks.push({ type: "reformatting", attrs: was({ marks: [{ type: "italic" }] }) });
+    const content = doc(
+      node("heading", { level: 2, reformatting: was({}) }, words),
+      bulletList(paragraph("one")),
+      node("paragraph", { reformatting: was(nested("bulletList", "listItem")) }, "two"),
+      node("blockquote", {}, node("paragraph", { reformatting: was(nested()) }, "said")),
+      grid,
+    );
+
+    const back = await imported("Cores.docx", await exported(await write({ content }), "docx"));
+    const rejected = new Transform(parseContent(back.content));
+    expect(suggestedChanges(rejected.doc)).toHaveLength(6);
+    resolveSuggestions(rejected, "reject");
+
+    expect(shape(rejected.doc.toJSON())).toEqual(
+      shape(
+        doc(
+          paragraph(marked("italic", "Marsh")),
+          bulletList(paragraph("one"), paragraph("two")),
+          paragraph("said"),
+          table(["a", ""], ["b", ""]),
+        ),
+      ),
+    );
+  });
 
   test("citations are Zotero's fields, and a viewer's copy holds no comments", async () => {
     const viewer = await server.person();

@@ -4,8 +4,8 @@ import type { Editor } from "@tiptap/core";
 import { useEditorState } from "@tiptap/react";
 import { useMemo, type ReactNode } from "react";
 import { citing } from "@/hooks/citations/citing-state";
-import { insertAtCursor } from "@/hooks/citations/edits";
 import { CiteTargetContext, type CiteTarget } from "@/hooks/citations/use-cite";
+import { insertAtCursor } from "@/hooks/writer/editor/insert-blocks";
 
 /** Within this, Cite puts its quotation at the editor's cursor, as long as the user may write there. */
 export function EditorCiteTarget({

@@ -1,7 +1,6 @@
 "use client";
 
 import type { JSONContent } from "@tiptap/core";
-import { formatDistanceToNow } from "date-fns";
 import { FilePlus, FileText } from "lucide-react";
 import { useRouter } from "next/navigation";
 import { Fragment, useState, type ReactNode } from "react";
@@ -9,11 +8,16 @@ import { toast } from "sonner";
 import { Command, CommandInput, CommandItem, CommandList } from "@/components/ui/command";
 import { Dialog } from "@/components/ui/dialog";
 import { Loaded } from "@/components/ui/loaded";
+import { Moment } from "@/components/ui/moment";
+import { useAccount } from "@/hooks/accounts/use-account";
 import { useAction } from "@/hooks/api/use-action";
 import { useApi } from "@/hooks/api/use-api";
 import { useHighlighted } from "@/hooks/frame/use-highlighted";
+import { useSuggesting } from "@/hooks/writer/use-suggesting";
+import { fullName } from "@/lib/accounts/account";
 import { allows, documentLink, type WriterDocument } from "@/lib/writer/document";
 import { appendContent, createDocument, listDocuments } from "@/lib/writer/endpoints";
+import { asSuggested, signatureOf } from "@/lib/writer/suggestions/sign";
 
 const NOTICE_MS = 8_000;
 
@@ -24,12 +28,38 @@ interface SendToDocumentDialogProps {
   onClose: () => void;
 }
 
+interface DocumentChoiceProps {
+  document: WriterDocument;
+  disabled: boolean;
+  onChoose: (isSuggesting: boolean) => void;
+}
+
+function DocumentChoice({ document, disabled, onChoose }: DocumentChoiceProps): ReactNode {
+  const [isSuggesting] = useSuggesting(document.id);
+
+  return (
+    <CommandItem
+      value={document.id}
+      disabled={disabled}
+      className="min-h-10.5"
+      onSelect={() => onChoose(isSuggesting)}
+    >
+      <FileText />
+      <span className="flex-1 truncate">{document.name}</span>
+      <span className="text-xs text-muted">
+        {isSuggesting ? "As a suggestion" : <Moment at={document.updatedAt} />}
+      </span>
+    </CommandItem>
+  );
+}
+
 export function SendToDocumentDialog({
   content,
   name,
   onClose,
 }: SendToDocumentDialogProps): ReactNode {
   const router = useRouter();
+  const account = useAccount();
   const [q, setQuery] = useState("");
   const documents = useApi(listDocuments, { query: { q, limit: 50 } }, { keepPrevious: true });
   const append = useAction(appendContent);
@@ -46,9 +76,14 @@ export function SendToDocumentDialog({
     onClose();
   }
 
-  function addTo(document: WriterDocument): void {
+  function addTo(document: WriterDocument, isSuggesting: boolean): void {
+    if (documents.isPlaceholderData) return;
+
+    const signature = signatureOf({ id: account.id, name: fullName(account) });
+    const nodes = isSuggesting ? content.map((node) => asSuggested(node, signature)) : content;
+
     append.mutate(
-      { params: { id: document.id }, body: { nodes: content } },
+      { params: { id: document.id }, body: { nodes } },
       { onSuccess: () => finish(document) },
     );
   }
@@ -80,19 +115,12 @@ export function SendToDocumentDialog({
                 {items
                   .filter((document) => allows(document, "edit") && !document.isGuide)
                   .map((document) => (
-                    <CommandItem
+                    <DocumentChoice
                       key={document.id}
-                      value={document.id}
+                      document={document}
                       disabled={isBusy}
-                      className="min-h-10.5"
-                      onSelect={() => documents.isPlaceholderData || addTo(document)}
-                    >
-                      <FileText />
-                      <span className="flex-1 truncate">{document.name}</span>
-                      <span className="text-xs text-muted">
-                        {formatDistanceToNow(document.updatedAt, { addSuffix: true })}
-                      </span>
-                    </CommandItem>
+                      onChoose={(isSuggesting) => addTo(document, isSuggesting)}
+                    />
                   ))}
                 <CommandItem
                   value="new"

@@ -7,7 +7,7 @@ import { Callout } from "@/components/ui/callout";
 import { EmptyState } from "@/components/ui/empty-state";
 import { LoadingState } from "@/components/ui/loading-state";
 import { Segmented } from "@/components/ui/segmented";
-import { WordChanges } from "@/components/writer/ai/word-changes";
+import { WordChanges } from "@/components/ui/word-changes";
 import { useVisit } from "@/hooks/tools/use-visit";
 import { useWriting, type WritingTool } from "@/hooks/tools/use-writing";
 import { capitalise } from "@/lib/text/letter-case";

@@ -31,5 +31,5 @@ export function refreshBibliographies(editor: Editor, { addToHistory = true } = 
 
   for (const { getPos } of bibliographies)
     tr.setNodeAttribute(getPos()!, "snapshot", printed.bibliography);
-  editor.view.dispatch(tr.setMeta("addToHistory", addToHistory));
+  editor.view.dispatch(tr.setMeta("untracked", true).setMeta("addToHistory", addToHistory));
 }

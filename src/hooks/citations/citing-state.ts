@@ -1,8 +1,8 @@
 import type { Range } from "@tiptap/core";
 import type { Node } from "@tiptap/pm/model";
+import { editorStore } from "@/hooks/writer/editor/editor-store";
 import type { Rendering } from "@/lib/citations/manuscript";
 import type { Anchor } from "@/lib/reader/anchor";
-import { editorStore } from "./editor-store";
 import type { LiveCitation } from "./read-citations";
 
 /** A node where the editor shows it. */

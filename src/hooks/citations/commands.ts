@@ -1,5 +1,7 @@
 import type { Editor } from "@tiptap/core";
 import { AtSign, BookMarked } from "lucide-react";
+import type { WriterCommand } from "@/hooks/writer/editor/commands";
+import { isInProse, isOutsideNote } from "@/hooks/writer/editor/cursor-place";
 import { insertBibliography } from "./bibliography-edits";
 
 /** Types the "@" that opens the search, after the selection. */
@@ -11,11 +13,12 @@ export function startCitation(editor: Editor): void {
   editor.commands.insertContentAt($to.pos, { type: "text", text });
 }
 
-export const CITATION_COMMANDS = [
-  { label: "Citation", icon: AtSign, run: startCitation },
+export const CITATION_COMMANDS: WriterCommand[] = [
+  { label: "Citation", icon: AtSign, run: startCitation, applies: isInProse },
   {
     label: "Bibliography",
     icon: BookMarked,
-    run: (editor: Editor): void => insertBibliography(editor, "cursor"),
+    run: (editor) => insertBibliography(editor, "cursor"),
+    applies: isOutsideNote,
   },
 ];

@@ -1,8 +1,10 @@
-import type { Editor, JSONContent, Range } from "@tiptap/core";
+import type { Editor, Range } from "@tiptap/core";
 import type { Attrs, Node } from "@tiptap/pm/model";
 import { insertBlocks } from "@/hooks/writer/editor/insert-blocks";
 import type { CitedItem } from "@/lib/citations/citation";
 import { citationNode, readCitation } from "@/lib/citations/nodes";
+import { paragraph } from "@/lib/writer/builders";
+import { isStruck } from "@/lib/writer/nodes/suggestion";
 import { citing, type Shown } from "./citing-state";
 
 /** Every citation with its position, in reading order. */
@@ -15,23 +17,27 @@ export function findCitations(doc: Node): { node: Node; position: number }[] {
   return found;
 }
 
-/** A change of attributes is never tracked, so while suggesting a new citation replaces the old. */
+/** While suggesting, a new citation replaces the old, so that both wordings can be read. */
 export function reviseCitation(editor: Editor, position: number, changes: Attrs): void {
   const { doc, tr } = editor.state;
-  const citation = doc.nodeAt(position)!;
-  const revised = citation.type.create({ ...citation.attrs, ...changes });
-  if (revised.eq(citation)) return;
+  const { type, attrs } = doc.nodeAt(position)!;
+  if (type.create({ ...attrs, ...changes }).hasMarkup(type, attrs)) return;
 
-  if (editor.storage.desk.isSuggesting) tr.replaceWith(position, position + 1, revised);
+  // Rejecting a correction that was suggested for the citation would undo this change too.
+  const revision = { ...changes, reformatting: null };
+
+  if (editor.storage.desk.isSuggesting)
+    tr.replaceWith(position, position + 1, type.create({ ...attrs, ...revision }));
   else
-    for (const [name, value] of Object.entries(changes)) tr.setNodeAttribute(position, name, value);
+    for (const [name, value] of Object.entries(revision))
+      tr.setNodeAttribute(position, name, value);
 
   editor.view.dispatch(tr);
 }
 
 /** A work would go with a citation that is struck out, and be hidden by one that is worded by hand. */
-function canBeJoined({ type, attrs }: Node): boolean {
-  return type.name === "citation" && attrs.suggestion?.kind !== "deletion" && !attrs.override;
+function canBeJoined(node: Node): boolean {
+  return node.type.name === "citation" && !isStruck(node) && !node.attrs.override;
 }
 
 /** Puts a citation in place of `range`. Right after another citation, the work joins that one. */
@@ -43,7 +49,10 @@ export function insertCitation(
 ): void {
   const end = editor.state.selection.to;
   const { from, to } = range ?? { from: end, to: end };
-  const before = editor.state.doc.resolve(from).nodeBefore;
+  const { parent, nodeBefore: before } = editor.state.doc.resolve(from);
+  const citation = citationNode([item], { narrative });
+  if (!parent.inlineContent || parent.type.spec.code)
+    return insertBlocks(editor, [paragraph(citation)]);
 
   if (before && canBeJoined(before) && !narrative) {
     const items = [...readCitation(before.attrs).items, item];
@@ -62,31 +71,8 @@ export function insertCitation(
   editor
     .chain()
     .focus()
-    .insertContentAt({ from: start, to }, [...gap, citationNode([item], { narrative })])
+    .insertContentAt({ from: start, to }, [...gap, citation])
     .run();
-}
-
-/** Inserts after the selection, so that nothing written is replaced. A lone paragraph joins the one there. */
-export function insertAtCursor(editor: Editor, blocks: JSONContent[]): void {
-  const { $to } = editor.state.selection;
-  const [first] = blocks;
-
-  const isInline =
-    blocks.length === 1 &&
-    first.type === "paragraph" &&
-    $to.parent.inlineContent &&
-    !$to.parent.type.spec.code;
-  if (isInline && $to.parent.type.name !== "heading") {
-    const space = (isNeeded: unknown): JSONContent[] =>
-      isNeeded ? [{ type: "text", text: " " }] : [];
-    const content = [
-      ...space($to.nodeBefore && !/\s$/.test($to.nodeBefore.text ?? "")),
-      ...(first.content ?? []),
-      ...space(/^[\p{L}\p{N}“"]/u.test($to.nodeAfter?.text ?? "")),
-    ];
-
-    editor.chain().focus().insertContentAt($to.pos, content).run();
-  } else insertBlocks(editor, blocks);
 }
 
 /** Changes a citation's attributes, or with null removes it. False if someone else has changed it first. */

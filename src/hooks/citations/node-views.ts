@@ -1,6 +1,7 @@
 import type { Editor } from "@tiptap/core";
 import type { Node } from "@tiptap/pm/model";
 import type { NodeViewConstructor } from "@tiptap/pm/view";
+import { elementFor, showSuggestions } from "@/hooks/writer/editor/atom-view";
 import { plainCitation, PRINTED, readCitation } from "@/lib/citations/nodes";
 import { htmlOf, textOf } from "@/lib/citations/runs";
 import { citing, type Shown } from "./citing-state";
@@ -14,11 +15,6 @@ export function repaintCitations(editor: Editor): void {
   for (const paint of painters.get(editor) ?? []) paint();
 }
 
-function markSuggestion(element: HTMLElement, { attrs }: Node): void {
-  if (attrs.suggestion) element.dataset.suggested = attrs.suggestion.kind;
-  else delete element.dataset.suggested;
-}
-
 /** Plain DOM and no decorations, so that hundreds of citations add nothing to a keystroke. */
 export function citationView(editor: Editor): NodeViewConstructor {
   const store = citing.of(editor);
@@ -26,7 +22,7 @@ export function citationView(editor: Editor): NodeViewConstructor {
   painters.set(editor, live);
 
   return (node, view, getPos) => {
-    const element = Object.assign(document.createElement("span"), { className: "citation" });
+    const element = elementFor(node, "citation");
     const shown: Shown = { node, element, getPos };
     let [html, hoverTimer] = ["", 0];
 
@@ -59,7 +55,6 @@ export function citationView(editor: Editor): NodeViewConstructor {
     };
 
     paint();
-    markSuggestion(element, node);
     live.add(repaint);
 
     return {
@@ -87,7 +82,7 @@ export function bibliographyView(editor: Editor): NodeViewConstructor {
   const store = citing.of(editor);
 
   return (node, _view, getPos) => {
-    const element = Object.assign(document.createElement("div"), { className: "bibliography" });
+    const element = elementFor(node, "bibliography");
 
     function list(...own: Shown[]): void {
       const others = store.get().bibliographies.filter((shown) => shown.element !== element);
@@ -97,7 +92,7 @@ export function bibliographyView(editor: Editor): NodeViewConstructor {
     function update(next: Node): boolean {
       if (next.type !== node.type) return false;
 
-      markSuggestion(element, next);
+      showSuggestions(element, next);
       list({ node: next, element, getPos });
       return true;
     }

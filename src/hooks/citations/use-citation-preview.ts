@@ -2,6 +2,7 @@ import { useApi } from "@/hooks/api/use-api";
 import { useDebounced } from "@/hooks/frame/use-debounced";
 import type { Citation } from "@/lib/citations/citation";
 import { formatCitations } from "@/lib/citations/endpoints";
+import { citeOf } from "@/lib/citations/manuscript";
 import type { StyleChoice } from "@/lib/citations/styles/style";
 
 /** A citation as its style prints it with no document around it, as HTML. */
@@ -9,15 +10,7 @@ export function useCitationPreview(citation: Citation, choice: StyleChoice): str
   const { items, narrative } = useDebounced(citation);
   const known = items.filter((item) => item.reference);
 
-  const citationItems = known.map(
-    ({ locator, label = "page", prefix, suffix, suppressAuthor }, id) => ({
-      id,
-      ...(locator?.trim() && { locator, label }),
-      prefix,
-      suffix,
-      "suppress-author": suppressAuthor,
-    }),
-  );
+  const citationItems = known.map((item, id) => citeOf(item, String(id)));
   const body = {
     ...choice,
     items: known.map(({ reference }, id) => ({ ...reference, id })),

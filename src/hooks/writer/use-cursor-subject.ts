@@ -1,6 +1,7 @@
 import type { Editor, EditorEvents } from "@tiptap/core";
 import { isChangeOrigin } from "@tiptap/extension-collaboration";
 import { useEffect, useState } from "react";
+import { reformattingOf } from "@/lib/writer/nodes/reformatting";
 import { suggestionsOn } from "@/lib/writer/nodes/suggestion";
 import { threadAtCursor } from "./editor/thread-marks";
 import { grammarHints, type GrammarHint } from "./use-grammar-hints";
@@ -24,14 +25,17 @@ function subjectOf(editor: Editor): CursorSubject | null {
   if (hint) return { kind: "hint", hint: hint.detail };
 
   const beside = $from.nodeAfter ?? $from.nodeBefore;
-  const suggestion = beside && suggestionsOn(beside).at(-1);
+  const suggestion = beside && (suggestionsOn(beside).at(-1) ?? reformattingOf(beside));
   if (suggestion) return { kind: "suggestion", id: suggestion.id };
 
   const link = beside?.marks.find(({ type }) => type.name === "link");
   if (link) return { kind: "link", href: link.attrs.href };
 
   const threadId = threadAtCursor(state);
-  return threadId ? { kind: "thread", id: threadId } : null;
+  if (threadId) return { kind: "thread", id: threadId };
+
+  const ofBlock = reformattingOf($from.parent);
+  return ofBlock && { kind: "suggestion", id: ofBlock.id };
 }
 
 /** Follows the cursor as it is moved. Typing puts the subject away, as does the function returned. */

@@ -42,7 +42,8 @@ interface SlashMenu {
 export function useSlashMenu(editor: Editor): SlashMenu {
   const [query, setQuery] = useState<string | null>(null);
   const [index, highlight] = useState(0);
-  const commands = query === null ? [] : commandsFor(query);
+  const commands =
+    query === null ? [] : commandsFor(query).filter(({ applies }) => applies(editor));
 
   function choose(command: WriterCommand): void {
     const { tr, selection } = editor.state;

@@ -1,4 +1,6 @@
-import { useEffect } from "react";
+import type { EditorEvents } from "@tiptap/core";
+import { isChangeOrigin } from "@tiptap/extension-collaboration";
+import { useEffect, useRef } from "react";
 import { api } from "@/lib/api/client";
 import { updateThread } from "@/lib/writer/endpoints";
 import { markThreads, slippedThreads, threadAtCursor, UNSENT } from "./editor/thread-marks";
@@ -11,6 +13,7 @@ export function useThreadMarks({ editor, document, desk, changeDesk }: Writer): 
   const { data: threads } = useThreads(document);
   const { newThread, activeThreadId } = desk;
   const doc = useSettledDoc(editor);
+  const hasEdited = useRef(false);
 
   useEffect(() => {
     const open = (threads ?? []).filter(({ resolvedAt }) => !resolvedAt);
@@ -28,7 +31,17 @@ export function useThreadMarks({ editor, document, desk, changeDesk }: Writer): 
   }, [editor, threads, newThread, activeThreadId, doc]);
 
   useEffect(() => {
-    if (!editor.isEditable || !editor.isFocused) return;
+    function note({ transaction }: EditorEvents["update"]): void {
+      hasEdited.current ||= !isChangeOrigin(transaction);
+    }
+
+    editor.on("update", note);
+    return () => void editor.off("update", note);
+  }, [editor]);
+
+  // Only the tab that reshaped a paragraph has followed its marks through the change.
+  useEffect(() => {
+    if (!editor.isEditable || !hasEdited.current) return;
 
     for (const { id: threadId, anchor } of slippedThreads(editor.state)) {
       // One that fails is still slipped at the next pause, and is sent again then.

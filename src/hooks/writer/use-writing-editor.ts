@@ -3,12 +3,12 @@ import type { EditorView } from "@tiptap/pm/view";
 import { useEditor } from "@tiptap/react";
 import { use, useEffect, useState } from "react";
 import { AccountContext } from "@/hooks/accounts/use-account";
-import { useRemembered } from "@/hooks/frame/use-remembered";
 import { allows, type WriterDocument } from "@/lib/writer/document";
 import { writingExtensions } from "./editor/extensions";
 import type { Session } from "./session/session";
 import { collaboratorOf } from "./session/use-collaborators";
 import type { ChangeDesk } from "./use-desk";
+import { useSuggesting } from "./use-suggesting";
 
 const CURSOR_CLEARANCE_PX = { top: 40, bottom: 96, left: 0, right: 0 };
 
@@ -38,11 +38,6 @@ function editorProps(editable: boolean): EditorOptions["editorProps"] {
       "aria-readonly": String(!editable),
     },
   };
-}
-
-/** Remembered for each document, so that a reload never turns a reviewer's suggestions into edits. */
-export function useSuggesting(documentId: string): [boolean, (isSuggesting: boolean) => void] {
-  return useRemembered(`suggesting:${documentId}`, false);
 }
 
 /** The editor of one session. A change in the right to edit starts a new session, and so a new editor. */

@@ -23,7 +23,6 @@ declare module "citeproc" {
     rebuildProcessorState(
       clusters: Cluster[],
       format: string,
-      uncitedIds: string[],
     ): [citationID: string, noteIndex: number, output: string][];
     processCitationCluster(
       cluster: Cluster,

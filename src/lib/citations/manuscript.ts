@@ -1,5 +1,5 @@
 import type { Bibliography } from "./bibliography";
-import { workId } from "./citation";
+import { workId, type CitedItem } from "./citation";
 import type { CslItem } from "./csl";
 import type { PlacedCitation } from "./nodes";
 import type { RenderedCitation } from "./runs";
@@ -38,6 +38,13 @@ export interface Rendering {
   bibliography: Bibliography;
 }
 
+export function citeOf(item: CitedItem, id: string): Cite {
+  const { locator, label = "page", prefix, suffix, suppressAuthor } = item;
+  const place = locator?.trim() && { locator, label };
+
+  return { id, ...place, prefix, suffix, "suppress-author": suppressAuthor };
+}
+
 /** Where a document holds differing copies of one reference, the first one speaks for all. */
 export function manuscriptOf(citations: PlacedCitation[]): Manuscript {
   const works = new Map<string, CslItem>();
@@ -45,20 +52,10 @@ export function manuscriptOf(citations: PlacedCitation[]): Manuscript {
   const mentions = citations.map(({ items, narrative, override, inNote, noteNumber }): Mention => {
     const known = items.filter((item) => item.reference);
     const unknownKeys = items.filter((item) => !item.reference).map((item) => item.citationKey);
+    const cites = known.map((item) => citeOf(item, workId(item)));
 
-    const cites = known.map((item): Cite => {
-      const { locator, label = "page", prefix, suffix, suppressAuthor } = item;
-      const id = workId(item);
-
-      if (!works.has(id)) works.set(id, item.reference!);
-      return {
-        id,
-        ...(locator && { locator, label }),
-        prefix,
-        suffix,
-        "suppress-author": suppressAuthor,
-      };
-    });
+    for (const [index, { id }] of cites.entries())
+      if (!works.has(id)) works.set(id, known[index].reference!);
 
     return { cites, unknownKeys, narrative, override: override?.text, inNote, noteNumber };
   });

@@ -11,3 +11,9 @@ const names = new Intl.DisplayNames("en", { type: "language", languageDisplay: "
 export function aiLanguageName(code: string): string | null {
   return code === "auto" ? null : (names.of(code) ?? code);
 }
+
+/** All but `auto`, in the order of their names. */
+export const NAMED_AI_LANGUAGES = AI_LANGUAGES.flatMap((value) => {
+  const label = aiLanguageName(value);
+  return label ? { value, label } : [];
+}).sort((a, b) => a.label.localeCompare(b.label));

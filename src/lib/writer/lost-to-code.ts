@@ -1,4 +1,9 @@
+import type { Node } from "@tiptap/pm/model";
 import { ReplaceStep, type Transform } from "@tiptap/pm/transform";
+
+export function fitsInCode(node: Node): boolean {
+  return node.isText || node.type.name === "hardBreak";
+}
 
 /**
  * Whether a change makes code of a line at the cost of a note, a citation, an equation or a
@@ -9,7 +14,7 @@ export function losesToCode({ steps, docs, doc, mapping }: Transform): boolean {
     if (!(step instanceof ReplaceStep) || step.slice.size > 0) return false;
 
     const node = docs[index].nodeAt(step.from);
-    if (!node?.isInline || node.isText || node.type.name === "hardBreak") return false;
+    if (!node?.isInline || fitsInCode(node)) return false;
 
     return (
       step.to === step.from + node.nodeSize &&

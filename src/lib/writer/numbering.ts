@@ -1,4 +1,5 @@
 import type { Node } from "@tiptap/pm/model";
+import { isStruck } from "./nodes/suggestion";
 
 export type LandmarkKind = "heading" | "figure" | "table" | "equation" | "footnote";
 
@@ -25,7 +26,7 @@ export const MISSING_TARGET = "Missing reference";
 
 const NAMES = { figure: "Figure", table: "Table", equation: "Equation" };
 
-export function landmarkKind({ type, attrs }: Node): LandmarkKind | null {
+function landmarkKind({ type, attrs }: Node): LandmarkKind | null {
   if (type.name === "heading" || type.name === "footnote") return type.name;
   if (type.name === "caption") return attrs.kind === "table" ? "table" : "figure";
   return type.name === "blockMath" && attrs.numbered ? "equation" : null;
@@ -35,7 +36,9 @@ function labelOf(kind: LandmarkKind, node: Node, number: number): string {
   if (kind === "footnote") return String(number);
   if (kind !== "heading") return `${NAMES[kind]} ${number}`;
 
-  return node.children.map((child) => child.text ?? child.attrs.latex ?? "").join("");
+  return node.children
+    .map((child) => (isStruck(child) ? "" : (child.text ?? child.attrs.latex ?? "")))
+    .join("");
 }
 
 export function numberDocument(doc: Node): Numbering {

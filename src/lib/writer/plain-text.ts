@@ -1,12 +1,10 @@
 import type { Node } from "@tiptap/pm/model";
 import { countWords } from "@/lib/text/word-count";
-import { suggestionsOn } from "./nodes/suggestion";
+import { isStruck } from "./nodes/suggestion";
 
 /** The words as they would read with every suggestion accepted: a line a block, notes in place. */
 export function plainText(node: Node): string {
-  const isStruck = suggestionsOn(node).some(({ kind }) => kind === "deletion");
-
-  if (isStruck && !node.isTextblock) return "";
+  if (isStruck(node) && !node.isTextblock) return "";
   if (node.isLeaf) return node.text ?? (node.type.name === "hardBreak" ? "\n" : "");
 
   const text = node.children

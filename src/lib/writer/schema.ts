@@ -12,6 +12,7 @@ import { CrossReference, TargetIds } from "./nodes/cross-reference";
 import { Footnote } from "./nodes/footnote";
 import { Image } from "./nodes/image";
 import { BlockMath, InlineMath } from "./nodes/math";
+import { ReformattedNodes, ReformattedText } from "./nodes/reformatting";
 import { Deletion, Insertion, SuggestedNodes } from "./nodes/suggestion";
 
 /** A document, or a node of one, as ProseMirror's JSON. */
@@ -31,7 +32,7 @@ export const DOCUMENT_EXTENSIONS: Extensions = [
     dropcursor: { color: false, width: 2, class: "drop-cursor" },
   }),
   Code.extend({ excludes: "code" }),
-  CodeBlock.extend({ marks: "insertion deletion" }),
+  CodeBlock.extend({ marks: "insertion deletion reformatting" }),
   // The Yjs binding deletes a node that breaks the schema, with all its words. So a node must stay
   // valid whichever of its children two people remove at once.
   ListItem.extend({ content: "block+" }),
@@ -50,6 +51,8 @@ export const DOCUMENT_EXTENSIONS: Extensions = [
   Insertion,
   Deletion,
   SuggestedNodes,
+  ReformattedText,
+  ReformattedNodes,
 ];
 
 export const schema = getSchema(DOCUMENT_EXTENSIONS);

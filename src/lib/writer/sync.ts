@@ -10,7 +10,7 @@ export const SOCKET_PATH = "/api/socket/";
  * Raise it when the schema gains a node, a mark or an attribute. A tab that was left open on older
  * code would drop what it does not know, so the server makes it reload first.
  */
-export const SCHEMA_VERSION = "1";
+export const SCHEMA_VERSION = "2";
 
 /** Why the server closed a socket. */
 export const CLOSE_CODES = {

@@ -5,12 +5,12 @@ import { citationsIn } from "@/lib/citations/nodes";
 import type { Context } from "@/server/context";
 import { NOW, secondsFromNow } from "@/server/db/values";
 import { loadStyle } from "./load-style";
-import { renderManuscript } from "./render";
+import { renderPromptly } from "./render";
 
 /** So that an update of the styles or the engine reaches every document. */
 const KEPT_FOR_S = 24 * 3_600;
 
-/** As `renderDocumentCitations`, but the result is kept until the citations or their style change. */
+/** A document's citations and bibliography as the editor shows them, kept until they or their style change. */
 export async function keptRendering(
   context: Context,
   {
@@ -19,6 +19,7 @@ export async function keptRendering(
     citationLocale: locale,
   }: { id: string; citationStyle: string; citationLocale: string },
   content: JSONContent,
+  render = renderPromptly,
 ): Promise<Rendering> {
   const manuscript = manuscriptOf(citationsIn(content));
   const digest = createHash("sha256")
@@ -33,11 +34,7 @@ export async function keptRendering(
     .executeTakeFirst();
   if (kept) return JSON.parse(kept.rendering);
 
-  const rendering = await renderManuscript(
-    context,
-    await loadStyle(context, { style, locale }),
-    manuscript,
-  );
+  const rendering = await render(context, await loadStyle(context, { style, locale }), manuscript);
   const row = { digest, rendering: JSON.stringify(rendering), createdAt: NOW };
 
   await context.db

@@ -1,10 +1,8 @@
-import type { JSONContent } from "@tiptap/core";
-import { manuscriptOf, type Manuscript, type Rendering } from "@/lib/citations/manuscript";
-import { citationsIn } from "@/lib/citations/nodes";
-import type { LoadedStyle, StyleChoice } from "@/lib/citations/styles/style";
+import type { Manuscript, Rendering } from "@/lib/citations/manuscript";
+import type { LoadedStyle } from "@/lib/citations/styles/style";
+import { AppError, isAppError } from "@/lib/errors/app-error";
 import type { Context } from "@/server/context";
 import type { Task } from "@/server/pool/task";
-import { loadStyle } from "./load-style";
 import type { run } from "./tasks/render";
 
 const RENDER: Task<typeof run> = {
@@ -13,22 +11,40 @@ const RENDER: Task<typeof run> = {
   timeoutMs: 120_000,
 };
 
+/** With fewer works, a second process would not earn the cost of reading them all again. */
+const SPLIT_FROM_WORKS = 100;
+
 /** A style is a program that a user may have written, so it runs in the pool. */
+function runEngine(
+  { pool }: Context,
+  input: Parameters<typeof run>[0],
+  timeoutMs = RENDER.timeoutMs,
+): Promise<Rendering> {
+  return pool.run({ ...RENDER, timeoutMs }, input).catch((cause) => {
+    throw isAppError(cause) ? cause : new AppError("citation_failed", { cause });
+  });
+}
+
 export function renderManuscript(
   context: Context,
   style: LoadedStyle,
   manuscript: Manuscript,
-  timeoutMs = RENDER.timeoutMs,
+  timeoutMs?: number,
 ): Promise<Rendering> {
-  return context.pool.run({ ...RENDER, timeoutMs }, { style, manuscript });
+  return runEngine(context, { style, manuscript }, timeoutMs);
 }
 
-/** A document's citations, in the order of `citationsIn`, and its bibliography, as the editor shows them. */
-export async function renderDocumentCitations(
+/** For someone who waits: a long bibliography is printed in one process, and the citations in another. */
+export async function renderPromptly(
   context: Context,
-  document: JSONContent,
-  choice: StyleChoice,
+  style: LoadedStyle,
+  manuscript: Manuscript,
 ): Promise<Rendering> {
-  const style = await loadStyle(context, choice);
-  return renderManuscript(context, style, manuscriptOf(citationsIn(document)));
+  if (manuscript.works.size < SPLIT_FROM_WORKS) return renderManuscript(context, style, manuscript);
+
+  const [cited, { bibliography }] = await Promise.all([
+    runEngine(context, { style, manuscript, isListed: false }),
+    renderManuscript(context, style, { ...manuscript, mentions: [] }),
+  ]);
+  return { ...cited, bibliography };
 }

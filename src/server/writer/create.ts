@@ -1,8 +1,9 @@
-import type { Node } from "@tiptap/pm/model";
 import * as Y from "yjs";
 import { citationsIn } from "@/lib/citations/nodes";
 import type { WriterDocument } from "@/lib/writer/document";
+import type { Remark } from "@/lib/writer/formats/fair-copy";
 import { GUIDE_NAME, guideContent } from "@/lib/writer/guide";
+import { imageIdsIn } from "@/lib/writer/nodes/image";
 import { parseContent } from "@/lib/writer/parse-content";
 import { measureText } from "@/lib/writer/plain-text";
 import type { Content } from "@/lib/writer/schema";
@@ -16,7 +17,7 @@ import { describeDocument } from "./documents";
 import { followCitations } from "./follow-citations";
 import { copyImages, storeImage } from "./images";
 import { appendUpdate } from "./log";
-import { anchorThreads, insertThreads, type PlacedThread } from "./placed-threads";
+import { anchorThreads, insertThreads } from "./placed-threads";
 import { storeText } from "./texts";
 
 type Author = Pick<Caller, "id" | "preferences">;
@@ -28,7 +29,7 @@ export interface NewDocument {
   citationStyle?: string;
   citationLocale?: string;
   isGuide?: boolean;
-  threads?: PlacedThread[];
+  threads?: Remark[];
   /** The bytes of each picture, by the `imageId` that the content gives it. */
   images?: Map<string, Uint8Array>;
 }
@@ -81,15 +82,6 @@ export function createDocument(
     for (const [imageId, bytes] of images ?? [])
       await storeImage(context, document, imageId, bytes);
   });
-}
-
-function imageIdsIn(doc: Node): string[] {
-  const ids: string[] = [];
-  doc.descendants(({ type, attrs }) => {
-    if (type.name === "image") ids.push(attrs.imageId);
-  });
-
-  return ids;
 }
 
 export async function copyOf(

@@ -1,5 +1,6 @@
 import { completeGuide } from "@/server/billing/guides";
 import { keptRendering } from "@/server/citations/kept-rendering";
+import { renderManuscript } from "@/server/citations/render";
 import type { Db } from "@/server/db/connection";
 import { enqueue, type Job } from "@/server/jobs/job";
 import { readContent } from "./content";
@@ -18,8 +19,15 @@ export const printCitationsJob: Job<{ documentId: string }> = {
       .select(["id", "citationStyle", "citationLocale"])
       .where("id", "=", documentId)
       .executeTakeFirst();
+    if (!document) return;
 
-    if (document) await keptRendering(context, document, await readContent(context.db, documentId));
+    // Nobody waits, so one process does it all, which is less work.
+    await keptRendering(
+      context,
+      document,
+      await readContent(context.db, documentId),
+      renderManuscript,
+    );
   },
 };
 

@@ -1,25 +1,18 @@
 import { randomUUID } from "node:crypto";
 import { sql } from "kysely";
+import type { Remark } from "@/lib/writer/formats/fair-copy";
 import type { Thread } from "@/lib/writer/thread";
 import { anchorRange, quoteOf, type BoundText } from "@/lib/writer/thread-anchors";
 import type { Trx } from "@/server/db/connection";
 import { storable } from "@/lib/text/storable";
 import { json } from "@/server/db/values";
 
-/** A thread by ProseMirror positions, as files carry it in and out. */
-export interface PlacedThread {
-  from: number;
-  to: number;
-  resolved: boolean;
-  comments: { authorName: string; text: string; createdAt?: string | null }[];
-}
-
 export interface NewThread extends Pick<Thread, "anchor" | "quote"> {
   resolved?: boolean;
   comments: { userId?: string; authorName?: string; text: string; createdAt?: string | null }[];
 }
 
-export function anchorThreads(text: BoundText, threads: PlacedThread[]): NewThread[] {
+export function anchorThreads(text: BoundText, threads: Remark[]): NewThread[] {
   return threads.map(({ resolved, comments, ...place }) => {
     const to = Math.min(place.to, text.doc.content.size);
     const range = { from: Math.min(place.from, to), to };

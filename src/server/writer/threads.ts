@@ -2,6 +2,7 @@ import { sql } from "kysely";
 import * as v from "valibot";
 import { Id, Timestamp, type List } from "@/lib/api/fields";
 import { AppError } from "@/lib/errors/app-error";
+import type { Remark } from "@/lib/writer/formats/fair-copy";
 import type { Content } from "@/lib/writer/schema";
 import { readShared } from "@/lib/writer/shared-text";
 import type { Thread } from "@/lib/writer/thread";
@@ -9,7 +10,6 @@ import { placeThread } from "@/lib/writer/thread-anchors";
 import type { Db } from "@/server/db/connection";
 import { readCursor, toList, type Paging } from "@/server/db/paging";
 import { loadShared } from "./content";
-import type { PlacedThread } from "./placed-threads";
 
 function selectThreads(db: Db, documentId: string) {
   return db
@@ -74,7 +74,7 @@ export async function readThread(db: Db, documentId: string, threadId: string): 
 export async function readAnnotated(
   db: Db,
   documentId: string,
-): Promise<{ content: Content; threads: PlacedThread[] }> {
+): Promise<{ content: Content; threads: Remark[] }> {
   const text = readShared((await loadShared(db, documentId)).shared);
   const threads = await withComments(db, await selectThreads(db, documentId).execute());
 

@@ -9,7 +9,7 @@ import { Command, CommandItem, CommandList } from "@/components/ui/command";
 import { Kbd } from "@/components/ui/kbd";
 import { Loaded } from "@/components/ui/loaded";
 import { LoadingState } from "@/components/ui/loading-state";
-import { CITATION_SEARCH } from "@/hooks/citations/extensions";
+import { CITATION_SEARCH } from "@/hooks/citations/extension";
 import { useCitationSearch } from "@/hooks/citations/use-citation-search";
 import { citedItem } from "@/lib/citations/citation";
 import { titleOf } from "@/lib/library/titles";

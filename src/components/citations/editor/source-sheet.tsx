@@ -1,15 +1,12 @@
 "use client";
 
-import dynamic from "next/dynamic";
 import type { ReactNode } from "react";
 import { Modal, ModalTitle } from "@/components/ui/dialog";
-import { LoadingState } from "@/components/ui/loading-state";
-import { PanelBoundary } from "@/components/writer/panels/panel-boundary";
+import { lazyPanel } from "@/components/ui/lazy-panel";
+import { PanelBoundary } from "@/components/ui/panel-boundary";
 import type { Anchor } from "@/lib/reader/anchor";
 
-const Reader = dynamic(async () => (await import("@/components/reader/reader")).Reader, {
-  loading: () => <LoadingState />,
-});
+const Reader = lazyPanel(async () => (await import("@/components/reader/reader")).Reader);
 
 /** A cited file, open at the side of the document. */
 export function SourceSheet(props: {

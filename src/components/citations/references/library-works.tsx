@@ -4,9 +4,9 @@ import type { Editor } from "@tiptap/core";
 import { BookOpen, Plus } from "lucide-react";
 import type { ReactNode } from "react";
 import { WorkLabel } from "@/components/citations/work-label";
-import { Button } from "@/components/ui/button";
 import { IconButton } from "@/components/ui/icon-button";
 import { Loaded } from "@/components/ui/loaded";
+import { ShowMore } from "@/components/ui/table";
 import { TextLink } from "@/components/ui/text-link";
 import { useApiList } from "@/hooks/api/use-api-list";
 import { citing } from "@/hooks/citations/citing-state";
@@ -37,7 +37,7 @@ export function LibraryWorks({
   return (
     <Loaded query={found}>
       {(files) => (
-        <>
+        <div className="flex flex-col gap-2">
           <ul>
             {files.map((file) => (
               <li
@@ -62,18 +62,8 @@ export function LibraryWorks({
               </li>
             ))}
           </ul>
-          {found.hasNextPage && (
-            <Button
-              variant="ghost"
-              size="sm"
-              className="w-full"
-              busy={found.isFetchingNextPage}
-              onClick={() => found.fetchNextPage()}
-            >
-              Show more
-            </Button>
-          )}
-        </>
+          <ShowMore list={found} />
+        </div>
       )}
     </Loaded>
   );

@@ -4,7 +4,7 @@ import type { Editor } from "@tiptap/core";
 import { useEditorState } from "@tiptap/react";
 import type { ReactNode } from "react";
 import { assisting } from "@/hooks/writer/ai/commands";
-import { GHOST_TEXT } from "@/hooks/writer/ai/extensions";
+import { GHOST_TEXT } from "@/hooks/writer/ai/ghost-text";
 import { useAutosuggest } from "@/hooks/writer/ai/use-autosuggest";
 import type { WriterDocument } from "@/lib/writer/document";
 import "@/styles/ghost-text.css";

@@ -1,7 +1,6 @@
 "use client";
 
 import type { Editor } from "@tiptap/core";
-import type { Node } from "@tiptap/pm/model";
 import { RotateCw } from "lucide-react";
 import { useState, type ReactNode } from "react";
 import { Button } from "@/components/ui/button";
@@ -10,12 +9,12 @@ import { Dialog, DialogActions, DialogCancel } from "@/components/ui/dialog";
 import { Field } from "@/components/ui/field";
 import { LoadingState } from "@/components/ui/loading-state";
 import { Select } from "@/components/ui/select";
+import { WordChanges } from "@/components/ui/word-changes";
 import { useRewrite } from "@/hooks/writer/ai/use-rewrite";
-import { printedText } from "@/lib/citations/nodes";
-import { AI_LANGUAGES, aiLanguageName } from "@/lib/writer/ai-languages";
+import { NAMED_AI_LANGUAGES } from "@/lib/writer/ai-languages";
 import type { RewriteMode } from "@/lib/writer/ai/requests";
 import type { WriterDocument } from "@/lib/writer/document";
-import { WordChanges } from "./word-changes";
+import { nodeWords } from "@/lib/writer/node-words";
 
 export const REWRITE_LABELS: Record<RewriteMode, string> = {
   rewrite: "Rewrite",
@@ -23,21 +22,6 @@ export const REWRITE_LABELS: Record<RewriteMode, string> = {
   expand: "Expand",
   translate: "Translate",
 };
-
-const LANGUAGES = AI_LANGUAGES.flatMap((value) =>
-  aiLanguageName(value) ? { value, label: aiLanguageName(value)! } : [],
-).sort((a, b) => a.label.localeCompare(b.label));
-
-const NODE_NAMES: Record<string, string> = {
-  footnote: "[note]",
-  crossReference: "[cross-reference]",
-};
-
-function wordsFor({ type, attrs, text }: Node): string {
-  return type.name === "citation"
-    ? printedText(attrs)
-    : (text ?? attrs.latex ?? NODE_NAMES[type.name] ?? " ");
-}
 
 interface RewriteDialogProps {
   editor: Editor;
@@ -65,7 +49,7 @@ export function RewriteDialog({ editor, document, mode, onClose }: RewriteDialog
         <Field label="Into" className="max-w-64">
           <Select
             value={language === "auto" ? undefined : language}
-            options={LANGUAGES}
+            options={NAMED_AI_LANGUAGES}
             placeholder="Choose a language"
             onChange={setLanguage}
           />
@@ -87,7 +71,7 @@ export function RewriteDialog({ editor, document, mode, onClose }: RewriteDialog
               <WordChanges
                 before={text}
                 after={reply?.paragraphs[index] ?? text}
-                spell={(token) => (kept.has(token) ? wordsFor(kept.get(token)!) : token)}
+                spell={(token) => (kept.has(token) ? nodeWords(kept.get(token)!) : token)}
               />
             </p>
           ))

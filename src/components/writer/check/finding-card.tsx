@@ -6,7 +6,7 @@ import type { ComponentProps, ReactNode } from "react";
 import { Badge } from "@/components/ui/badge";
 import { Button } from "@/components/ui/button";
 import { Link } from "@/components/ui/link";
-import { WordChanges } from "@/components/writer/ai/word-changes";
+import { WordChanges } from "@/components/ui/word-changes";
 import { citing } from "@/hooks/citations/citing-state";
 import { showFinding } from "@/hooks/writer/check/fixes";
 import { libraryLink } from "@/lib/library/links";

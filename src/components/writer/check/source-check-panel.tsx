@@ -1,7 +1,6 @@
 "use client";
 
-import type { Editor } from "@tiptap/core";
-import { RotateCw, ShieldCheck, ShieldQuestionMark } from "lucide-react";
+import { CloudOff, RotateCw, ShieldCheck, ShieldQuestionMark } from "lucide-react";
 import type { ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { EmptyState } from "@/components/ui/empty-state";
@@ -9,21 +8,19 @@ import { FailedState } from "@/components/ui/failed-state";
 import { LoadingState } from "@/components/ui/loading-state";
 import { useCitedFiles } from "@/hooks/citations/use-cited-files";
 import { useSourceCheck } from "@/hooks/writer/check/use-source-check";
+import { useSessionStatus } from "@/hooks/writer/session/use-session";
+import { useWriter } from "@/hooks/writer/use-writer";
 import { counted } from "@/lib/text/quantities";
 import { FINDING_KINDS, type Finding } from "@/lib/writer/check/finding";
-import { allows, type WriterDocument } from "@/lib/writer/document";
+import { allows } from "@/lib/writer/document";
 import { FindingCard } from "./finding-card";
 
 const gravestFirst = (a: Finding, b: Finding): number =>
   FINDING_KINDS.indexOf(a.kind) - FINDING_KINDS.indexOf(b.kind);
 
-interface SourceCheckPanelProps {
-  editor: Editor;
-  document: WriterDocument;
-  isSaved: boolean;
-}
-
-export function SourceCheckPanel({ editor, document, isSaved }: SourceCheckPanelProps): ReactNode {
+export function SourceCheckPanel(): ReactNode {
+  const { editor, document, session } = useWriter();
+  const { isSaved, connection } = useSessionStatus(session);
   const { report, error, isChecking, isOutdated, check, fix } = useSourceCheck(
     editor,
     document.id,
@@ -34,6 +31,14 @@ export function SourceCheckPanel({ editor, document, isSaved }: SourceCheckPanel
   );
 
   if (error && !isChecking) return <FailedState error={error} onRetry={check} />;
+  if (!report && connection === "offline")
+    return (
+      <EmptyState
+        icon={CloudOff}
+        title="You are offline"
+        description="The check starts when the connection is back and your changes are saved."
+      />
+    );
   if (!report) return <LoadingState rows={6} />;
 
   const { quotations, figures } = report.confirmed;

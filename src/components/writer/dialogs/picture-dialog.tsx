@@ -27,11 +27,15 @@ export function PictureDialog({ onClose }: { onClose: () => void }): ReactNode {
     PictureSettings,
     { alt: current.alt ?? "", width: String(current.width ?? "own") },
     ({ alt, width }) => {
-      editor
-        .chain()
-        .setMeta("untracked", true)
-        .updateAttributes("image", { alt, width: Number(width) || null })
-        .run();
+      const { tr, selection } = editor.state;
+
+      // Someone else may have removed the picture meanwhile.
+      if (editor.isActive("image"))
+        editor.view.dispatch(
+          tr
+            .setNodeAttribute(selection.from, "alt", alt)
+            .setNodeAttribute(selection.from, "width", Number(width) || null),
+        );
       onClose();
     },
   );

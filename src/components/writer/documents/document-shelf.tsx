@@ -9,6 +9,7 @@ import { EmptyState } from "@/components/ui/empty-state";
 import { SearchInput } from "@/components/ui/input";
 import { Loaded } from "@/components/ui/loaded";
 import { Segmented } from "@/components/ui/segmented";
+import { ShowMore } from "@/components/ui/table";
 import { ImportDocumentButton } from "@/components/writer/formats/import-button";
 import { useApiList } from "@/hooks/api/use-api-list";
 import { useDebounced } from "@/hooks/frame/use-debounced";
@@ -107,16 +108,7 @@ export function DocumentShelf(): ReactNode {
           }
         </Loaded>
 
-        {documents.hasNextPage && (
-          <Button
-            variant="outline"
-            className="self-center"
-            busy={documents.isFetchingNextPage}
-            onClick={() => documents.fetchNextPage()}
-          >
-            Show more
-          </Button>
-        )}
+        <ShowMore list={documents} />
       </ScreenBody>
     </>
   );

@@ -8,6 +8,7 @@ import { SearchInput } from "@/components/ui/input";
 import { Link } from "@/components/ui/link";
 import { Loaded } from "@/components/ui/loaded";
 import { Moment } from "@/components/ui/moment";
+import { ShowMore } from "@/components/ui/table";
 import { useApiList } from "@/hooks/api/use-api-list";
 import { useDebounced } from "@/hooks/frame/use-debounced";
 import { useDocumentActions } from "@/hooks/writer/use-document-actions";
@@ -60,7 +61,7 @@ export function DocumentsPanel(): ReactNode {
         />
       </div>
 
-      <div className="min-h-0 flex-1 overflow-y-auto px-2 pb-2">
+      <div className="flex min-h-0 flex-1 flex-col gap-2 overflow-y-auto px-2 pb-2">
         <Loaded query={documents}>
           {(items) =>
             items.length === 0 ? (
@@ -76,16 +77,7 @@ export function DocumentsPanel(): ReactNode {
             )
           }
         </Loaded>
-        {documents.hasNextPage && (
-          <Button
-            variant="ghost"
-            size="sm"
-            className="w-full"
-            onClick={() => documents.fetchNextPage()}
-          >
-            Show more
-          </Button>
-        )}
+        <ShowMore list={documents} />
       </div>
 
       <div className="flex flex-col border-t p-2 *:justify-start">

@@ -11,12 +11,10 @@ import { useUpdateDocument } from "@/hooks/writer/use-document-actions";
 import { useGrammarSetting, useIgnoredWords } from "@/hooks/writer/use-grammar-setting";
 import { Button } from "@/components/ui/button";
 import { counted, formatSize } from "@/lib/text/quantities";
-import { AI_LANGUAGES, aiLanguageName } from "@/lib/writer/ai-languages";
+import { NAMED_AI_LANGUAGES } from "@/lib/writer/ai-languages";
 import { allows, type WriterDocument } from "@/lib/writer/document";
 
-const LANGUAGES = AI_LANGUAGES.map((value) => ({ value, name: aiLanguageName(value) ?? "" }))
-  .sort((a, b) => a.name.localeCompare(b.name))
-  .map(({ value, name }) => ({ value, label: name || "Same as the text" }));
+const LANGUAGES = [{ value: "auto", label: "Same as the text" }, ...NAMED_AI_LANGUAGES];
 
 function DocumentSettings({ document }: { document: WriterDocument }): ReactNode {
   const update = useUpdateDocument();

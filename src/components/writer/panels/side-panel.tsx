@@ -1,9 +1,9 @@
 import { X } from "lucide-react";
 import type { ReactNode } from "react";
 import { IconButton } from "@/components/ui/icon-button";
+import { PanelBoundary } from "@/components/ui/panel-boundary";
 import { Panel, PanelDivider } from "@/components/ui/panels";
 import { cn } from "@/lib/class-names";
-import { PanelBoundary } from "./panel-boundary";
 
 const WIDTHS_PX = {
   left: { defaultSize: 264, minSize: 208, maxSize: 440 },

@@ -19,6 +19,34 @@ function shorten(words: string): string {
   return words.length > SHOWN_CHARACTERS ? `${words.slice(0, SHOWN_CHARACTERS)}…` : words;
 }
 
+function ChangedWords({ insertion, deletion }: SuggestedChange): ReactNode {
+  if (!insertion && !deletion) return null;
+
+  return (
+    <span className="block">
+      {insertion && deletion ? "Replace " : insertion ? "Add " : "Remove "}
+      {deletion && <del className="text-danger">{shorten(deletion)}</del>}
+      {insertion && deletion && " with "}
+      {insertion && (
+        <ins className="font-medium text-success no-underline">{shorten(insertion)}</ins>
+      )}
+    </span>
+  );
+}
+
+function ChangedFormat({ formats, reformatted, insertion }: SuggestedChange): ReactNode {
+  if (formats.size === 0) return null;
+
+  return (
+    <span className="block">
+      Format: <span className="font-medium text-success">{[...formats].join(", ")}</span>
+      {!insertion && reformatted.trim() && (
+        <span className="block text-ink">{shorten(reformatted)}</span>
+      )}
+    </span>
+  );
+}
+
 export function SuggestionSummary({
   change,
   className,
@@ -27,7 +55,7 @@ export function SuggestionSummary({
   className: string;
 }): ReactNode {
   const { editor } = useWriter();
-  const { id, author, date, insertion, deletion, from } = change;
+  const { id, author, date, from } = change;
 
   return (
     <article className={cn("flex flex-col gap-1.5", className)}>
@@ -54,12 +82,8 @@ export function SuggestionSummary({
         onClick={() => scrollToPosition(editor.view, from)}
         className="text-left wrap-anywhere text-muted"
       >
-        {insertion && deletion ? "Replace " : insertion ? "Add " : "Remove "}
-        {deletion && <del className="text-danger">{shorten(deletion)}</del>}
-        {insertion && deletion && " with "}
-        {insertion && (
-          <ins className="font-medium text-success no-underline">{shorten(insertion)}</ins>
-        )}
+        <ChangedWords {...change} />
+        <ChangedFormat {...change} />
       </button>
     </article>
   );

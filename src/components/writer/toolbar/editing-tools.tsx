@@ -33,9 +33,13 @@ function CommandButtons({
   editor: Editor;
   commands: WriterCommand[];
 }): ReactNode {
-  const pressed = useEditorState({
+  const states = useEditorState({
     editor,
-    selector: () => commands.map(({ isActive }) => isActive?.(editor)),
+    selector: () =>
+      commands.map(({ isActive, applies }) => ({
+        isActive: isActive?.(editor),
+        applies: applies(editor),
+      })),
   });
 
   return commands.map(({ label, icon, run }, index) => (
@@ -43,7 +47,8 @@ function CommandButtons({
       key={label}
       icon={icon}
       label={label}
-      aria-pressed={pressed[index]}
+      aria-pressed={states[index].isActive}
+      disabled={!states[index].applies}
       onClick={() => run(editor)}
     />
   ));

@@ -21,10 +21,11 @@ export function EditorMenu(props: ComponentProps<typeof Menu>): ReactNode {
 export function CommandItems({ commands }: { commands: WriterCommand[] }): ReactNode {
   const { editor } = useWriter();
 
-  return commands.map(({ label, icon: Icon, keys, run, isActive }) => (
+  return commands.map(({ label, icon: Icon, keys, run, applies, isActive }) => (
     <MenuItem
       key={label}
       className={isActive?.(editor) ? "font-medium text-amber-ink" : undefined}
+      disabled={!applies(editor)}
       onSelect={() => run(editor)}
     >
       <Icon />

@@ -4,8 +4,8 @@ import { ChevronDown } from "lucide-react";
 import type { ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { MenuCheckItem } from "@/components/ui/menu";
+import { useSuggesting } from "@/hooks/writer/use-suggesting";
 import { useWriter } from "@/hooks/writer/use-writer";
-import { useSuggesting } from "@/hooks/writer/use-writing-editor";
 import { cn } from "@/lib/class-names";
 import { EditorMenu } from "./editor-menu";
 
@@ -14,7 +14,7 @@ const MODES = [
   {
     suggests: true,
     label: "Suggesting",
-    hint: "What you add or remove waits to be accepted. Formatting is applied at once.",
+    hint: "Your changes wait to be accepted.",
   },
 ];
 

@@ -6,6 +6,7 @@ import { Fragment, type ReactNode } from "react";
 import { IconButton } from "@/components/ui/icon-button";
 import { MenuItem, MenuSeparator } from "@/components/ui/menu";
 import { writeCaption } from "@/hooks/writer/editor/captions";
+import { canBeSuggested, resizeColumn } from "@/hooks/writer/editor/tables";
 import { useWriter } from "@/hooks/writer/use-writer";
 import { EditorMenu } from "./editor-menu";
 
@@ -28,9 +29,6 @@ const GROUPS = [
   ],
 ] as const;
 
-/** Rejecting these could not put the table's grid back. */
-const UNSUGGESTABLE = ["mergeCells", "splitCell"];
-
 function TableItems(): ReactNode {
   const { editor } = useWriter();
 
@@ -43,7 +41,7 @@ function TableItems(): ReactNode {
           danger={command.startsWith("delete")}
           disabled={
             !editor.can()[command]() ||
-            (editor.storage.desk.isSuggesting && UNSUGGESTABLE.includes(command))
+            (editor.storage.desk.isSuggesting && !canBeSuggested(editor, command))
           }
           onSelect={() => editor.chain().focus()[command]().run()}
         >
@@ -57,8 +55,8 @@ function TableItems(): ReactNode {
 /** Shown while the cursor is in a table. */
 export function TableMenu(): ReactNode {
   const { editor } = useWriter();
-  const isInTable = useEditorState({ editor, selector: () => editor.isActive("table") });
-  if (!isInTable) return null;
+  const isShown = useEditorState({ editor, selector: () => editor.isActive("table") });
+  if (!isShown) return null;
 
   return (
     <EditorMenu
@@ -67,6 +65,8 @@ export function TableMenu(): ReactNode {
       }
     >
       <MenuItem onSelect={() => writeCaption(editor)}>Caption</MenuItem>
+      <MenuItem onSelect={() => resizeColumn(editor, 1)}>Wider column</MenuItem>
+      <MenuItem onSelect={() => resizeColumn(editor, -1)}>Narrower column</MenuItem>
       <TableItems />
     </EditorMenu>
   );

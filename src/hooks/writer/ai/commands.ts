@@ -1,7 +1,9 @@
 import type { Editor } from "@tiptap/core";
 import { ListTree, TextSearch } from "lucide-react";
 import { toast } from "sonner";
-import { editorStore } from "@/hooks/citations/editor-store";
+import type { WriterCommand } from "@/hooks/writer/editor/commands";
+import { isInProse, isOutsideNote } from "@/hooks/writer/editor/cursor-place";
+import { editorStore } from "@/hooks/writer/editor/editor-store";
 import { readPassage } from "@/lib/writer/ai/passage";
 import { SUGGESTION_CONTEXT, type RewriteMode } from "@/lib/writer/ai/requests";
 import { readSentences } from "@/lib/writer/check/draft";
@@ -52,7 +54,7 @@ export function startSupport(editor: Editor): void {
   else toast("Put the cursor in a sentence first.");
 }
 
-export const AI_COMMANDS = [
-  { label: "Find support", icon: TextSearch, run: startSupport },
-  { label: "Generate outline", icon: ListTree, run: startOutline },
+export const AI_COMMANDS: WriterCommand[] = [
+  { label: "Find support", icon: TextSearch, run: startSupport, applies: isInProse },
+  { label: "Generate outline", icon: ListTree, run: startOutline, applies: isOutsideNote },
 ];

@@ -8,7 +8,7 @@ import { api } from "@/lib/api/client";
 import { isAppError } from "@/lib/errors/app-error";
 import { suggestText } from "@/lib/writer/ai/endpoints";
 import { SUGGESTION_CONTEXT } from "@/lib/writer/ai/requests";
-import { GHOST_TEXT, showGhostText } from "./extensions";
+import { GHOST_TEXT, showGhostText } from "./ghost-text";
 
 const PAUSE_MS = 900;
 /** With less of a paragraph to go on, a suggestion would only waste the quota. */

@@ -1,10 +1,17 @@
 import type { Node } from "@tiptap/pm/model";
 
-/** The element for a node that draws itself, showing whether the node is only suggested. */
+export function showSuggestions(element: HTMLElement, { attrs }: Node): void {
+  if (attrs.suggestion) element.dataset.suggested = attrs.suggestion.kind;
+  else delete element.dataset.suggested;
+
+  element.toggleAttribute("data-reformatted", Boolean(attrs.reformatting));
+}
+
+/** The element for a node that draws itself, showing what is suggested for it. */
 export function elementFor(node: Node, className: string): HTMLElement {
   const element = document.createElement(node.isInline ? "span" : "div");
 
   element.className = className;
-  if (node.attrs.suggestion) element.dataset.suggested = node.attrs.suggestion.kind;
+  showSuggestions(element, node);
   return element;
 }

@@ -32,6 +32,7 @@ import { chooseFiles } from "@/hooks/library/choose-files";
 import { table } from "@/lib/writer/builders";
 import { IMAGE_TYPES } from "@/lib/writer/images";
 import { writeCaption } from "./captions";
+import { isInProse, isOutsideCode, isOutsideNote } from "./cursor-place";
 import { openDialog } from "./desk-link";
 import { writeNote } from "./footnotes";
 import { insertBlocks } from "./insert-blocks";
@@ -42,6 +43,8 @@ export interface WriterCommand {
   label: string;
   icon: LucideIcon;
   run(editor: Editor): unknown;
+  /** Whether it can apply where the cursor is. */
+  applies(editor: Editor): boolean;
   /** Other words that find it in the slash menu. */
   keywords?: string;
   /** Pressed with ⌘ or Ctrl. */
@@ -59,6 +62,7 @@ function mark(name: string, label: string, icon: LucideIcon, keys: string): Writ
     icon,
     keys,
     run: chained((chain) => chain.toggleMark(name)),
+    applies: isOutsideCode,
     isActive: (editor) => editor.isActive(name),
   };
 }
@@ -69,7 +73,13 @@ function block(
   icon: LucideIcon,
   steps: Parameters<typeof chained>[0],
 ): WriterCommand {
-  return { label, icon, run: chained(steps), isActive: (editor) => editor.isActive(name) };
+  return {
+    label,
+    icon,
+    run: chained(steps),
+    applies: isOutsideNote,
+    isActive: (editor) => editor.isActive(name),
+  };
 }
 
 export const COMMON_MARKS = [
@@ -87,6 +97,7 @@ export const OTHER_MARKS: WriterCommand[] = [
     label: "Clear formatting",
     icon: RemoveFormatting,
     run: chained((chain) => chain.unsetAllMarks()),
+    applies: isOutsideCode,
   },
 ];
 
@@ -94,6 +105,7 @@ export const LINK: WriterCommand = {
   label: "Link",
   icon: Link,
   run: (editor) => openDialog(editor, "link"),
+  applies: isInProse,
   isActive: (editor) => editor.isActive("link"),
 };
 
@@ -111,6 +123,7 @@ export const TEXT_STYLES: WriterCommand[] = [
       keywords: `h${level} title section`,
       keys: `Alt ${level}`,
       run: chained((chain) => chain.setNode("heading", { level })),
+      applies: isOutsideNote,
       isActive: (editor) => editor.isActive("heading", { level }),
     };
   }),
@@ -118,6 +131,7 @@ export const TEXT_STYLES: WriterCommand[] = [
     label: "Caption",
     icon: Captions,
     run: writeCaption,
+    applies: isOutsideNote,
     isActive: (editor) => editor.isActive("caption"),
   },
   block("codeBlock", "Code block", SquareCode, (chain) => chain.toggleCodeBlock()),
@@ -139,11 +153,19 @@ export const WRAPPERS = [
 const EMPTY_ROW = ["", "", ""];
 
 export const INSERTS: WriterCommand[] = [
-  { label: "Footnote", icon: Asterisk, keywords: "note", keys: "Alt F", run: writeNote },
+  {
+    label: "Footnote",
+    icon: Asterisk,
+    keywords: "note",
+    keys: "Alt F",
+    run: writeNote,
+    applies: (editor) => isInProse(editor) && isOutsideNote(editor),
+  },
   {
     label: "Table",
     icon: Table,
     run: (editor) => insertBlocks(editor, [table(EMPTY_ROW, EMPTY_ROW, EMPTY_ROW)]),
+    applies: isOutsideNote,
   },
   {
     label: "Picture",
@@ -151,28 +173,33 @@ export const INSERTS: WriterCommand[] = [
     keywords: "image figure photo",
     run: async (editor) =>
       insertPictures(editor, await chooseFiles({ accept: IMAGE_TYPES.join() })),
+    applies: isOutsideNote,
   },
   {
     label: "Equation",
     icon: Sigma,
     keywords: "math formula latex",
     run: (editor) => openDialog(editor, "blockMath"),
+    applies: isOutsideNote,
   },
   {
     label: "Inline equation",
     icon: Radical,
     keywords: "math formula latex",
     run: (editor) => openDialog(editor, "inlineMath"),
+    applies: isInProse,
   },
   {
     label: "Cross-reference",
     icon: Waypoints,
     run: (editor) => openDialog(editor, "crossReference"),
+    applies: isInProse,
   },
   {
     label: "Divider",
     icon: Minus,
     keywords: "line rule",
     run: (editor) => insertBlocks(editor, [{ type: "horizontalRule" }]),
+    applies: isOutsideNote,
   },
 ];

@@ -1,15 +1,15 @@
 import type { Extensions } from "@tiptap/core";
 import { Collaboration } from "@tiptap/extension-collaboration";
-import { citationExtensions } from "@/hooks/citations/extensions";
-import { aiExtensions } from "@/hooks/writer/ai/extensions";
+import { Citing } from "@/hooks/citations/extension";
+import { GhostText } from "@/hooks/writer/ai/ghost-text";
 import type { Session } from "@/hooks/writer/session/session";
 import { foundWords } from "@/hooks/writer/use-find";
 import { grammarHints } from "@/hooks/writer/use-grammar-hints";
 import { DOCUMENT_EXTENSIONS } from "@/lib/writer/schema";
 import { TEXT_FIELD } from "@/lib/writer/sync";
+import { BlockGuard } from "./block-guard";
 import { carets } from "./carets";
 import { Clipboard } from "./clipboard";
-import { CodeGuard } from "./code-guard";
 import { CrossReferences } from "./cross-references";
 import { deskLink, type DeskLink } from "./desk-link";
 import { Equations } from "./equations";
@@ -32,11 +32,11 @@ export function writingExtensions({ shared, provider }: Session, link: DeskLink)
     deskLink(link),
     Collaboration.configure({ document: shared, field: TEXT_FIELD }),
     carets(provider, link.user),
-    ...citationExtensions,
-    ...aiExtensions,
+    Citing,
+    GhostText,
     SteadyCursor,
     Suggesting,
-    CodeGuard,
+    BlockGuard,
     Clipboard,
     Links,
     ThreadMarks,

@@ -12,7 +12,7 @@ import { elementFor } from "./atom-view";
 const isNote = (node: Node | null): boolean => node?.type.name === "footnote";
 
 /** The start of the selection, if all of the selection is inside one note. */
-export function placeInNote({ selection: { $from, $to } }: EditorState): ResolvedPos | null {
+function placeInNote({ selection: { $from, $to } }: EditorState): ResolvedPos | null {
   return $from.parent.type.name === "footnote" && $from.sameParent($to) ? $from : null;
 }
 

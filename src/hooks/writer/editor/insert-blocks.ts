@@ -27,3 +27,25 @@ export function insertBlocks(editor: Editor, blocks: Content[]): void {
   editor.view.dispatch(tr.scrollIntoView());
   editor.view.focus();
 }
+
+/** Inserts after the selection, so that nothing written is replaced. A lone paragraph joins the one there. */
+export function insertAtCursor(editor: Editor, blocks: Content[]): void {
+  const { $to } = editor.state.selection;
+  const [first] = blocks;
+
+  const isInline =
+    blocks.length === 1 &&
+    first.type === "paragraph" &&
+    $to.parent.inlineContent &&
+    !$to.parent.type.spec.code;
+  if (isInline && $to.parent.type.name !== "heading") {
+    const space = (isNeeded: unknown): Content[] => (isNeeded ? [{ type: "text", text: " " }] : []);
+    const content = [
+      ...space($to.nodeBefore && !/\s$/.test($to.nodeBefore.text ?? "")),
+      ...(first.content ?? []),
+      ...space(/^[\p{L}\p{N}“"]/u.test($to.nodeAfter?.text ?? "")),
+    ];
+
+    editor.chain().focus().insertContentAt($to.pos, content).run();
+  } else insertBlocks(editor, blocks);
+}

@@ -1,9 +1,10 @@
 import { Extension, type Editor } from "@tiptap/core";
 import { isChangeOrigin } from "@tiptap/extension-collaboration";
 import type { EditorState, Transaction } from "@tiptap/pm/state";
-import { v4 as uuid } from "uuid";
+import { keepApart } from "@/lib/writer/suggestions/keep-apart";
 import { resolveSuggestions, type Verdict } from "@/lib/writer/suggestions/resolve";
-import { disownTyped, trackEdits } from "@/lib/writer/suggestions/track";
+import { signatureOf } from "@/lib/writer/suggestions/sign";
+import { trackChanges } from "@/lib/writer/suggestions/track";
 
 /** A Markdown shortcut prepares its change before its last key has been marked as suggested. */
 function onCurrentText(tr: Transaction, state: EditorState): Transaction {
@@ -31,16 +32,12 @@ export const Suggesting = Extension.create({
       !tr.getMeta("untracked") &&
       tr.getMeta("addToHistory") !== false;
 
-    if (isEdit) disownTyped(tr);
-    if (isEdit && isSuggesting) {
-      const signature = {
-        id: uuid(),
-        author: user.name,
-        authorId: user.id,
-        date: new Date().toISOString(),
-      };
-      trackEdits(tr, this.editor.state.selection, signature);
-    }
+    if (!isEdit) return next(tr);
+
+    const { storedMarks } = tr;
+    keepApart(tr);
+    if (isSuggesting) trackChanges(tr, this.editor.state.selection, signatureOf(user));
+    if (storedMarks) tr.setStoredMarks(storedMarks);
 
     next(tr);
   },

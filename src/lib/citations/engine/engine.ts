@@ -6,6 +6,7 @@ import { AppError } from "@/lib/errors/app-error";
 import { compose } from "./compose";
 import {
   isLabelledByNumber,
+  NO_BIBLIOGRAPHY,
   numberInOrder,
   printBibliography,
   updateBibliography,
@@ -29,7 +30,8 @@ interface Held {
 /** Renders a document's citations. It remembers the last call, and redoes only what has changed since. */
 export type CitationEngine = (manuscript: Manuscript) => Rendering;
 
-export function createEngine(style: LoadedStyle): CitationEngine {
+/** Without `isListed`, it leaves the bibliography empty. */
+export function createEngine(style: LoadedStyle, isListed = true): CitationEngine {
   const traits = traitsOf(style.definition);
   const { usesNotes, citesByName } = traits;
 
@@ -69,17 +71,14 @@ export function createEngine(style: LoadedStyle): CitationEngine {
     if (listing) processor.restoreProcessorState([]);
     else processor = createProcessor(style, (id) => works.get(id)!);
 
-    const cited = new Set(mentions.flatMap(({ cites }) => cites.map(({ id }) => id)));
-    const uncited = [...works.keys()].filter((id) => !cited.has(id));
-
     printNumbers = numberPrinter(processor);
     held = mentions.map(hold);
     processor
-      .rebuildProcessorState(held.map(clusterOf), OUTPUT_FORMAT, uncited)
+      .rebuildProcessorState(held.map(clusterOf), OUTPUT_FORMAT)
       .forEach(([, , output], index) => record(held[index], toRuns(output)));
 
-    const bibliography = printBibliography(processor);
     const order = processor.updateItems([...works.keys()]);
+    const bibliography = isListed ? printBibliography(processor) : NO_BIBLIOGRAPHY;
     return { order, registered: order, bibliography };
   }
 
@@ -143,7 +142,7 @@ export function createEngine(style: LoadedStyle): CitationEngine {
   return (manuscript) => {
     const mentions = manuscript.mentions.filter(({ cites }) => cites.length > 0);
     const last = { works, mentions: held.map(({ mention }) => mention) };
-    const edit = smallEdit(last, { ...manuscript, mentions }, traits);
+    const edit = isListed && smallEdit(last, { ...manuscript, mentions }, traits);
 
     try {
       works = manuscript.works;

@@ -4,7 +4,12 @@ import { textOf, type Entry } from "@/lib/citations/runs";
 import { toEntry } from "./output";
 import type { Traits } from "./traits";
 
-const NO_BIBLIOGRAPHY = { entries: [], hangingIndent: false, lineSpacing: 1, entrySpacing: 1 };
+export const NO_BIBLIOGRAPHY = {
+  entries: [],
+  hangingIndent: false,
+  lineSpacing: 1,
+  entrySpacing: 1,
+};
 
 /** The whole bibliography, or the entries of some works. */
 export function printBibliography(processor: Processor, ids?: string[]): Bibliography {

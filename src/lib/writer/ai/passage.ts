@@ -1,7 +1,7 @@
 import type { Range } from "@tiptap/core";
 import type { Node } from "@tiptap/pm/model";
 import type { Transform } from "@tiptap/pm/transform";
-import { suggestionsOn } from "@/lib/writer/nodes/suggestion";
+import { isStruck } from "@/lib/writer/nodes/suggestion";
 import { placeholder } from "./placeholders";
 import { wordChanges } from "./word-changes";
 
@@ -15,10 +15,9 @@ export interface PassagePart {
 
 /** Only prose is reworded. Text with our own brackets in it could pass for a placeholder. */
 function isProse(node: Node): boolean {
-  const isStruck = suggestionsOn(node).some(({ kind }) => kind === "deletion");
   return (
     node.isText &&
-    !isStruck &&
+    !isStruck(node) &&
     !/[⟦⟧]/.test(node.text!) &&
     !node.marks.some(({ type }) => type.spec.code)
   );

@@ -3,7 +3,7 @@ import type { CitedItem } from "@/lib/citations/citation";
 import { readCitation } from "@/lib/citations/nodes";
 import type { Span } from "@/lib/reader/reading";
 import { sentenceSpans } from "@/lib/text/sentences";
-import { suggestionsOn } from "@/lib/writer/nodes/suggestion";
+import { isStruck } from "@/lib/writer/nodes/suggestion";
 import { quotedSpans } from "./quote-marks";
 import { NODE, type Backing, type Sentence } from "./sentence";
 
@@ -15,9 +15,6 @@ interface Line {
 }
 
 export type PlacedSentence = Sentence & Pick<Line, "positions">;
-
-const isStruck = (node: Node): boolean =>
-  suggestionsOn(node).some(({ kind }) => kind === "deletion");
 
 /** The works that an inline node cites. A footnote's citations back the sentence that carries its mark. */
 function citedBy(node: Node, position: number): Omit<Backing, "offset">[] {

@@ -3,14 +3,24 @@ import { TableMap } from "@tiptap/pm/tables";
 import type { Rendering } from "@/lib/citations/manuscript";
 import type { PlacedCitation } from "@/lib/citations/nodes";
 import { textOf } from "@/lib/citations/runs";
+import { reformattingOf, type Markup } from "@/lib/writer/nodes/reformatting";
 import { suggestionsOn } from "@/lib/writer/nodes/suggestion";
 import { MISSING_TARGET, numberDocument, type Landmark } from "@/lib/writer/numbering";
-import type { Block, Cell, Inline, ListMarker, Picture, Remark, Target, Words } from "./fair-copy";
+import type { Block, Cell, Inline, ListMarker, Look, Picture, Remark, Target } from "./fair-copy";
 import { safeLink } from "./tidy";
 
 /** An image with no width of its own is as wide as on screen, where the text is about this wide. */
 const TEXT_WIDTH_PX = 640;
 const LIST_MARKERS: ListMarker[] = ["1", "a", "A", "i", "I"];
+const LOOKS: Record<string, Look> = {
+  bold: { bold: true },
+  italic: { italic: true },
+  underline: { underline: true },
+  strike: { strike: true },
+  code: { code: true },
+  subscript: { script: "sub" },
+  superscript: { script: "sup" },
+};
 
 export interface Sources {
   citations: PlacedCitation[];
@@ -23,27 +33,11 @@ function targetOf({ kind, number, label }: Landmark): Target {
   return { name: `${kind}${number}`, kind, number, label };
 }
 
-function lookOf({ marks }: Node): Omit<Words, "text"> {
-  const look: Omit<Words, "text"> = {};
-
-  for (const {
-    type: { name },
-    attrs,
-  } of marks) {
-    if (
-      name === "bold" ||
-      name === "italic" ||
-      name === "underline" ||
-      name === "strike" ||
-      name === "code"
-    )
-      look[name] = true;
-    if (name === "subscript" || name === "superscript")
-      look.script = name === "subscript" ? "sub" : "sup";
-    if (name === "link") look.link = safeLink(attrs.href);
-  }
-
-  return look;
+function lookOf(marks: Markup[]): Look {
+  const looks = marks.map(({ type, attrs }) =>
+    type === "link" ? { link: safeLink(String(attrs.href)) } : LOOKS[type],
+  );
+  return Object.assign({}, ...looks);
 }
 
 function whole(value: unknown, least: number, most: number): number {
@@ -98,7 +92,9 @@ class Copyist {
   blocks(parent: Node, position: number): Block[] {
     return mapChildren(parent, position, (node, at) => {
       const block = this.block(node, at);
-      return block ? [{ ...block, changes: suggestionsOn(node) }] : [];
+      return block
+        ? [{ ...block, changes: suggestionsOn(node), reformatting: reformattingOf(node) }]
+        : [];
     }).flat();
   }
 
@@ -168,6 +164,7 @@ class Copyist {
           colspan: whole(cell.attrs.colspan, 1, width),
           rowspan: whole(cell.attrs.rowspan, 1, height - index),
           blocks: this.blocks(cell, cellAt),
+          changes: suggestionsOn(cell),
         })),
     );
 
@@ -186,15 +183,17 @@ class Copyist {
   }
 
   private inlines(parent: Node, position: number): Inline[] {
-    const content = mapChildren(parent, position, (node, at) => {
+    const content: Inline[] = [];
+
+    mapChildren(parent, position, (node, at) => {
       const changes = suggestionsOn(node);
-      return [
-        ...this.edgesUpTo(at),
-        ...this.inline(node, at).map((inline) => ({ ...inline, changes })),
-      ];
+
+      content.push(...this.edgesUpTo(at));
+      for (const inline of this.inline(node, at))
+        content.push(changes.length > 0 ? { ...inline, changes } : inline);
     });
 
-    return [...content.flat(), ...this.edgesUpTo(position + parent.nodeSize - 1)];
+    return [...content, ...this.edgesUpTo(position + parent.nodeSize - 1)];
   }
 
   private inline(node: Node, at: number): Inline[] {
@@ -240,12 +239,15 @@ class Copyist {
   private text(node: Node, at: number): Inline[] {
     const pieces: Inline[] = [];
     const end = at + node.nodeSize;
+    const look = lookOf(node.marks.map(({ type, attrs }) => ({ type: type.name, attrs })));
+    const reformatting = reformattingOf(node) ?? undefined;
+    const formerLook = reformatting && { ...reformatting, look: lookOf(reformatting.was.marks) };
 
     for (let from = at; from < end;) {
       const to = Math.min(this.edges.at(-1)?.at ?? end, end);
 
       pieces.push(
-        { type: "text", text: node.text!.slice(from - at, to - at), ...lookOf(node) },
+        { type: "text", text: node.text!.slice(from - at, to - at), formerLook, ...look },
         ...this.edgesUpTo(to),
       );
       from = to;

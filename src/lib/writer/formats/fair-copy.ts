@@ -1,7 +1,8 @@
 import type { Bibliography } from "@/lib/citations/bibliography";
 import type { PlacedCitation } from "@/lib/citations/nodes";
 import type { Run } from "@/lib/citations/runs";
-import type { Suggestion } from "@/lib/writer/nodes/suggestion";
+import type { Reformatting } from "@/lib/writer/nodes/reformatting";
+import type { Signature, Suggestion } from "@/lib/writer/nodes/suggestion";
 import type { LandmarkKind } from "@/lib/writer/numbering";
 
 export interface Words extends Run {
@@ -9,6 +10,8 @@ export interface Words extends Run {
   code?: boolean;
   link?: string;
 }
+
+export type Look = Omit<Words, "text">;
 
 /** A heading, caption or equation. Its name is ours, so it is safe as a bookmark, label or id. */
 export interface Target {
@@ -24,7 +27,7 @@ interface Suggested {
 
 export type Inline = Suggested &
   (
-    | ({ type: "text" } & Words)
+    | ({ type: "text"; formerLook?: Signature & { look: Look } } & Words)
     | { type: "break" }
     | { type: "math"; latex: string }
     | { type: "note"; number: number; content: Inline[] }
@@ -35,7 +38,7 @@ export type Inline = Suggested &
     | { type: "commentEnd"; thread: number }
   );
 
-export interface Cell {
+export interface Cell extends Suggested {
   header: boolean;
   column: number;
   colspan: number;
@@ -45,8 +48,7 @@ export interface Cell {
 
 export type ListMarker = "bullet" | "1" | "a" | "A" | "i" | "I";
 
-export type Block = Suggested &
-  (
+export type Block = Suggested & { reformatting?: Reformatting | null } & (
     | { type: "paragraph"; content: Inline[] }
     | { type: "heading"; level: number; target: Target; content: Inline[] }
     | { type: "caption"; target: Target; content: Inline[] }

@@ -2,7 +2,7 @@ import { Extension, Node } from "@tiptap/core";
 import { dataAttribute } from "./data-attribute";
 
 /** The nodes that a cross-reference can point to. */
-export const TARGET_TYPES = ["heading", "caption", "blockMath"];
+const TARGET_TYPES = ["heading", "caption", "blockMath"];
 
 export const TargetIds = Extension.create({
   name: "targetIds",

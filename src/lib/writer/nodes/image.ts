@@ -1,4 +1,5 @@
 import { Node } from "@tiptap/core";
+import type { Node as DocumentNode } from "@tiptap/pm/model";
 import { dataAttribute } from "./data-attribute";
 
 /** One of the document's stored pictures. It names no address, so it can load nothing from elsewhere. */
@@ -22,3 +23,12 @@ export const Image = Node.create({
   parseHTML: () => [{ tag: "img[data-image-id]" }],
   renderHTML: ({ HTMLAttributes }) => ["img", HTMLAttributes],
 });
+
+export function imageIdsIn(doc: DocumentNode): string[] {
+  const ids: string[] = [];
+  doc.descendants(({ type, attrs }) => {
+    if (type.name === "image") ids.push(attrs.imageId);
+  });
+
+  return ids;
+}

@@ -6,8 +6,8 @@ import { dataAttribute } from "./data-attribute";
 export const SUGGESTION_KINDS = ["insertion", "deletion"] as const;
 export type SuggestionKind = (typeof SUGGESTION_KINDS)[number];
 
-const Suggestion = v.object({
-  kind: v.picklist(SUGGESTION_KINDS),
+/** Who suggests, and when. */
+export const Signature = v.object({
   /** Shared by all that is accepted or rejected together. */
   id: v.string(),
   author: v.string(),
@@ -15,9 +15,26 @@ const Suggestion = v.object({
   authorId: v.nullable(v.string()),
   date: v.nullable(v.string()),
 });
+export type Signature = v.InferOutput<typeof Signature>;
+
+const Suggestion = v.object({ kind: v.picklist(SUGGESTION_KINDS), ...Signature.entries });
 export type Suggestion = v.InferOutput<typeof Suggestion>;
 
 const SuggestionText = v.fallback(v.nullable(v.pipe(v.string(), v.parseJson(), Suggestion)), null);
+
+export const SIGNATURE_ATTRIBUTES = {
+  id: dataAttribute("id", "suggestion-id", ""),
+  author: dataAttribute("author", "author", ""),
+  authorId: dataAttribute("authorId", "author-id", null),
+  date: dataAttribute("date", "date", null),
+};
+
+export const SUGGESTED_TYPES = [
+  ...["citation", "crossReference", "footnote", "inlineMath", "hardBreak"],
+  ...["image", "blockMath", "horizontalRule", "bibliography"],
+  ...["table", "tableRow", "tableCell", "tableHeader"],
+  ...["paragraph", "heading", "caption", "codeBlock"],
+];
 
 function suggestionMark(name: SuggestionKind, tag: string): Mark {
   return Mark.create({
@@ -26,12 +43,7 @@ function suggestionMark(name: SuggestionKind, tag: string): Mark {
     keepOnSplit: false,
     clearable: false,
 
-    addAttributes: () => ({
-      id: dataAttribute("id", "suggestion-id", ""),
-      author: dataAttribute("author", "author", ""),
-      authorId: dataAttribute("authorId", "author-id", null),
-      date: dataAttribute("date", "date", null),
-    }),
+    addAttributes: () => SIGNATURE_ATTRIBUTES,
     parseHTML: () => [{ tag: `${tag}[data-suggestion-id]`, priority: 60 }],
     renderHTML: ({ HTMLAttributes }) => [tag, HTMLAttributes, 0],
   });
@@ -48,12 +60,7 @@ export const SuggestedNodes = Extension.create({
   name: "suggestedNodes",
   addGlobalAttributes: () => [
     {
-      types: [
-        ...["citation", "crossReference", "footnote", "inlineMath", "hardBreak"],
-        ...["image", "blockMath", "horizontalRule", "bibliography"],
-        ...["table", "tableRow", "tableCell", "tableHeader"],
-        ...["paragraph", "heading", "caption", "codeBlock"],
-      ],
+      types: SUGGESTED_TYPES,
       attributes: {
         suggestion: {
           default: null,
@@ -70,14 +77,26 @@ export const SuggestedNodes = Extension.create({
   ],
 });
 
-/** What is suggested for a node. Text can have two: one person adds it, and another strikes it out. */
+/** What is suggested for a node. It can have two: one person adds it, and another strikes it out. */
 export function suggestionsOn(node: Node): Suggestion[] {
   if (!node.isText) {
     const { suggestion } = node.attrs;
-    return suggestion && v.is(Suggestion, suggestion) ? [suggestion] : [];
+    if (!suggestion) return [];
+
+    const { earlier, ...latest } = suggestion;
+    return [earlier, latest].filter((each) => v.is(Suggestion, each));
   }
 
   return node.marks
     .filter(({ type }) => type.name === "insertion" || type.name === "deletion")
     .map(({ type, attrs }) => ({ ...attrs, kind: type.name }) as Suggestion);
+}
+
+/** The attribute from which `suggestionsOn` reads these again. */
+export function suggestionAttribute([first, second]: Suggestion[]): object | null {
+  return second ? { ...second, earlier: first } : (first ?? null);
+}
+
+export function isStruck(node: Node): boolean {
+  return suggestionsOn(node).some(({ kind }) => kind === "deletion");
 }

@@ -1,29 +1,17 @@
-import type { Range } from "@tiptap/core";
 import type { Node } from "@tiptap/pm/model";
-import { plainCitation, readCitation } from "@/lib/citations/nodes";
-import { suggestionsOn, type Suggestion } from "@/lib/writer/nodes/suggestion";
+import { nodeWords } from "@/lib/writer/node-words";
+import { reformattingOf } from "@/lib/writer/nodes/reformatting";
+import { suggestionsOn, type Signature } from "@/lib/writer/nodes/suggestion";
+import { describeFormat } from "./describe-format";
+import { formatAt } from "./format";
 
-const NODE_WORDS: Record<string, string> = {
-  bibliography: "[bibliography]",
-  crossReference: "[cross-reference]",
-  footnote: "[footnote] ",
-  inlineMath: "[equation]",
-  blockMath: "[equation]",
-  image: "[picture]",
-  table: "[table]",
-  horizontalRule: "[line]",
-  hardBreak: "↵",
-};
-
-function wordsFor({ type, attrs, text, isTextblock }: Node): string {
-  if (type.name === "citation") return plainCitation(readCitation(attrs));
-  return text ?? (isTextblock ? "¶" : (NODE_WORDS[type.name] ?? ""));
-}
-
-/** All that shares one id, with the words that it adds and those that it removes. */
-export interface SuggestedChange extends Omit<Suggestion, "kind">, Range {
+/** All that shares one id, with the words that it adds, those that it removes and those that it formats. */
+export interface SuggestedChange extends Signature {
+  from: number;
   insertion: string;
   deletion: string;
+  reformatted: string;
+  formats: Set<string>;
 }
 
 /** In reading order. */
@@ -31,19 +19,33 @@ export function suggestedChanges(doc: Node): SuggestedChange[] {
   const changes = new Map<string, SuggestedChange>();
 
   doc.descendants((node, from) => {
-    for (const { kind, ...signature } of suggestionsOn(node)) {
-      const change = changes.get(signature.id) ?? {
-        ...signature,
+    function changeBy({ id, author, authorId, date }: Signature): SuggestedChange {
+      const change = changes.get(id) ?? {
+        id,
+        author,
+        authorId,
+        date,
         from,
-        to: from,
         insertion: "",
         deletion: "",
+        reformatted: "",
+        formats: new Set<string>(),
       };
 
-      change[kind] += wordsFor(node);
-      change.to = from + (node.isLeaf ? node.nodeSize : 1);
-      changes.set(change.id, change);
+      changes.set(id, change);
+      return change;
     }
+
+    for (const suggestion of suggestionsOn(node))
+      changeBy(suggestion)[suggestion.kind] += nodeWords(node);
+
+    const reformatting = reformattingOf(node);
+    if (!reformatting) return;
+
+    const change = changeBy(reformatting);
+    change.reformatted += node.isLeaf ? nodeWords(node) : `${node.textContent} `;
+    for (const words of describeFormat(reformatting.was, formatAt(doc, from)))
+      change.formats.add(words);
   });
 
   return [...changes.values()];

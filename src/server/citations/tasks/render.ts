@@ -9,12 +9,14 @@ const engines = new LRUCache<string, CitationEngine>({ max: 4 });
 export function run({
   style,
   manuscript,
+  isListed = true,
 }: {
   style: LoadedStyle;
   manuscript: Manuscript;
+  isListed?: boolean;
 }): Rendering {
-  const key = `${style.id} ${style.locale}`;
-  const engine = engines.get(key) ?? createEngine(style);
+  const key = `${style.id} ${style.locale} ${isListed}`;
+  const engine = engines.get(key) ?? createEngine(style, isListed);
   const rendering = engine(manuscript);
 
   // The next caller is someone else: nothing of this document may stay in the engine.

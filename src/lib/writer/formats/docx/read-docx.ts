@@ -44,8 +44,6 @@ function noteOmissions(main: Part, receipt: Receipt): void {
 
   if (margins.some(({ root }) => root && /\p{L}/u.test(plainText(root))))
     receipt.note("Page headers and footers were left out.");
-  if (["rPrChange", "pPrChange"].some((name) => findAll(main.root, name).length > 0))
-    receipt.note("Tracked changes of formatting were accepted.");
 }
 
 /** Reads a Word document from the files of its zip. */

@@ -21,7 +21,7 @@ export function writeDocx(copy: FairCopy): Promise<Uint8Array> {
       creator: SITE.name,
       lastModifiedBy: SITE.name,
       styles: STYLES,
-      numbering: { config: blocks.numbering },
+      numbering: { config: blocks.lists.config },
       footnotes: inlines.footnotes,
       comments: { children: inlines.comments.flat() },
       customProperties: zoteroProperties(copy),

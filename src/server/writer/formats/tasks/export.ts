@@ -4,6 +4,7 @@ import { citationsIn } from "@/lib/citations/nodes";
 import { copyOut } from "@/lib/writer/formats/copy-out";
 import type { ExportFormat } from "@/lib/writer/formats/export-formats";
 import type { FairCopy, Picture } from "@/lib/writer/formats/fair-copy";
+import { imageIdsIn } from "@/lib/writer/nodes/image";
 import { schema, type Content } from "@/lib/writer/schema";
 import type { ImageDetails } from "@/server/writer/images";
 
@@ -55,12 +56,13 @@ async function loadPicture([id, { path, mediaType, width, height }]: [
   return { id, format, bytes, width, height };
 }
 
-function printable<Value>(value: Value): Value {
-  return JSON.parse(
-    JSON.stringify(value, (_key, part) =>
-      typeof part === "string" ? part.replace(UNPRINTABLE, " ") : part,
-    ),
-  );
+/** In place: what a task is handed is its own copy. */
+function makePrintable(value: object): void {
+  for (const [key, part] of Object.entries(value)) {
+    if (typeof part === "object" && part !== null) makePrintable(part);
+    else if (typeof part === "string" && part.search(UNPRINTABLE) >= 0)
+      Object.assign(value, { [key]: part.replace(UNPRINTABLE, " ") });
+  }
 }
 
 export async function run({
@@ -68,13 +70,14 @@ export async function run({
   images,
   ...order
 }: Order): Promise<{ body: string | Uint8Array; missing: string[] }> {
-  const { content, rendering, ...about } = printable(order);
+  makePrintable(order);
+
+  const { content, rendering, ...about } = order;
   const citations = citationsIn(content);
   const doc = schema.nodeFromJSON(content);
 
   // The store also holds pictures that only older versions show.
-  const shown = new Set<string>();
-  doc.descendants(({ attrs }) => void shown.add(attrs.imageId));
+  const shown = new Set(imageIdsIn(doc));
   const pictures = await Promise.all([...images].filter(([id]) => shown.has(id)).map(loadPicture));
 
   // Pandoc makes the notes of a note style itself.

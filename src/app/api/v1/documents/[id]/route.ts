@@ -2,7 +2,8 @@ import { deleteDocument, getDocument, updateDocument } from "@/lib/writer/endpoi
 import { route } from "@/server/http/route";
 import { requireDocument } from "@/server/writer/access";
 import { describeDocument } from "@/server/writer/documents";
-import { changeSettings, deleteForGood } from "@/server/writer/settings";
+import { deleteForGood } from "@/server/writer/reach";
+import { changeSettings } from "@/server/writer/settings";
 
 export const GET = route(getDocument, async ({ context, caller, params }) => {
   await requireDocument(context.db, caller, params.id, "view");

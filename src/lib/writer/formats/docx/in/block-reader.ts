@@ -12,8 +12,9 @@ import type { Content } from "@/lib/writer/schema";
 import { InlineReader } from "./inline-reader";
 import { nest, type FlatBlocks } from "./nesting";
 import { controlInstruction, isBibliography } from "./word-fields";
-import { changeOf, type WordFile } from "./word-file";
+import { type WordFile } from "./word-file";
 import type { Part } from "./word-package";
+import { changeIn, paragraphReformatting } from "./word-revisions";
 import { readTable } from "./word-table";
 
 /** Contracts and statutes number whole clauses with heading styles. Past this length it is a clause. */
@@ -93,10 +94,7 @@ export class BlockReader {
     const role = styles.role(paragraph);
     const level =
       flatText(nodes).length <= MAX_HEADING_CHARACTERS ? styles.headingLevel(paragraph) : undefined;
-    const place = numbering.next(
-      styles.setting(paragraph, "numPr", "numId"),
-      styles.setting(paragraph, "numPr", "ilvl"),
-    );
+    const place = numbering.next(...styles.listing(paragraph));
     const label = place?.label.trim();
     const list = label && place?.isPlain && !level ? place : undefined;
 
@@ -110,7 +108,7 @@ export class BlockReader {
       liftBlocks(nodes, (content) => this.textBlock(paragraph, content, level));
     for (const name of bookmarks)
       this.file.bookmarks.set(name, blocks.find((block) => block.attrs?.id) ?? blocks[0]);
-    this.pendingBreak = child(paragraph, "pPr", "rPr")?.children.map(changeOf).findLast(Boolean);
+    this.pendingBreak = changeIn(paragraph, "pPr", "rPr");
 
     const boxes = textBoxes.map((box) => {
       receipt.note("A text box became ordinary paragraphs.");
@@ -139,8 +137,9 @@ export class BlockReader {
       (level && content.length > 0
         ? { type: "heading", attrs: { level, id: crypto.randomUUID() }, content }
         : { type: "paragraph", content });
+    const reformatting = paragraphReformatting(paragraph, this.file);
 
-    if (this.pendingBreak) block.attrs = { ...block.attrs, suggestion: this.pendingBreak };
+    block.attrs = { ...block.attrs, suggestion: this.pendingBreak, reformatting };
     this.pendingBreak = undefined;
     return block;
   }

@@ -1,12 +1,13 @@
 import { flatText, isCommentEdge, sliceInlines, textNode } from "@/lib/writer/formats/incoming";
 import { child, childrenNamed, findAll, type Element } from "@/lib/writer/formats/xml";
-import type { Suggestion } from "@/lib/writer/nodes/suggestion";
+import { suggestionAttribute, type Suggestion } from "@/lib/writer/nodes/suggestion";
 import type { Content } from "@/lib/writer/schema";
 import { controlInstruction, isBibliography, readField } from "./word-fields";
-import { changeOf, type WordFile } from "./word-file";
+import { type WordFile } from "./word-file";
 import { wordMathToLatex } from "./word-math";
 import type { Part } from "./word-package";
 import { readPictures } from "./word-pictures";
+import { changeOf, runReformatting } from "./word-revisions";
 import { symbolOf } from "./word-symbols";
 
 const CHARACTERS = new Map([
@@ -62,7 +63,7 @@ export class InlineReader {
 
   private emit(nodes: Content[], { changes }: Around): void {
     const field = this.fields.at(-1);
-    const suggestion = changes.at(-1);
+    const suggestion = suggestionAttribute(changes);
 
     for (const node of nodes) {
       if (suggestion && !node.text) node.attrs = { ...node.attrs, suggestion };
@@ -148,7 +149,10 @@ export class InlineReader {
 
   private run(run: Element, around: Around): void {
     const { marks, hidden } = this.file.styles.look(run);
-    const changeMarks = around.changes.map(({ kind, ...attrs }) => ({ type: kind, attrs }));
+    const changeMarks = [
+      ...around.changes.map(({ kind, ...attrs }) => ({ type: kind, attrs })),
+      ...runReformatting(run, around.marks, this.file),
+    ];
 
     for (const element of run.children) {
       const text = this.textOf(element);

@@ -2,7 +2,7 @@ import type { Remark } from "@/lib/writer/formats/fair-copy";
 import { isCommentEdge } from "@/lib/writer/formats/incoming";
 import { childrenNamed, findAll, type Element } from "@/lib/writer/formats/xml";
 import { schema, type Content } from "@/lib/writer/schema";
-import { momentOf } from "./word-file";
+import { momentOf } from "./word-revisions";
 
 type Ranges = Map<string | undefined, { from: number; to?: number }>;
 

@@ -1,7 +1,5 @@
 import type { FieldCitation } from "@/lib/writer/formats/docx/citation-fields";
 import type { Receipt } from "@/lib/writer/formats/incoming";
-import type { Element } from "@/lib/writer/formats/xml";
-import type { Suggestion } from "@/lib/writer/nodes/suggestion";
 import type { Content } from "@/lib/writer/schema";
 import type { WordNumbering } from "./word-numbering";
 import type { WordStyles } from "./word-styles";
@@ -20,30 +18,4 @@ export interface WordFile {
   note(kind: string, id: string | undefined): Content;
   /** Set when a footnote was only a citation, which shows that the file is in a note style. */
   usesNoteStyle: boolean;
-}
-
-const CHANGES = new Map<string, Suggestion["kind"]>([
-  ["ins", "insertion"],
-  ["moveTo", "insertion"],
-  ["del", "deletion"],
-  ["moveFrom", "deletion"],
-]);
-
-export function momentOf({ attributes }: Element): string | null {
-  const time = Date.parse(attributes.date ?? "");
-  return time > 0 ? new Date(time).toISOString() : null;
-}
-
-/** The suggestion that an element stands for, if it is a tracked change. A move is a deletion and an insertion. */
-export function changeOf(element: Element): Suggestion | undefined {
-  const kind = CHANGES.get(element.name);
-  return (
-    kind && {
-      kind,
-      id: crypto.randomUUID(),
-      author: element.attributes.author ?? "Unknown",
-      authorId: null,
-      date: momentOf(element),
-    }
-  );
 }

@@ -22,6 +22,17 @@ export interface ListPlace {
   isPlain: boolean;
 }
 
+interface ListRules {
+  scheme: Element;
+  overrides: Map<string | undefined, Element>;
+  rule: (level: number, name: string) => string | undefined;
+  markerAt: (level: number) => ListMarker;
+}
+
+function levelOf(levelId = "0"): number {
+  return Math.min(Math.abs(parseInt(levelId)) || 0, MAX_LEVEL);
+}
+
 function spell(number: number, marker: ListMarker): string {
   if (marker === "1" || marker === "bullet" || number < 1) return String(number);
 
@@ -47,20 +58,34 @@ export class WordNumbering {
     this.schemes = byAttribute(childrenNamed(root, "abstractNum"), "abstractNumId");
   }
 
-  next(listId: string | undefined, levelId = "0"): ListPlace | undefined {
+  private rulesOf(listId: string | undefined): ListRules | undefined {
     const list = this.lists.get(listId);
     const scheme = list && this.schemes.get(valueAt(list, "abstractNumId"));
     if (!scheme) return undefined;
 
     const overrides = byAttribute(childrenNamed(list, "lvlOverride"), "ilvl");
     const rules = byAttribute(childrenNamed(scheme, "lvl"), "ilvl");
-    const rule = (at: number, name: string): string | undefined =>
+    const rule: ListRules["rule"] = (at, name) =>
       valueAt(child(overrides.get(String(at)), "lvl") ?? rules.get(String(at)), name);
-    const markerAt = (at: number): ListMarker => MARKERS.get(rule(at, "numFmt")) ?? "1";
+
+    return { scheme, overrides, rule, markerAt: (at) => MARKERS.get(rule(at, "numFmt")) ?? "1" };
+  }
+
+  /** A list's markers, down to one level. It counts nothing. */
+  markers(listId?: string, levelId?: string): ListMarker[] {
+    const rules = this.rulesOf(listId);
+    return rules ? Array.from({ length: levelOf(levelId) + 1 }, (_, at) => rules.markerAt(at)) : [];
+  }
+
+  next(listId?: string, levelId?: string): ListPlace | undefined {
+    const rules = this.rulesOf(listId);
+    if (!rules) return undefined;
+
+    const { scheme, overrides, rule, markerAt } = rules;
     const startAt = (at: number, start = rule(at, "start")): number =>
       Math.min(Number(start ?? 1) || 0, MAX_START);
 
-    const level = Math.min(Math.abs(parseInt(levelId)) || 0, MAX_LEVEL);
+    const level = levelOf(levelId);
     const counts = (this.counts.get(scheme) ?? []).slice(0, level + 1);
     const restart = child(overrides.get(String(level)), "startOverride");
 

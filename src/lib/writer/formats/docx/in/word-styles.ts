@@ -57,6 +57,11 @@ export class WordStyles {
       .find((value) => value !== undefined);
   }
 
+  /** The ids of a paragraph's list, and of its level in that. */
+  listing(paragraph: Element): [list?: string, level?: string] {
+    return [this.setting(paragraph, "numPr", "numId"), this.setting(paragraph, "numPr", "ilvl")];
+  }
+
   headingLevel(paragraph: Element): number | undefined {
     const [name] = this.names(valueAt(paragraph, "pPr", "pStyle"));
     const level =

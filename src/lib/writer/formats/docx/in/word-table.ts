@@ -1,6 +1,8 @@
 import { child, findAll, valueAt, type Element } from "@/lib/writer/formats/xml";
+import type { Suggestion } from "@/lib/writer/nodes/suggestion";
 import type { Content } from "@/lib/writer/schema";
-import { changeOf, type WordFile } from "./word-file";
+import type { WordFile } from "./word-file";
+import { changeIn } from "./word-revisions";
 import { isOn } from "./word-styles";
 
 const MAX_COLUMNS = 63;
@@ -10,6 +12,12 @@ const span = (value: string | undefined, least: number): number =>
 const emptyCells = (length: number): Content[] =>
   Array.from({ length }, () => ({ type: "tableCell", content: [{ type: "paragraph" }] }));
 
+/** Word tracks each row and each cell by itself. One that carries on the change above it is judged with it. */
+function continuing(change: Suggestion | undefined, above?: Content): Suggestion | undefined {
+  const last: Suggestion | undefined = above?.attrs?.suggestion;
+  return change && last?.kind === change.kind && last.author === change.author ? last : change;
+}
+
 export function readTable(
   table: Element,
   file: WordFile,
@@ -17,11 +25,16 @@ export function readTable(
 ): Content[] {
   /** The cell that last began in each column, which a merge from below extends. */
   const above: Content[] = [];
+  /** A row could not be taken out from under a cell that reaches through it. */
+  const isRigid = findAll(table, "vMerge").length > 0;
+  let rowAbove: Content | undefined;
 
   const rows = findAll(table, "tr").map((row) => {
-    if (child(row, "trPr")?.children.some(changeOf))
+    const change = changeIn(row, "trPr");
+    const suggestion = isRigid ? undefined : continuing(change, rowAbove);
+    if (change && isRigid)
       file.receipt.note(
-        "A tracked table row came in as changes to its words. The row itself stays either way.",
+        "A tracked row among merged cells came in as changes to its words. The row itself stays either way.",
       );
 
     const cells = emptyCells(span(valueAt(row, "trPr", "gridBefore"), 0));
@@ -45,7 +58,11 @@ export function readTable(
         cells.push(
           (above[width] = {
             type: isHeader ? "tableHeader" : "tableCell",
-            attrs: { colspan, rowspan: 1 },
+            attrs: {
+              colspan,
+              rowspan: 1,
+              suggestion: suggestion ?? continuing(changeIn(cell, "tcPr"), above[width]),
+            },
             content,
           }),
         );
@@ -54,14 +71,18 @@ export function readTable(
       width += colspan;
     }
 
-    return { cells, width };
+    rowAbove = { type: "tableRow", attrs: { suggestion } };
+    return { node: rowAbove, cells, width };
   });
 
   const widest = rows.reduce((most, { width }) => Math.max(most, width), 0);
-  const content = rows.map(({ cells, width }) => ({
-    type: "tableRow",
+  const content = rows.map(({ node, cells, width }) => ({
+    ...node,
     content: [...cells, ...emptyCells(widest - width)],
   }));
 
-  return widest > 0 ? [{ type: "table", content }] : [];
+  const [suggestion, ...others] = new Set(content.map(({ attrs }) => attrs!.suggestion));
+  const attrs = others.length === 0 ? { suggestion } : {};
+
+  return widest > 0 ? [{ type: "table", attrs, content }] : [];
 }

@@ -5,7 +5,6 @@ import {
   TableCell,
   TableRow,
   type FileChild,
-  type INumberingOptions,
   type IParagraphOptions,
   type ParagraphChild,
 } from "docx";
@@ -18,38 +17,24 @@ import {
   type FairCopy,
   type Target,
 } from "@/lib/writer/formats/fair-copy";
+import type { Nesting, Reformatting } from "@/lib/writer/nodes/reformatting";
 import type { Suggestion } from "@/lib/writer/nodes/suggestion";
 import { field, fieldClosing, fieldOpening, textRun } from "./elements";
 import { equation } from "./equation";
 import { type InlineWriter } from "./inline-writer";
-import { INDENT_TWIPS, TEXT_WIDTH_TWIPS } from "./styles";
+import { Lists, placedIn, type Setting } from "./lists";
+import { TEXT_WIDTH_TWIPS } from "./styles";
 
 const TWIPS_PER_PIXEL = 15;
 const MAX_PICTURE_HEIGHT_PX = 820;
-const LIST_LEVELS = 9;
-const NUMBER_FORMATS = {
-  bullet: "bullet",
-  "1": "decimal",
-  a: "lowerLetter",
-  A: "upperLetter",
-  i: "lowerRoman",
-  I: "upperRoman",
-} as const;
-
-/** Where a block stands. Word nests nothing but tables, so the rest is said on each paragraph. */
-interface Setting {
-  style?: string;
-  listDepth: number;
-  /** The list whose number the next paragraph takes. */
-  list?: string;
-}
+const STYLE_NAMES: Record<string, string> = { caption: "Caption", codeBlock: "SourceCode" };
 
 /** The change suggested for the paragraph break before a block. Word keeps it on the paragraph above. */
 function breakBefore(block: Block | undefined): Suggestion | undefined {
   if (block?.type === "quote") return breakBefore(block.blocks[0]);
   if (block?.type === "list") return breakBefore(block.items[0]?.[0]);
 
-  return block && "content" in block ? block.changes?.[0] : undefined;
+  return block && "content" in block ? block.changes?.at(-1) : undefined;
 }
 
 function sequenceField({ label, number }: Target, bold?: boolean): ParagraphChild[] {
@@ -74,7 +59,7 @@ function bibliography({ entries, hangingIndent }: BlockOf<"bibliography">): Para
 
 /** Writes paragraphs and tables, and gathers the lists' numbering. */
 export class BlockWriter {
-  readonly numbering: INumberingOptions["config"][number][] = [];
+  readonly lists = new Lists();
 
   constructor(
     private readonly copy: FairCopy,
@@ -100,19 +85,42 @@ export class BlockWriter {
     if (block.type === "table")
       return next?.type === "table" ? [this.table(block), new Paragraph({})] : this.table(block);
 
-    const { list, listDepth, style } = setting;
-    const change = breakBefore(next);
-
     return new Paragraph({
-      style: style ?? (listDepth > 0 && !list ? "ListContinue" : undefined),
-      numbering: list
-        ? { reference: list, level: Math.min(listDepth, LIST_LEVELS) - 1 }
-        : undefined,
-      indent: listDepth > 0 && !list ? { left: listDepth * INDENT_TWIPS } : undefined,
+      ...placedIn(setting),
       keepNext: keepsWithNext(block, next) || undefined,
-      run: change && { [change.kind]: this.inlines.revision(change) },
+      run: this.inlines.revisions(breakBefore(next)),
+      revision:
+        block.reformatting && "content" in block
+          ? this.formerly(block, block.reformatting, setting)
+          : undefined,
       ...this.paragraph(block),
     });
+  }
+
+  private settingIn({ wrappers, sharedAbove }: Nesting): Setting {
+    const lists = wrappers.filter(({ type }) => type.endsWith("List"));
+    const opensItem = wrappers.slice(sharedAbove).some(({ type }) => type === "listItem");
+    const marker = lists.at(-1)?.type === "bulletList" ? "bullet" : "1";
+
+    return {
+      style: wrappers.some(({ type }) => type === "blockquote") ? "Quote" : undefined,
+      listDepth: lists.length,
+      list: opensItem ? this.lists.resume(marker, lists.length, sharedAbove > 0) : undefined,
+    };
+  }
+
+  /** How a paragraph was set before a suggested change of format. */
+  private formerly(
+    block: Block,
+    reformatting: Reformatting,
+    setting: Setting,
+  ): IParagraphOptions["revision"] {
+    const { type, attrs, nesting } = reformatting.was;
+    const placed = placedIn(nesting ? this.settingIn(nesting) : setting);
+    const level = attrs.level ?? (block.type === "heading" && block.level);
+    const style = type === "heading" ? `Heading${level}` : STYLE_NAMES[type];
+
+    return { ...this.inlines.revision(reformatting), ...placed, style: style ?? placed.style };
   }
 
   private paragraph(
@@ -187,19 +195,8 @@ export class BlockWriter {
     setting: Setting,
     next: Block | undefined,
   ): FileChild[] {
-    const list = `list-${this.numbering.length}`;
-    const levels = Array.from(
-      { length: Math.min(setting.listDepth + 1, LIST_LEVELS) },
-      (_, level) => ({
-        level,
-        start,
-        format: NUMBER_FORMATS[marker],
-        text: marker === "bullet" ? "•" : `%${level + 1}.`,
-        style: { paragraph: { indent: { left: (level + 1) * INDENT_TWIPS, hanging: 360 } } },
-      }),
-    );
+    const list = this.lists.add(marker, start, setting.listDepth + 1);
 
-    this.numbering.push({ reference: list, levels });
     return items.flatMap((item, index) =>
       this.write(
         item,
@@ -215,9 +212,15 @@ export class BlockWriter {
       columnWidths: Array(columns).fill(Math.floor(TEXT_WIDTH_TWIPS / columns)),
       margins: { left: 100, right: 100 },
       rows: rows.map((cells) => {
-        const children = cells.map(({ header, colspan, rowspan, blocks }) => {
+        const changes = cells.map((cell) => cell.changes?.at(-1));
+        const ofRow = changes.every((change) => change?.id === changes[0]?.id)
+          ? changes[0]
+          : undefined;
+
+        const children = cells.map(({ header, colspan, rowspan, blocks }, index) => {
           const style = header ? "TableHeading" : "TableText";
           return new TableCell({
+            ...(!ofRow && this.inlines.revisions(changes[index])),
             columnSpan: colspan,
             rowSpan: rowspan,
             children: this.write(blocks, { style, listDepth: 0 }) as Paragraph[],
@@ -225,6 +228,7 @@ export class BlockWriter {
         });
 
         return new TableRow({
+          ...this.inlines.revisions(ofRow),
           tableHeader: cells.every(({ header }) => header) || undefined,
           children,
         });

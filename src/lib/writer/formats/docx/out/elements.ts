@@ -1,5 +1,5 @@
 import { ImportedXmlComponent, type TextRun, type ParagraphChild, type XmlComponent } from "docx";
-import type { Words } from "@/lib/writer/formats/fair-copy";
+import type { Look, Words } from "@/lib/writer/formats/fair-copy";
 
 /** An element for which the library has no class. */
 export function element(
@@ -14,27 +14,26 @@ export function element(
   return built as XmlComponent as TextRun;
 }
 
-/** In the order that Word's schema asks for. The library's own runs are slower to build. */
-function lookOf(words: Words): TextRun[] {
-  const settings = Object.entries({
-    rStyle: words.code ? "VerbatimChar" : words.link && "Hyperlink",
-    b: words.bold,
-    bCs: words.bold,
-    i: words.italic,
-    iCs: words.italic,
-    smallCaps: words.smallCaps,
-    strike: words.strike,
-    u: words.underline && "single",
-    vertAlign: words.script && (words.script === "sub" ? "subscript" : "superscript"),
-  }).flatMap(([name, value]) =>
-    value ? element(`w:${name}`, value === true ? {} : { "w:val": value }) : [],
-  );
+const setting = (name: string, value?: string): TextRun =>
+  element(`w:${name}`, value ? { "w:val": value } : {});
 
-  return settings.length > 0 ? [element("w:rPr", {}, settings)] : [];
+/** In the order that Word's schema asks for. The library's own runs are slower to build. */
+export function runSettings(look: Look): TextRun[] {
+  return [
+    (look.code || look.link) && setting("rStyle", look.code ? "VerbatimChar" : "Hyperlink"),
+    look.bold && setting("b"),
+    look.bold && setting("bCs"),
+    look.italic && setting("i"),
+    look.italic && setting("iCs"),
+    look.smallCaps && setting("smallCaps"),
+    look.strike && setting("strike"),
+    look.underline && setting("u", "single"),
+    look.script && setting("vertAlign", look.script === "sub" ? "subscript" : "superscript"),
+  ].filter((each) => typeof each === "object");
 }
 
 /** Inside a tracked deletion, Word wants text and field codes under other names. */
-export function textRun(words: Words, deleted = false): TextRun {
+export function textRun(words: Words, deleted = false, settings = runSettings(words)): TextRun {
   const children = words.text
     .split(/([\t\n])/)
     .filter(Boolean)
@@ -45,7 +44,8 @@ export function textRun(words: Words, deleted = false): TextRun {
         : element(deleted ? "w:delText" : "w:t", { "xml:space": "preserve" }, [piece]);
     });
 
-  return element("w:r", {}, [...lookOf(words), ...children]);
+  if (settings.length > 0) children.unshift(element("w:rPr", {}, settings));
+  return element("w:r", {}, children);
 }
 
 const fieldMark = (type: string): TextRun =>

@@ -11,9 +11,15 @@ import {
 } from "docx";
 import { citationField, workAddresses } from "@/lib/writer/formats/docx/citation-fields";
 import type { FairCopy, Inline, InlineOf, Target } from "@/lib/writer/formats/fair-copy";
-import type { Suggestion } from "@/lib/writer/nodes/suggestion";
-import { element, field, textRun } from "./elements";
+import type { Signature, Suggestion, SuggestionKind } from "@/lib/writer/nodes/suggestion";
+import { element, field, runSettings, textRun } from "./elements";
 import { equation } from "./equation";
+
+interface Revision {
+  id: number;
+  author: string;
+  date: string;
+}
 
 function crossReference(
   { name, kind, label, number }: Target,
@@ -53,7 +59,7 @@ export class InlineWriter {
     });
   }
 
-  revision({ author, date }: Suggestion): { id: number; author: string; date: string } {
+  revision({ author, date }: Signature): Revision {
     return {
       id: ++this.lastId,
       author,
@@ -61,20 +67,24 @@ export class InlineWriter {
     };
   }
 
+  /** A change as the library takes it for a paragraph's break, a row or a cell. */
+  revisions(change: Suggestion | undefined): Partial<Record<SuggestionKind, Revision>> | undefined {
+    return change && { [change.kind]: this.revision(change) };
+  }
+
+  private signed(name: string, signature: Signature, children: ParagraphChild[]): TextRun {
+    const { id, author, date } = this.revision(signature);
+    return element(name, { "w:id": id, "w:author": author, "w:date": date }, children);
+  }
+
   /** Wraps runs in their tracked changes: a deletion goes inside an insertion. */
   tracked(runs: ParagraphChild[], changes: Suggestion[] = []): ParagraphChild[] {
-    return changes
-      .toSorted((a, b) => a.kind.localeCompare(b.kind))
-      .reduce((inner, change) => {
-        const { id, author, date } = this.revision(change);
-        return [
-          element(
-            change.kind === "insertion" ? "w:ins" : "w:del",
-            { "w:id": id, "w:author": author, "w:date": date },
-            inner,
-          ),
-        ];
-      }, runs);
+    return changes.reduceRight(
+      (inner, change) => [
+        this.signed(change.kind === "insertion" ? "w:ins" : "w:del", change, inner),
+      ],
+      runs,
+    );
   }
 
   bookmarked({ name }: Target, runs: ParagraphChild[]): ParagraphChild[] {
@@ -108,7 +118,7 @@ export class InlineWriter {
 
     switch (part.type) {
       case "text":
-        return [textRun(part, deleted)];
+        return [textRun(part, deleted, this.settings(part))];
       case "break":
         return [textRun({ text: "\n" })];
       case "math":
@@ -120,6 +130,14 @@ export class InlineWriter {
       case "note":
         return [this.footnote(part)];
     }
+  }
+
+  private settings(part: InlineOf<"text">): TextRun[] {
+    const { formerLook } = part;
+    if (!formerLook) return runSettings(part);
+
+    const former = element("w:rPr", {}, runSettings(formerLook.look));
+    return [...runSettings(part), this.signed("w:rPrChange", formerLook, [former])];
   }
 
   private footnote({ number, content }: InlineOf<"note">): ParagraphChild {

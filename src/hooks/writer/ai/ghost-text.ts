@@ -1,4 +1,4 @@
-import { Extension, type Editor, type Extensions } from "@tiptap/core";
+import { Extension, type Editor } from "@tiptap/core";
 import { Plugin, PluginKey, type EditorState } from "@tiptap/pm/state";
 import { Decoration, DecorationSet } from "@tiptap/pm/view";
 
@@ -29,7 +29,7 @@ function ghostElement(text: string): HTMLElement {
   return element;
 }
 
-const GhostText = Extension.create({
+export const GhostText = Extension.create({
   name: "ghostText",
   // Tab must come to us before it indents a list or leaves a cell.
   priority: 1_100,
@@ -73,5 +73,3 @@ const GhostText = Extension.create({
     }),
   ],
 });
-
-export const aiExtensions: Extensions = [GhostText];

@@ -1,4 +1,4 @@
-import { Extension, type Editor, type Extensions } from "@tiptap/core";
+import { Extension, type Editor } from "@tiptap/core";
 import { Slice } from "@tiptap/pm/model";
 import { NodeSelection, Plugin, PluginKey } from "@tiptap/pm/state";
 import { Suggestion, type SuggestionProps } from "@tiptap/suggestion";
@@ -20,7 +20,7 @@ function selectedCitation({ state: { selection }, view }: Editor): Shown | null 
   };
 }
 
-const Citing = Extension.create({
+export const Citing = Extension.create({
   name: "citing",
   // Enter on a citation must come to us before it splits the paragraph.
   priority: 1_100,
@@ -73,5 +73,3 @@ const Citing = Extension.create({
     ];
   },
 });
-
-export const citationExtensions: Extensions = [Citing];
