@@ -73,6 +73,7 @@
   &[data-highlighted],
   &[data-selected="true"] {
     background: linear-gradient(var(--ring), var(--ring)) left / 2px 1rem no-repeat var(--wash);
+    @apply outline-hidden;
   }
 }
 

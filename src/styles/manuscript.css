@@ -5,6 +5,13 @@
   line-height: 1.7;
   outline: none;
 
+  /* Text that cannot be edited has no caret to show the focus. */
+  &:not([contenteditable="true"]):focus-visible {
+    border-radius: 2px;
+    outline: 2px solid var(--ring);
+    outline-offset: 12px;
+  }
+
   /* Each paragraph runs in the direction of its own script. */
   :where(p, h1, h2, h3, h4, h5, h6) {
     unicode-bidi: plaintext;

@@ -1,19 +1,19 @@
 "use client";
 
-import { format } from "date-fns";
 import type { ReactNode } from "react";
 import { Card } from "@/components/ui/card";
 import { PagedTable, type Column } from "@/components/ui/table";
 import { useApiList } from "@/hooks/api/use-api-list";
 import { listAdminActions } from "@/lib/admin/endpoints";
 import type { AdminAction } from "@/lib/admin/overview";
+import { formatDayAndTime } from "@/lib/text/dates";
 import { NoRows } from "./cells";
 
 const COLUMNS: Column<AdminAction>[] = [
   {
     heading: "When",
     className: "whitespace-nowrap text-muted",
-    cell: ({ createdAt }) => format(createdAt, "d MMM yyyy, HH:mm"),
+    cell: ({ createdAt }) => formatDayAndTime(createdAt),
   },
   {
     heading: "Admin",

@@ -1,4 +1,3 @@
-import { format } from "date-fns";
 import { ReceiptText } from "lucide-react";
 import { parseAsStringLiteral, useQueryState } from "nuqs";
 import type { ReactNode } from "react";
@@ -10,6 +9,7 @@ import { PagedTable, type Column } from "@/components/ui/table";
 import { useApiList } from "@/hooks/api/use-api-list";
 import { listCharges } from "@/lib/billing/endpoints";
 import { METERS, type ListedCharge } from "@/lib/billing/usage";
+import { formatDayAndTime } from "@/lib/text/dates";
 import { counted } from "@/lib/text/quantities";
 import { METER_NAMES } from "./meter-names";
 
@@ -25,7 +25,7 @@ const COLUMNS: Column<ListedCharge>[] = [
   {
     heading: "When",
     className: "w-48 whitespace-nowrap text-muted",
-    cell: ({ createdAt }) => format(createdAt, "d MMM yyyy, p"),
+    cell: ({ createdAt }) => formatDayAndTime(createdAt),
   },
   {
     heading: "For",

@@ -16,7 +16,7 @@ export function CommandInput({
   ...props
 }: ComponentProps<typeof Primitive.Input>): ReactNode {
   return (
-    <div className="flex shrink-0 items-center gap-2.5 border-b px-4">
+    <div className="flex shrink-0 items-center gap-2.5 border-b px-4 focus-within:border-ring">
       <Search className="size-4 shrink-0 text-muted" />
       <Primitive.Input
         className={cn("h-11 w-full bg-transparent outline-none placeholder:text-muted", className)}

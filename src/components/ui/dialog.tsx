@@ -25,7 +25,6 @@ export function Modal({ onClose, className, children }: ModalProps): ReactNode {
       <Primitive.Portal>
         <Primitive.Overlay className="fixed inset-0 z-50 flex items-center justify-center bg-black/45 p-4">
           <Primitive.Content
-            aria-describedby={undefined}
             onCloseAutoFocus={returnFocus}
             className={cn(
               "relative flex max-h-full w-full flex-col rounded-dialog border bg-card shadow-floating outline-none",
@@ -59,7 +58,11 @@ export function Dialog({
     <Modal onClose={onClose} className={WIDTHS[width]}>
       <div className="pt-6 pr-14 pb-3 pl-6 wrap-anywhere">
         <ModalTitle className="text-xl font-semibold tracking-tight">{title}</ModalTitle>
-        {description && <p className="mt-1 text-muted">{description}</p>}
+        {description && (
+          <Primitive.Description className="mt-1 text-pretty text-muted">
+            {description}
+          </Primitive.Description>
+        )}
       </div>
       <div className="flex min-h-0 flex-col gap-4 overflow-y-auto px-6 pt-1 pb-6">{children}</div>
       <Primitive.Close asChild>

@@ -16,12 +16,26 @@ export function returnFocus(): void {
   }
 }
 
-/** A key can remove the control that it was pressed on, as with a panel's Close button. */
-function returnFocusIfGone({ target }: Event): void {
+/**
+ * A key can remove the control that it was pressed on, at once or when the server has answered.
+ * The watch ends with the user's next move.
+ */
+function returnFocusOnceGone({ target }: Event): void {
   const control = target as HTMLElement;
-  if (control instanceof HTMLAnchorElement) return;
+  const { pathname } = location;
+  const watching = new AbortController();
 
-  requestAnimationFrame(() => control.isConnected || returnFocus());
+  const observer = new MutationObserver(() => {
+    if (control.isConnected) return;
+
+    watching.abort();
+    if (location.pathname === pathname) requestAnimationFrame(returnFocus);
+  });
+
+  observer.observe(document.body, { childList: true, subtree: true });
+  watching.signal.onabort = () => observer.disconnect();
+  for (const move of ["keydown", "pointerdown"])
+    addEventListener(move, () => watching.abort(), { capture: true, signal: watching.signal });
 }
 
 /**
@@ -35,10 +49,10 @@ export function useFocusTrail(): void {
 
     addEventListener("focusin", extendTrail, options);
     // A click by keyboard has no count of presses.
-    addEventListener("click", (event) => event.detail === 0 && returnFocusIfGone(event), options);
+    addEventListener("click", (event) => event.detail === 0 && returnFocusOnceGone(event), options);
     addEventListener(
       "keydown",
-      (event) => event.key === "Escape" && returnFocusIfGone(event),
+      (event) => event.key === "Escape" && returnFocusOnceGone(event),
       options,
     );
 

@@ -1,6 +1,5 @@
 "use client";
 
-import { format } from "date-fns";
 import { Plus, Table2 } from "lucide-react";
 import { parseAsNativeArrayOf, parseAsString, useQueryState } from "nuqs";
 import { useState, type ReactNode } from "react";
@@ -12,6 +11,7 @@ import { Loaded } from "@/components/ui/loaded";
 import { useApiList } from "@/hooks/api/use-api-list";
 import { listEvidenceTables } from "@/lib/assistant/evidence/endpoints";
 import { evidenceLink, type EvidenceSummary } from "@/lib/assistant/evidence/table";
+import { formatDay } from "@/lib/text/dates";
 import { counted } from "@/lib/text/quantities";
 import { NewTableDialog } from "./new-table-dialog";
 
@@ -26,9 +26,7 @@ function TableCard({ table }: { table: EvidenceSummary }): ReactNode {
       </span>
       <span className="truncate text-lg font-semibold tracking-tight">{table.name}</span>
       <span className="line-clamp-2 text-compact text-muted">{table.questions.join(" · ")}</span>
-      <span className="mt-auto pt-3 text-xs text-muted">
-        {format(table.createdAt, "d MMM yyyy")}
-      </span>
+      <span className="mt-auto pt-3 text-xs text-muted">{formatDay(table.createdAt)}</span>
     </Link>
   );
 }

@@ -1,4 +1,3 @@
-import { format } from "date-fns";
 import type { ReactNode } from "react";
 import { Badge } from "@/components/ui/badge";
 import { Tab, TabList, TabPanel } from "@/components/ui/tabs";
@@ -6,6 +5,7 @@ import { useFileEdits } from "@/hooks/library/use-file-edits";
 import { byline } from "@/lib/citations/byline";
 import type { LibraryFile } from "@/lib/library/file";
 import { sourceOf, titleOf } from "@/lib/library/titles";
+import { formatDayAndTime } from "@/lib/text/dates";
 import { AttachmentList } from "./attachment-list";
 import { DraftText } from "./draft-text";
 import { FieldRow } from "./field-row";
@@ -78,7 +78,7 @@ export function FileInfo({ saved }: { saved: LibraryFile }): ReactNode {
           />
         </FieldRow>
         <FieldRow label="Added">
-          <DraftText readOnly value={format(file.createdAt, "d MMM yyyy, HH:mm")} />
+          <DraftText readOnly value={formatDayAndTime(file.createdAt)} />
         </FieldRow>
         <OtherFields
           value={cslItem}

@@ -20,7 +20,7 @@ interface NameRowProps {
   onChange: (name: CslName, overtaken?: CslName) => void;
 }
 
-/** A person in two boxes, or an organisation in one, so that its name is never split. */
+/** A person in two boxes, or an organization in one, so that its name is never split. */
 export function NameRow({
   role,
   number,
@@ -64,7 +64,7 @@ export function NameRow({
               box("Family name", family, (typed) => withBox(name, { family: typed }), true),
               box("Given names", given, (typed) => withBox(name, { given: typed }), false),
             ]
-          : box("Organisation", name.literal, (literal) => ({ literal }), true)}
+          : box("Organization", name.literal, (literal) => ({ literal }), true)}
       </div>
       {!readOnly && (
         <ActionMenu

@@ -26,7 +26,7 @@ function asFields(lists: NameLists): CslChanges {
   return Object.fromEntries(fields);
 }
 
-/** The people and organisations behind a work, in each of their roles. */
+/** The people and organizations behind a work, in each of their roles. */
 export function PeopleFields({
   value: item,
   onChange,
@@ -65,7 +65,7 @@ export function PeopleFields({
         index > 0 && { label: "Move up", icon: ArrowUp, run: putAt(index - 1) },
         index < others.length && { label: "Move down", icon: ArrowDown, run: putAt(index + 1) },
         {
-          label: isPerson ? "This is an organisation" : "This is a person",
+          label: isPerson ? "This is an organization" : "This is a person",
           icon: isPerson ? Building2 : User,
           run: putAt(index, switchKind(name)),
         },
@@ -131,12 +131,12 @@ export function PeopleFields({
                 </Button>
                 <Button
                   variant="ghost"
-                  aria-label="Add an organisation"
+                  aria-label="Add an organization"
                   className={SMALL_BUTTON}
                   onClick={() => add({ literal: "" })}
                 >
                   <Plus />
-                  Organisation
+                  Organization
                 </Button>
               </>
             )}

@@ -46,7 +46,7 @@ function PlaceRow({
   return (
     <li
       className={cn(
-        "flex items-center rounded-lg pr-2",
+        "flex items-center gap-1 rounded-lg pr-2",
         isCurrent ? "bg-amber-wash font-medium" : "hover:bg-wash",
       )}
     >

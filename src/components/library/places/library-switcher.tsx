@@ -46,9 +46,9 @@ export function LibrarySwitcher(): ReactNode {
       trigger={
         <button
           type="button"
-          aria-label={`Switch library: ${library.name}`}
           className="flex h-12 w-full items-center gap-2 rounded-nav border bg-card px-2 shadow-sheet hover:border-edge"
         >
+          <span className="sr-only">Switch library:</span>
           <LibraryLabel library={library} />
           <ChevronsUpDown className="size-4 shrink-0 text-muted" />
         </button>

@@ -3,6 +3,7 @@ import { Highlighter, SquareDashed, StickyNote } from "lucide-react";
 import type { ReactNode } from "react";
 import { authorOf, cssInk, kindOf, type Annotation } from "@/lib/reader/annotation";
 import { pageReference } from "@/lib/reader/page-reference";
+import { formatDayAndTime } from "@/lib/text/dates";
 
 const ICONS = { text: Highlighter, quick: Highlighter, area: SquareDashed, note: StickyNote };
 
@@ -23,7 +24,7 @@ export function AnnotationByline({ annotation }: { annotation: Annotation }): Re
         <span className="shrink-0 font-medium text-ink">{pageReference(pageLabel)}</span>
       )}
       <span className="truncate">{authorOf(annotation)}</span>
-      <time dateTime={createdAt} title={format(createdAt, "PPp")} className="ml-auto shrink-0">
+      <time dateTime={createdAt} title={formatDayAndTime(createdAt)} className="ml-auto shrink-0">
         {format(createdAt, "d MMM")}
       </time>
     </span>

@@ -1,6 +1,7 @@
 import { format, isSameDay } from "date-fns";
 import type { ReactNode } from "react";
 import { VirtualList } from "@/components/ui/virtual-list";
+import { formatDay } from "@/lib/text/dates";
 import { counted } from "@/lib/text/quantities";
 import type { Version } from "@/lib/writer/version";
 
@@ -21,7 +22,7 @@ export function VersionList({ versions, chosenId, onChoose }: VersionListProps):
       {({ id, kind, name, createdAt, wordCount, editorNames }, index) => (
         <>
           {(index === 0 || !isSameDay(createdAt, versions[index - 1].createdAt)) && (
-            <p className="px-3 pt-3 pb-1.5 rubric">{format(createdAt, "PP")}</p>
+            <p className="px-3 pt-3 pb-1.5 rubric">{formatDay(createdAt)}</p>
           )}
 
           <button

@@ -1,6 +1,5 @@
 "use client";
 
-import { format } from "date-fns";
 import type { ReactNode } from "react";
 import { LocalePicker } from "@/components/citations/locale-picker";
 import { StylePicker } from "@/components/citations/style-picker";
@@ -10,6 +9,7 @@ import { Switch } from "@/components/ui/switch";
 import { useUpdateDocument } from "@/hooks/writer/use-document-actions";
 import { useGrammarSetting, useIgnoredWords } from "@/hooks/writer/use-grammar-setting";
 import { Button } from "@/components/ui/button";
+import { formatDay } from "@/lib/text/dates";
 import { counted, formatSize } from "@/lib/text/quantities";
 import { NAMED_AI_LANGUAGES } from "@/lib/writer/ai-languages";
 import { allows, type WriterDocument } from "@/lib/writer/document";
@@ -84,7 +84,7 @@ function OwnSettings(): ReactNode {
 export function SettingsPanel({ document }: { document: WriterDocument }): ReactNode {
   const facts = {
     Owner: document.ownerName,
-    Created: format(document.createdAt, "PP"),
+    Created: formatDay(document.createdAt),
     Size: formatSize(document.size),
   };
 
