@@ -257,6 +257,21 @@ describe("searching everything", () => {
     expect(await everything("grazing", { kind: "annotations" })).toEqual([]);
   });
 
+  test("follows an abstract as it is edited, in any script", async () => {
+    const file = await ada.call(library.addReference, {
+      params: { id: ada.personalLibraryId },
+      body: { cslItem: { type: "book", title: "Foreshore", abstract: "Of sanderlings." } },
+    });
+    const abstract = "Oystercatchers (ΚΥΜΑΤΑ) carry p53 and H5-N1; 海鸥很多.";
+    await ada.call(library.editFile, { params: file, body: { cslChanges: { abstract } } });
+
+    const count = async (query) => (await everything(query, { kind: "files" })).length;
+    const held = ["foreshore oystercatcher", "κυματα", "p53", "h5-n1", "海鸥"];
+
+    expect(await Promise.all(held.map(count))).toEqual([1, 1, 1, 1, 1]);
+    expect(await Promise.all(["sanderlings", "oystercages"].map(count))).toEqual([0, 0]);
+  });
+
   test("completes the last word as it is typed", async () => {
     expect(await everything("coldhi", { asYouType: true })).toEqual(["passages: Coldhithe"]);
   });

@@ -57,10 +57,15 @@ export function keywordsNeeded(keywords: Keyword[]): number {
   return Math.ceil((2 * keywords.length) / 3);
 }
 
+/** In scripts without capitals, a keyword may also stand inside a word. */
+export function beginsWord({ parts }: Pick<Keyword, "parts">): boolean {
+  return /^[\p{LC}\d]/u.test(parts[0]);
+}
+
 /** A keyword as one of PostgreSQL's regular expressions, with no capitals in it that folding would change. */
 export function keywordPattern({ parts, quoted }: Keyword): string {
   const body = parts.map((part) => part.replace(/[!-/:-@[-`{-~]/g, "\\$&")).join("[^[:alnum:]]*");
-  const edge = /^[\p{LC}\d]/u.test(parts[0]) ? "\\y" : "";
+  const edge = beginsWord({ parts }) ? "\\y" : "";
 
   return `${edge}${body}${quoted ? edge : ""}`;
 }

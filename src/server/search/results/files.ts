@@ -3,7 +3,7 @@ import { byline, familyName } from "@/lib/citations/byline";
 import type { CslItem } from "@/lib/citations/csl";
 import { libraryLink } from "@/lib/library/links";
 import { sourceOf, titleOf, withoutMarkup } from "@/lib/library/titles";
-import { keywordPattern, type Keyword } from "@/lib/search/keywords";
+import { beginsWord, keywordPattern, type Keyword } from "@/lib/search/keywords";
 import { keywordSnippet, markKeywords } from "@/lib/search/snippets";
 import type { Db } from "@/server/db/connection";
 import { isSelected, reachOf } from "@/server/search/scope";
@@ -19,7 +19,7 @@ interface Row {
 }
 
 const LABEL = sql`fold_label(file_label(name, citation_key, csl_item, tags)) collate "und-x-icu"`;
-const PROSE = sql`concat_ws(' ', csl_item ->> 'title', csl_item ->> 'abstract', csl_item ->> 'note') collate "und-x-icu"`;
+const PROSE = sql`file_prose(csl_item) collate "und-x-icu"`;
 
 function hasInLabel(libraryIds: string[], { keywords }: Hunt): RawBuilder<boolean> {
   // The library's index keeps "p53" whole, and parts "COVID-19".
@@ -36,29 +36,48 @@ function hasInLabel(libraryIds: string[], { keywords }: Hunt): RawBuilder<boolea
   return sql`${sql.join([sql`(${sql.join(indexed, sql` or `)})`, ...phrases], sql` and `)}`;
 }
 
+function mayHaveInProse(libraryIds: string[], { keywords }: Hunt): RawBuilder<boolean> {
+  const starts = keywords.filter(beginsWord).map(({ parts }) => parts[0]);
+  if (starts.length === 0) return sql`library_id = any(${libraryIds})`;
+
+  return sql`id = any(array(
+    select file_id from prose_words
+    where library_id = any(${libraryIds}) and starts @@ prose_query(${starts.join(" ")})
+  ))`;
+}
+
 function hasInProse({ keywords }: Hunt): RawBuilder<boolean> {
   const tests = keywords.map((keyword) => sql`${PROSE} ~* ${keywordPattern(keyword)}`);
   return sql`csl_item ?| '{abstract,note}' and ${sql.join(tests, sql` and `)}`;
 }
 
+/** The costly test is put only to as many as it takes, in their final order. */
 function firstFiles(
   db: Db,
   user: { id: string },
   hunt: Hunt,
-  test: RawBuilder<boolean>,
+  indexedTest: RawBuilder<boolean>,
+  costlyTest?: RawBuilder<boolean>,
 ): Promise<Row[]> {
   const inTitle = hunt.keywords.map(
     ({ parts }) => sql`sign(strpos(sort_title, fold_label(${parts[0]})))`,
   );
-
-  return db
+  const ranked = db
     .selectFrom("files")
     .select(["id", "libraryId", "name", "citationKey", "cslItem", "tags"])
     .where(isSelected(user, hunt))
-    .where(test)
+    .where(indexedTest)
     .orderBy(sql.join(inTitle, sql` + `), "desc")
-    .orderBy(sql`ordinal`, "desc")
-    .limit(hunt.offset + hunt.limit)
+    .orderBy(sql`ordinal`, "desc");
+  const wanted = hunt.offset + hunt.limit;
+  if (!costlyTest) return ranked.limit(wanted).execute();
+
+  // The offset keeps the planner from moving the test before the sort.
+  return db
+    .selectFrom(ranked.offset(0).as("ranked"))
+    .selectAll()
+    .where(costlyTest)
+    .limit(wanted)
     .execute();
 }
 
@@ -79,14 +98,20 @@ function notInTitle(file: Row, keywords: Keyword[]): Keyword[] {
   return keywords.filter((keyword) => markKeywords(titleOf(file), [keyword]).marks.length === 0);
 }
 
-/** By title, people, year, source, identifiers and tags; after those, by abstract and note, which have no index. */
+/** By title, people, year, source, identifiers and tags; after those, by abstract and note. */
 export const findFiles: Finder = async (db, user, hunt) => {
   const { keywords, offset, limit, asYouType } = hunt;
   const { libraryIds } = await reachOf(db, user, {});
   const rows = await firstFiles(db, user, hunt, hasInLabel(libraryIds, hunt));
 
   if (rows.length < offset + limit && !asYouType) {
-    const more = await firstFiles(db, user, hunt, hasInProse(hunt));
+    const more = await firstFiles(
+      db,
+      user,
+      hunt,
+      mayHaveInProse(libraryIds, hunt),
+      hasInProse(hunt),
+    );
     rows.push(...more.filter(({ id }) => !rows.some((row) => row.id === id)));
   }
 
