@@ -1,8 +1,9 @@
-import type { UseQueryResult } from "@tanstack/react-query";
+import { useQueryClient, type UseQueryResult } from "@tanstack/react-query";
 import { useState } from "react";
 import { toast } from "sonner";
 import { useAction } from "@/hooks/api/use-action";
-import { useApi } from "@/hooks/api/use-api";
+import { queryKeyOf, useApi } from "@/hooks/api/use-api";
+import { useRefresh } from "@/hooks/api/use-refresh";
 import type { Reply } from "@/lib/api/endpoint";
 import type { DuplicateSet } from "@/lib/library/duplicates/duplicate-set";
 import { dismissDuplicates, listDuplicates, mergeFiles } from "@/lib/library/duplicates/endpoints";
@@ -26,22 +27,42 @@ const idsOf = ({ files }: DuplicateSet): string[] => files.map(({ id }) => id);
 
 export function useDuplicates(libraryId: string): Duplicates {
   const params = { id: libraryId };
-  const refresh = [`/libraries/${libraryId}`];
+  const input = { params, query: { limit: SETS_SHOWN } };
+  const client = useQueryClient();
+  const refresh = useRefresh();
   const [chosenIds, setChosenIds] = useState<string[]>([]);
 
-  const dismissing = useAction(dismissDuplicates, { refresh });
-  const merging = useAction(mergeFiles, {
-    refresh,
-    onSuccess: (_reply, { body: { sets } }) =>
-      toast.success(`Merged ${counted(sets.flat().length, "file")} into ${sets.length}`),
+  /** At once, since the search that confirms it reads the whole library. */
+  function strikeOff(fileIds: string[]): void {
+    client.setQueryData<Reply<typeof listDuplicates>>(
+      queryKeyOf(listDuplicates, input),
+      (found) => {
+        if (!found) return found;
+
+        const items = found.items.filter(({ files }) => !fileIds.includes(files[0].id));
+        return { ...found, items, total: found.total - (found.items.length - items.length) };
+      },
+    );
+    void refresh([`/libraries/${libraryId}`]);
+  }
+
+  const dismissing = useAction(dismissDuplicates, {
+    onSuccess: (_reply, { body }) => strikeOff(body.fileIds),
   });
+  const merging = useAction(mergeFiles, {
+    onSuccess(_reply, { body: { sets } }) {
+      strikeOff(sets.flat());
+      toast.success(`Merged ${counted(sets.flat().length, "file")} into ${sets.length}`);
+    },
+  });
+  const query = useApi(listDuplicates, input);
 
   const survivorOf = (set: DuplicateSet): string =>
     chosenIds.findLast((id) => idsOf(set).includes(id)) ?? fullestOf(set.files).id;
 
   return {
-    query: useApi(listDuplicates, { params, query: { limit: SETS_SHOWN } }),
-    isBusy: merging.isPending || dismissing.isPending,
+    query,
+    isBusy: merging.isPending || dismissing.isPending || query.data?.items.length === 0,
     survivorOf,
     choose: (fileId) => setChosenIds([...chosenIds, fileId]),
     merge: (sets) =>
