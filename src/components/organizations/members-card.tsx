@@ -1,8 +1,10 @@
 import type { ReactNode } from "react";
 import { InvitedRows } from "@/components/sharing/invited-rows";
 import { Card } from "@/components/ui/card";
+import { Instalments } from "@/components/ui/instalments";
 import { Loaded } from "@/components/ui/loaded";
 import { Table, type Column } from "@/components/ui/table";
+import { LIMITS } from "@/config/limits";
 import { useApiList } from "@/hooks/api/use-api-list";
 import { listColleagues } from "@/lib/organizations/endpoints";
 import { USAGE_DAYS, type Colleague, type Organization } from "@/lib/organizations/organization";
@@ -48,7 +50,11 @@ function columnsFor(organization: Organization): Column<Colleague>[] {
 
 export function MembersCard({ organization }: { organization: Organization }): ReactNode {
   const { id, role } = organization;
-  const roster = useApiList(listColleagues, { params: { id } }, { whole: true });
+  const roster = useApiList(
+    listColleagues,
+    { params: { id }, query: { limit: LIMITS.listItems } },
+    { whole: true },
+  );
 
   return (
     <Card
@@ -57,11 +63,15 @@ export function MembersCard({ organization }: { organization: Organization }): R
     >
       <Loaded query={roster}>
         {(members) => (
-          <Table
-            label="People"
-            columns={columnsFor(organization)}
-            rows={members.toSorted(ownerFirst).map((member) => ({ ...member, id: member.userId }))}
-          />
+          <Instalments items={members.toSorted(ownerFirst)} size={25}>
+            {(shown) => (
+              <Table
+                label="People"
+                columns={columnsFor(organization)}
+                rows={shown.map((member) => ({ ...member, id: member.userId }))}
+              />
+            )}
+          </Instalments>
         )}
       </Loaded>
 

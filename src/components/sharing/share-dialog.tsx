@@ -3,6 +3,7 @@
 import type { ReactNode } from "react";
 import { Callout } from "@/components/ui/callout";
 import { Dialog } from "@/components/ui/dialog";
+import { Instalments } from "@/components/ui/instalments";
 import { Loaded } from "@/components/ui/loaded";
 import { LoadingState } from "@/components/ui/loading-state";
 import { useMembers } from "@/hooks/sharing/use-members";
@@ -50,17 +51,23 @@ export function ShareDialog({
         <h3 className="rubric">People with access</h3>
         <Loaded query={members} skeleton={<LoadingState rows={2} />}>
           {(people) => (
-            <ul className="divide-y rounded-nav border">
-              {people.toSorted(ownerFirst).map((member) => (
-                <MemberRow
-                  key={member.userId}
-                  subject={subject}
-                  member={member}
-                  canManage={canManage}
-                />
-              ))}
-              {canManage && <InvitedRows subject={subject} />}
-            </ul>
+            <div tabIndex={0} className="max-h-80 overflow-y-auto rounded-nav border">
+              <Instalments items={people.toSorted(ownerFirst)} size={15}>
+                {(shown) => (
+                  <ul className="divide-y">
+                    {canManage && <InvitedRows subject={subject} />}
+                    {shown.map((member) => (
+                      <MemberRow
+                        key={member.userId}
+                        subject={subject}
+                        member={member}
+                        canManage={canManage}
+                      />
+                    ))}
+                  </ul>
+                )}
+              </Instalments>
+            </div>
           )}
         </Loaded>
       </section>

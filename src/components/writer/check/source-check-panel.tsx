@@ -5,6 +5,7 @@ import type { ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { EmptyState } from "@/components/ui/empty-state";
 import { FailedState } from "@/components/ui/failed-state";
+import { Instalments } from "@/components/ui/instalments";
 import { LoadingState } from "@/components/ui/loading-state";
 import { useCitedFiles } from "@/hooks/citations/use-cited-files";
 import { useSourceCheck } from "@/hooks/writer/check/use-source-check";
@@ -67,21 +68,24 @@ export function SourceCheckPanel(): ReactNode {
       </div>
 
       {report.findings.length > 0 ? (
-        <ul
-          aria-label="Findings"
-          className="flex min-h-0 flex-1 flex-col gap-2 overflow-y-auto p-3"
-        >
-          {report.findings.toSorted(gravestFirst).map((finding) => (
-            <FindingCard
-              key={JSON.stringify([finding.place, finding.fileId, finding.message])}
-              editor={editor}
-              finding={finding}
-              libraryId={libraries.get(finding.fileId ?? "")}
-              onFix={allows(document, "edit") ? fix : undefined}
-              isBusy={isChecking}
-            />
-          ))}
-        </ul>
+        <div className="min-h-0 flex-1 overflow-y-auto p-3">
+          <Instalments items={report.findings.toSorted(gravestFirst)} size={20}>
+            {(shown) => (
+              <ul aria-label="Findings" className="flex flex-col gap-2">
+                {shown.map((finding) => (
+                  <FindingCard
+                    key={JSON.stringify([finding.place, finding.fileId, finding.message])}
+                    editor={editor}
+                    finding={finding}
+                    libraryId={libraries.get(finding.fileId ?? "")}
+                    onFix={allows(document, "edit") ? fix : undefined}
+                    isBusy={isChecking}
+                  />
+                ))}
+              </ul>
+            )}
+          </Instalments>
+        </div>
       ) : quotations + figures > 0 ? (
         <EmptyState
           icon={ShieldCheck}
