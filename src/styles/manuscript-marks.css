@@ -111,7 +111,7 @@
     border-bottom: 2px dotted var(--success);
   }
 
-  :not(span)[data-reformatted] {
+  :not(span, [data-suggested])[data-reformatted] {
     outline: 1.5px dotted var(--success);
     outline-offset: -1px;
   }

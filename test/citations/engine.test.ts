@@ -2,6 +2,7 @@ import fc from "fast-check";
 import { describe, expect, test } from "vitest";
 import { citableFields } from "@/lib/citations/citation";
 import { createEngine } from "@/lib/citations/engine/engine";
+import { findCited } from "@/lib/citations/find-cited";
 import { manuscriptOf } from "@/lib/citations/manuscript";
 import { citationNode, citationsIn } from "@/lib/citations/nodes";
 import { htmlOf } from "@/lib/citations/runs";
@@ -53,6 +54,16 @@ test.for(["apa", "vancouver", "chicago-fullnote-bibliography"])(
     }).toEqual(print(...content).rendering);
   },
 );
+
+test("a paper that co-authors cite from their own libraries is one work, and can be found to cite again", async () => {
+  const paper = { ...tides, DOI: "10.5555/Tides" };
+  const copy = { ...paper, id: "other", title: "Spring Tides.", DOI: "doi:10.5555/tides" };
+  const content = [cite(paper), cite(copy), cite({ ...dunes, DOI: paper.DOI })];
+  const { citations, entries } = (await open("vancouver"))(...content);
+
+  expect([citations, entries.length]).toEqual([["(1)", "(1)", "(2)"], 2]);
+  expect(findCited(citationsIn({ content }), "Wráck 2002")).toEqual([item(paper)]);
+});
 
 test("year letters and initials depend only on what is cited now", async () => {
   const [wind, bank, ditch] = works("same-author-same-year");

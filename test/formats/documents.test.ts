@@ -1,7 +1,7 @@
 import { Transform } from "@tiptap/pm/transform";
 import { Document, Packer, Paragraph, TextRun } from "docx";
 import { beforeAll, describe, expect, test } from "vitest";
-import { citationsIn } from "@/lib/citations/nodes";
+import { citationNode, citationsIn } from "@/lib/citations/nodes";
 import { getFileText } from "@/lib/indexing/endpoints";
 import { bulletList, doc, marked, node, paragraph, table } from "@/lib/writer/builders";
 import { element, field } from "@/lib/writer/formats/docx/out/elements";
@@ -281,6 +281,22 @@ describe("for the reader", () => {
       "Moorbrink, A. (2017)",
     ])
       expect(text).toContain(words);
+  });
+
+  test("tabs and the widths of columns are kept, and Markdown escapes nothing needlessly", async () => {
+    const grid = table(["Site", "Count"]);
+    grid.content[0].content[0].attrs.colwidth = [160];
+    const work = { ...PUMPS, reference: { ...PUMPS.reference, DOI: "10.5555/pump" } };
+    const content = doc(paragraph("North\t12\t55 "), grid, paragraph(citationNode([work])));
+    const document = await write({ content, threads: [] });
+    const markdown = String(await exported(document, "markdown"));
+
+    expect(await printed(document)).toMatch(/North\s12\s55/);
+    expect((await unzipped(await exported(document, "latex")))["main.tex"]).toContain(
+      "{L{0.250}L{0.750}}",
+    );
+    expect(markdown).toContain("55\n");
+    expect(markdown).toContain("<https://doi.org/10.5555/pump>");
   });
 
   test("a character that no font covers is reported, and its code printed", async () => {

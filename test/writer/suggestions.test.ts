@@ -116,8 +116,8 @@ test("a new paragraph break and a removed one are suggestions too", () => {
     .as("Ada", joinBackward, backspace);
 
   expect([split.changes(), joined.changes()]).toEqual([
-    [["Ada", "", "¶New."]],
-    [["Ada", ".¶", ""]],
+    [["Ada", "", " ¶ New."]],
+    [["Ada", ". ¶ ", ""]],
   ]);
   expectOutcomes(split, paragraph("One."), paragraph("New. Two."));
   expectOutcomes(joined, paragraph("OneTwo."));
@@ -139,6 +139,7 @@ test("notes, equations and pictures in a deleted passage wait with it", () => {
 test("a table's rows and columns can be suggested", () => {
   const grid = () => draft(table(["a", "b"], ["c", "d"])).after("c");
 
+  expect(grid().as("Ada", deleteRow).changes()[0][1]).toMatch(/^\[row] +c +d$/);
   expectOutcomes(grid().as("Ada", deleteRow), table(["a", "b"]));
   expectOutcomes(grid().as("Ada", addColumnAfter), table(["a", "", "b"], ["c", "", "d"]));
 });
@@ -212,7 +213,7 @@ test("a suggested line that is made a heading is still one suggestion", () => {
     .after("One.")
     .as("Ada", splitBlock, restyle("heading", { level: 1 }), type("Two"));
 
-  expect(edited.changes()).toEqual([["Ada", "", "¶Two"]]);
+  expect(edited.changes()).toEqual([["Ada", "", " ¶ Two"]]);
   expectOutcomes(edited, paragraph("One."), heading(1, "Two"));
 });
 

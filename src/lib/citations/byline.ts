@@ -23,3 +23,8 @@ export function yearOf({ issued }: CslItem): number | null {
 export function byline(item: CslItem): string {
   return [shortAuthors(item), yearOf(item)].filter(Boolean).join(", ");
 }
+
+/** What a sentence calls a work: its byline, with its title in place of authors that it lacks. */
+export function shortName(item: CslItem): string {
+  return [shortAuthors(item) || item.title || "Untitled", yearOf(item)].filter(Boolean).join(", ");
+}

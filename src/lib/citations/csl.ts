@@ -37,3 +37,9 @@ export interface CslItem {
   URL?: string;
   [field: string]: unknown;
 }
+
+const DOI_PREFIX = /^\s*(?:(?:https?:\/\/)?(?:dx\.)?doi\.org\/|doi:\s*)/i;
+
+export function bareDoi({ DOI }: CslItem): string | undefined {
+  return DOI?.replace(DOI_PREFIX, "");
+}

@@ -3,6 +3,7 @@ import { workId, type CitedItem } from "./citation";
 import type { CslItem } from "./csl";
 import type { PlacedCitation } from "./nodes";
 import type { RenderedCitation } from "./runs";
+import { withCopiesMerged } from "./same-works";
 
 /** One work in a citation, in CSL's own terms. */
 export interface Cite {
@@ -49,16 +50,17 @@ export function citeOf(item: CitedItem, id: string): Cite {
 export function manuscriptOf(citations: PlacedCitation[]): Manuscript {
   const works = new Map<string, CslItem>();
 
-  const mentions = citations.map(({ items, narrative, override, inNote, noteNumber }): Mention => {
-    const known = items.filter((item) => item.reference);
-    const unknownKeys = items.filter((item) => !item.reference).map((item) => item.citationKey);
-    const cites = known.map((item) => citeOf(item, workId(item)));
+  const mentions = withCopiesMerged(citations).map(
+    ({ items, narrative, override, inNote, noteNumber }): Mention => {
+      const known = items.filter((item) => item.reference);
+      const unknownKeys = items.filter((item) => !item.reference).map((item) => item.citationKey);
+      const cites = known.map((item) => citeOf(item, workId(item)));
 
-    for (const [index, { id }] of cites.entries())
-      if (!works.has(id)) works.set(id, known[index].reference!);
+      for (const [index, { id }] of cites.entries()) works.set(id, known[index].reference!);
 
-    return { cites, unknownKeys, narrative, override: override?.text, inNote, noteNumber };
-  });
+      return { cites, unknownKeys, narrative, override: override?.text, inNote, noteNumber };
+    },
+  );
 
   return { mentions, works };
 }

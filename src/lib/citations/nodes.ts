@@ -1,7 +1,8 @@
 import { Node, type JSONContent } from "@tiptap/core";
 import * as v from "valibot";
-import { byline } from "./byline";
-import { Citation, type CitedItem } from "./citation";
+import { pageReference } from "@/lib/reader/page-reference";
+import { shortName } from "./byline";
+import { Citation, citedPages, type CitedItem } from "./citation";
 import { textOf, type RenderedCitation } from "./runs";
 
 export { citedItem, type Citation, type CitedItem } from "./citation";
@@ -10,11 +11,12 @@ const ClipboardCitation = v.pipe(v.string(), v.parseJson(), Citation);
 
 /** What stands for a citation where no style is at hand, and until its style has loaded. */
 export function plainCitation({ items, override }: Citation): string {
-  const names = items.map(({ reference, citationKey, locator }) =>
-    [reference ? byline(reference) || reference.title : `@${citationKey}`, locator]
-      .filter(Boolean)
-      .join(", "),
-  );
+  const names = items.map((item) => {
+    const name = item.reference ? shortName(item.reference) : `@${item.citationKey}`;
+    const place = pageReference(citedPages(item) ?? null) || item.locator;
+
+    return place ? `${name}, ${place}` : name;
+  });
 
   return override?.text ?? `(${names.join("; ")})`;
 }
@@ -55,9 +57,9 @@ export const CitationNode = Node.create({
     },
   ],
 
-  renderHTML: ({ node }) => [
+  renderHTML: ({ node, HTMLAttributes }) => [
     "span",
-    { "data-citation": JSON.stringify(node.attrs) },
+    { ...HTMLAttributes, "data-citation": JSON.stringify(node.attrs) },
     printedText(node.attrs),
   ],
 
@@ -72,7 +74,7 @@ export const BibliographyNode = Node.create({
 
   addAttributes: () => ({ snapshot: { default: null, rendered: false } }),
   parseHTML: () => [{ tag: "div[data-bibliography]" }],
-  renderHTML: () => ["div", { "data-bibliography": "" }],
+  renderHTML: ({ HTMLAttributes }) => ["div", { ...HTMLAttributes, "data-bibliography": "" }],
 });
 
 export function citationNode(

@@ -6,15 +6,18 @@ const NAMES: Record<string, string> = {
   crossReference: "[cross-reference]",
   footnote: "[footnote] ",
   image: "[picture]",
-  table: "[table]",
+  table: "[table] ",
+  tableRow: "[row] ",
+  tableCell: "[cell] ",
+  tableHeader: "[cell] ",
   horizontalRule: "[line]",
   hardBreak: "↵",
 };
 
 /** What stands for a node itself, without its children, where a change is shown as plain text. */
-export function nodeWords({ type, attrs, text, isTextblock }: Node): string {
+export function nodeWords({ type, attrs, text }: Node): string {
   if (type.name === "citation") return printedText(attrs);
   if ("latex" in attrs) return `$${attrs.latex}$`;
 
-  return text ?? (isTextblock ? "¶" : (NAMES[type.name] ?? ""));
+  return text ?? NAMES[type.name] ?? "";
 }

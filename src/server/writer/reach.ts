@@ -1,5 +1,4 @@
 import type { Updateable } from "kysely";
-import type * as v from "valibot";
 import { AppError } from "@/lib/errors/app-error";
 import type { Db } from "@/server/db/connection";
 import type { Tables } from "@/server/db/tables";

@@ -2,23 +2,55 @@
 
 import type { Editor } from "@tiptap/core";
 import { BookOpen, Pencil } from "lucide-react";
-import { useEffect, type ReactNode } from "react";
+import { use, useEffect, type ReactNode } from "react";
 import { FormattedText } from "@/components/citations/formatted-text";
 import { WorkLabel } from "@/components/citations/work-label";
 import { ExcerptCard } from "@/components/reader/excerpt-card";
 import { Anchored } from "@/components/ui/anchored";
 import { Button } from "@/components/ui/button";
 import { Skeleton } from "@/components/ui/loading-state";
+import { TextLink } from "@/components/ui/text-link";
+import { AccountContext } from "@/hooks/accounts/use-account";
 import { useApi } from "@/hooks/api/use-api";
 import { citing, type Shown } from "@/hooks/citations/citing-state";
 import { passageInput, useCitedFiles, useOpenCited } from "@/hooks/citations/use-cited-files";
 import type { CitedItem } from "@/lib/citations/citation";
+import { bareDoi, type CslItem } from "@/lib/citations/csl";
 import { getCitedPassage } from "@/lib/citations/endpoints";
 import { PRINTED, readCitation } from "@/lib/citations/nodes";
 import { htmlOf } from "@/lib/citations/runs";
+import { doiUrl } from "@/lib/library/identifiers";
+import { linkAddress } from "@/lib/writer/link-address";
 
 /** Time enough to move the pointer from the citation onto its card. */
 const LINGER_MS = 250;
+
+/** For a work with no file that this reader can open. */
+function Elsewhere({
+  reference,
+  isInLibrary,
+}: {
+  reference: CslItem;
+  isInLibrary: boolean;
+}): ReactNode {
+  const isSignedIn = use(AccountContext) !== null;
+  const doi = bareDoi(reference);
+  const address = doi ? doiUrl(doi.toWellFormed()) : reference.URL && linkAddress(reference.URL);
+
+  return (
+    <p className="text-xs text-muted empty:hidden">
+      {isSignedIn &&
+        (isInLibrary
+          ? "This reference has no file to open. "
+          : "This work is not in your libraries. ")}
+      {address && (
+        <TextLink href={address} target="_blank" rel="noreferrer nofollow">
+          Open on the web
+        </TextLink>
+      )}
+    </p>
+  );
+}
 
 function CitedSource({ editor, item }: { editor: Editor; item: CitedItem }): ReactNode {
   const file = useCitedFiles(editor).get(item.fileId ?? "");
@@ -46,11 +78,7 @@ function CitedSource({ editor, item }: { editor: Editor; item: CitedItem }): Rea
           Open
         </Button>
       ) : (
-        item.reference && (
-          <p className="text-xs text-muted">
-            {file ? "This reference has no file to open." : "This work is not in your libraries."}
-          </p>
-        )
+        item.reference && <Elsewhere reference={item.reference} isInLibrary={Boolean(file)} />
       )}
     </div>
   );

@@ -11,8 +11,8 @@ import { Loaded } from "@/components/ui/loaded";
 import { LoadingState } from "@/components/ui/loading-state";
 import { CITATION_SEARCH } from "@/hooks/citations/extension";
 import { useCitationSearch } from "@/hooks/citations/use-citation-search";
-import { citedItem } from "@/lib/citations/citation";
-import { titleOf } from "@/lib/library/titles";
+import { workId } from "@/lib/citations/citation";
+import { withoutMarkup } from "@/lib/library/titles";
 
 export function CitationSearch({
   editor,
@@ -23,7 +23,7 @@ export function CitationSearch({
   query: string;
   range: Range;
 }): ReactNode {
-  const { found, active, activate, cite } = useCitationSearch(editor, query);
+  const { found, works, active, activate, cite } = useCitationSearch(editor, query);
   const anchor = useMemo(
     () => ({
       contextElement: editor.view.dom,
@@ -41,30 +41,30 @@ export function CitationSearch({
       onFocusOutside={(event) => event.preventDefault()}
       onMouseDown={(event) => event.preventDefault()}
     >
-      <Loaded query={found} skeleton={<LoadingState rows={2} />}>
-        {({ items }) =>
-          items.length === 0 ? (
+      {active ? (
+        <Command shouldFilter={false} value={workId(active)} onValueChange={activate}>
+          <CommandList label="References">
+            {works.map((work) => (
+              <CommandItem key={workId(work)} value={workId(work)} onSelect={() => cite(work)}>
+                <WorkLabel item={work} />
+              </CommandItem>
+            ))}
+          </CommandList>
+        </Command>
+      ) : (
+        <Loaded query={found} skeleton={<LoadingState rows={2} />}>
+          {() => (
             <p className="px-4 py-6 text-center text-compact text-muted">
               {query
                 ? "Nothing in your libraries matches."
                 : "Add a paper to your library, and you can cite it here."}
             </p>
-          ) : (
-            <Command shouldFilter={false} value={active?.id} onValueChange={activate}>
-              <CommandList label="References">
-                {items.map((file) => (
-                  <CommandItem key={file.id} value={file.id} onSelect={() => cite(file)}>
-                    <WorkLabel item={citedItem(file)} />
-                  </CommandItem>
-                ))}
-              </CommandList>
-            </Command>
-          )
-        }
-      </Loaded>
+          )}
+        </Loaded>
+      )}
 
       <p role="status" className="sr-only">
-        {active && titleOf(active)}
+        {withoutMarkup(active?.reference?.title ?? "")}
       </p>
       <p className="flex items-center gap-1.5 border-t px-4 py-2 text-xs text-muted">
         <Kbd>Enter</Kbd> cite <Kbd>Shift Enter</Kbd> narrative

@@ -14,7 +14,7 @@ const SHOWN_CHARACTERS = 140;
 
 function shorten(words: string): string {
   if (!words.trim()) return "a space";
-  if (words === "¶") return "a paragraph break";
+  if (words.trim() === "¶") return "a paragraph break";
 
   return words.length > SHOWN_CHARACTERS ? `${words.slice(0, SHOWN_CHARACTERS)}…` : words;
 }

@@ -84,7 +84,7 @@ export function EditingTools(): ReactNode {
 
   return (
     <>
-      <div className="contents @max-[860px]:hidden">
+      <div className="contents @max-[975px]:hidden">
         <IconButton icon={Undo2} label="Undo" onClick={() => editor.chain().focus().undo().run()} />
         <IconButton icon={Redo2} label="Redo" onClick={() => editor.chain().focus().redo().run()} />
         <Divider />

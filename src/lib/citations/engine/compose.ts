@@ -1,4 +1,4 @@
-import { byline } from "@/lib/citations/byline";
+import { shortName } from "@/lib/citations/byline";
 import type { Manuscript, Mention } from "@/lib/citations/manuscript";
 import type { Run, RenderedCitation } from "@/lib/citations/runs";
 
@@ -31,7 +31,7 @@ export function compose(
       : { inline: plain(override), note: null };
 
   // Some styles print nothing for some kinds of work, and a citation must never be invisible.
-  const names = cites.map(({ id }) => byline(works.get(id)!) || works.get(id)!.title || "Untitled");
+  const names = cites.map(({ id }) => shortName(works.get(id)!));
   const isBlank = cites.length > 0 && runs.length === 0 && (usesNotes || authors.length === 0);
   const body = isBlank ? plain(`(${names.join("; ")})`) : runs;
 

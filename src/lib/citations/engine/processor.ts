@@ -1,5 +1,5 @@
 import CSL, { type Processor } from "citeproc";
-import type { CslItem } from "@/lib/citations/csl";
+import { bareDoi, type CslItem } from "@/lib/citations/csl";
 import { childOf, element, type LoadedStyle } from "@/lib/citations/styles/style";
 import { AUTHORS_IN_TEXT } from "./narrative";
 import { OUTPUT_FORMAT } from "./output";
@@ -7,8 +7,6 @@ import { traitsOf } from "./traits";
 
 // Its warnings are for those who write styles, and can quote a user's reference.
 CSL.debug = () => undefined;
-
-const DOI_PREFIX = /^\s*(?:(?:https?:\/\/)?(?:dx\.)?doi\.org\/|doi:\s*)/i;
 
 function isEmpty(value: unknown): boolean {
   return typeof value === "object" && value !== null
@@ -29,7 +27,7 @@ function prepare(id: string, work: CslItem): object {
     });
 
   // Styles put their own "https://doi.org/" before a DOI.
-  return { ...Object.fromEntries(fields), id, DOI: work.DOI?.replace(DOI_PREFIX, "") };
+  return { ...Object.fromEntries(fields), id, DOI: bareDoi(work) };
 }
 
 export function createProcessor(style: LoadedStyle, workOf: (id: string) => CslItem): Processor {

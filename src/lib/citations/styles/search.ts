@@ -1,3 +1,4 @@
+import { startsWords, wordsOf } from "@/lib/citations/search-words";
 import type { StyleSummary } from "./style";
 
 /** What most people look for, in the order in which it is offered. */
@@ -18,22 +19,12 @@ const COMMON_STYLES = [
 
 const MINOR_WORDS = new Set(["and", "for", "in", "of", "the"]);
 
-function wordsOf(text: string): string[] {
-  return (
-    text
-      .normalize("NFD")
-      .replace(/\p{M}/gu, "")
-      .toLowerCase()
-      .match(/[\p{L}\p{N}]+/gu) ?? []
-  );
-}
-
 /** A style is found by its title, its id, or its initials: "MLA" is in neither of the others. */
-function searchText({ id, title, isUploaded }: StyleSummary): string {
+function searchWords({ id, title, isUploaded }: StyleSummary): string[] {
   const words = wordsOf(title);
   const initials = words.flatMap((word) => (MINOR_WORDS.has(word) ? [] : word[0])).join("");
 
-  return ` ${[...words, ...(isUploaded ? [] : wordsOf(id)), initials].join(" ")}`;
+  return [...words, ...(isUploaded ? [] : wordsOf(id)), initials];
 }
 
 /** The styles that match all the words typed: an exact title, one's own, the common ones, then the rest. */
@@ -48,14 +39,8 @@ export function searchStyles(styles: StyleSummary[], query: string): StyleSummar
     return place >= 0 ? place : COMMON_STYLES.length + (typed.length > 0 ? title.length : 0);
   }
 
-  function matches(style: StyleSummary): boolean {
-    const text = searchText(style);
-    // Chinese and Japanese titles have no spaces for a word to start after.
-    return typed.every((word) => text.includes(/^\w/.test(word) ? ` ${word}` : word));
-  }
-
   return styles
-    .filter(matches)
+    .filter((style) => startsWords(typed, searchWords(style)))
     .map((style) => ({ style, rank: rank(style) }))
     .sort((a, b) => a.rank - b.rank)
     .map(({ style }) => style);

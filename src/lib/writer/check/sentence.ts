@@ -1,4 +1,4 @@
-import { byline } from "@/lib/citations/byline";
+import { shortName } from "@/lib/citations/byline";
 import type { CitedItem } from "@/lib/citations/citation";
 import type { Span } from "@/lib/reader/reading";
 
@@ -23,7 +23,7 @@ export interface Sentence {
 }
 
 export function workName({ reference, citationKey }: CitedItem): string {
-  return (reference && (byline(reference) || reference.title)) || `@${citationKey}`;
+  return reference ? shortName(reference) : `@${citationKey}`;
 }
 
 /** The sentence as words to show. A narrative citation is one of them. */

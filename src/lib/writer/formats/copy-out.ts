@@ -8,9 +8,8 @@ import { suggestionsOn } from "@/lib/writer/nodes/suggestion";
 import { MISSING_TARGET, numberDocument, type Landmark } from "@/lib/writer/numbering";
 import type { Block, Cell, Inline, ListMarker, Look, Picture, Remark, Target } from "./fair-copy";
 import { safeLink } from "./tidy";
+import { columnWidths, imageWidth } from "./widths";
 
-/** An image with no width of its own is as wide as on screen, where the text is about this wide. */
-const TEXT_WIDTH_PX = 640;
 const LIST_MARKERS: ListMarker[] = ["1", "a", "A", "i", "I"];
 const LOOKS: Record<string, Look> = {
   bold: { bold: true },
@@ -168,18 +167,16 @@ class Copyist {
         })),
     );
 
-    return { type: "table", columns: Math.max(width, 1), rows };
+    return { type: "table", widths: columnWidths(node), rows };
   }
 
-  private image({ attrs }: Node): Block | null {
+  private image(node: Node): Block | null {
+    const { attrs } = node;
     const picture = this.sources.pictures.findIndex(({ id }) => id === attrs.imageId);
     if (picture < 0) return null;
 
-    const width =
-      Number(attrs.width) > 0
-        ? attrs.width / 100
-        : this.sources.pictures[picture].width / TEXT_WIDTH_PX;
-    return { type: "image", picture, alt: String(attrs.alt ?? ""), width: Math.min(width, 1) };
+    const width = imageWidth(node, this.sources.pictures[picture].width);
+    return { type: "image", picture, alt: String(attrs.alt ?? ""), width };
   }
 
   private inlines(parent: Node, position: number): Inline[] {

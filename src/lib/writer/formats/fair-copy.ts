@@ -55,7 +55,8 @@ export type Block = Suggested & { reformatting?: Reformatting | null } & (
     | { type: "code"; language: string | null; text: string; content: Inline[] }
     | { type: "quote"; blocks: Block[] }
     | { type: "list"; marker: ListMarker; start: number; items: Block[][] }
-    | { type: "table"; columns: number; rows: Cell[][] }
+    /** `widths` are the columns' shares. */
+    | { type: "table"; widths: number[]; rows: Cell[][] }
     /** `width` is a share of the text's width. */
     | { type: "image"; picture: number; alt: string; width: number }
     | { type: "equation"; latex: string; target: Target | null }

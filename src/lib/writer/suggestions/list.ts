@@ -14,11 +14,19 @@ export interface SuggestedChange extends Signature {
   formats: Set<string>;
 }
 
+/** The parts of a table are named only by the outermost that is suggested. */
+function suggestedWords(node: Node, parent: Node): string {
+  const isInSuggested = parent.type.spec.tableRole && suggestionsOn(parent).length > 0;
+  if (isInSuggested && !node.isLeaf) return " ";
+
+  return node.isTextblock ? " ¶ " : nodeWords(node);
+}
+
 /** In reading order. */
 export function suggestedChanges(doc: Node): SuggestedChange[] {
   const changes = new Map<string, SuggestedChange>();
 
-  doc.descendants((node, from) => {
+  doc.descendants((node, from, parent) => {
     function changeBy({ id, author, authorId, date }: Signature): SuggestedChange {
       const change = changes.get(id) ?? {
         id,
@@ -37,7 +45,7 @@ export function suggestedChanges(doc: Node): SuggestedChange[] {
     }
 
     for (const suggestion of suggestionsOn(node))
-      changeBy(suggestion)[suggestion.kind] += nodeWords(node);
+      changeBy(suggestion)[suggestion.kind] += suggestedWords(node, parent!);
 
     const reformatting = reformattingOf(node);
     if (!reformatting) return;

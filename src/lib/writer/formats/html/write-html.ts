@@ -75,7 +75,8 @@ export function writeHtml(copy: FairCopy): string {
   const inlines = (content: Inline[]): string => content.map(inline).join("");
   const blocks = (content: Block[]): string => content.map(block).join("\n");
 
-  function table({ rows }: BlockOf<"table">): string {
+  function table({ rows, widths }: BlockOf<"table">): string {
+    const columns = widths.map((share) => `<col style="width:${Math.round(100 * share)}%">`);
     const lines = rows.map((cells) =>
       cells.map((cell) => {
         const tag = cell.header ? "th" : "td";
@@ -86,7 +87,7 @@ export function writeHtml(copy: FairCopy): string {
       }),
     );
 
-    return `<table>\n${lines.map((cells) => `<tr>${cells.join("")}</tr>\n`).join("")}</table>`;
+    return `<table>${columns.join("")}\n${lines.map((cells) => `<tr>${cells.join("")}</tr>\n`).join("")}</table>`;
   }
 
   function block(part: Block): string {

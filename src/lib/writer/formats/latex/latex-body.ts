@@ -11,6 +11,7 @@ import {
   type Target,
   type Words,
 } from "@/lib/writer/formats/fair-copy";
+import { cellWidth } from "@/lib/writer/formats/widths";
 import { citeCommand } from "./latex-citation";
 import { latexMath } from "./latex-math";
 
@@ -98,8 +99,7 @@ export function latexBody(copy: FairCopy, text: (words: string) => string): stri
   }
 
   function table(part: BlockOf<"table">, nested: boolean): string {
-    const column = (span: number): string =>
-      `L{${(Math.floor((1000 * span) / part.columns) / 1000).toFixed(3)}}`;
+    const column = (share: number): string => `L{${(Math.floor(1000 * share) / 1000).toFixed(3)}}`;
 
     const rows = rowCoverage(part).map((row) => {
       const cells = row.map(({ cell, continued }) => {
@@ -108,7 +108,7 @@ export function latexBody(copy: FairCopy, text: (words: string) => string): stri
           : (cell.header ? "\\bfseries " : "") +
             blocks(cell.blocks, true).replaceAll("\n\n", "\\par ");
         return cell.colspan > 1
-          ? `\\multicolumn{${cell.colspan}}{${column(cell.colspan)}}{${body}}`
+          ? `\\multicolumn{${cell.colspan}}{${column(cellWidth(part.widths, cell))}}{${body}}`
           : body;
       });
 
@@ -119,7 +119,7 @@ export function latexBody(copy: FairCopy, text: (words: string) => string): stri
     return environment(
       nested ? "tabular" : "longtable",
       `${body}\n\\bottomrule`,
-      `{*{${part.columns}}{${column(1)}}}`,
+      `{${part.widths.map(column).join("")}}`,
     );
   }
 

@@ -15,6 +15,7 @@ import {
   type Inline,
   type Words,
 } from "@/lib/writer/formats/fair-copy";
+import { safeLink } from "@/lib/writer/formats/tidy";
 import { writeKeyedCitation } from "./citation-syntax";
 
 /** Plain in CommonMark, but to Pandoc a citation, a superscript, attributes or a command of LaTeX. */
@@ -24,6 +25,8 @@ const PANDOC_SIGNS = [
   { character: "{" },
   { character: "\\", after: "[A-Za-z]" },
 ].map((sign) => ({ ...sign, inConstruct: "phrasing" as const }));
+
+const WEB_ADDRESS = /(https?:\/\/\S*[^\s.,;)\]>])/;
 
 const markdown = unified()
   .use(remarkStringify, { bullet: "-", rule: "-", unsafe: PANDOC_SIGNS })
@@ -80,6 +83,19 @@ function joined(nodes: PhrasingContent[]): PhrasingContent[] {
   }
 
   return result;
+}
+
+/** A space at the end of a paragraph means nothing, and would be written as `&#x20;`. */
+function withoutTrailingSpace(nodes: PhrasingContent[]): PhrasingContent[] {
+  const last = nodes.at(-1);
+  return last?.type === "text" ? nodes.with(-1, { ...last, value: last.value.trimEnd() }) : nodes;
+}
+
+/** A reference's web address as a link. As text, its colon would be escaped. */
+function withAddressesLinked(run: Words): Words[] {
+  return run.text
+    .split(WEB_ADDRESS)
+    .map((text, index) => ({ ...run, text, link: index % 2 === 1 ? safeLink(text) : undefined }));
 }
 
 /** A table's cell holds one line, so its blocks are parted by `<br>`. */
@@ -144,7 +160,8 @@ export function writeMarkdown(copy: FairCopy, { keyed }: { keyed: boolean }): st
     }
   }
 
-  const inlines = (content: Inline[]): PhrasingContent[] => joined(content.flatMap(inline));
+  const inlines = (content: Inline[]): PhrasingContent[] =>
+    withoutTrailingSpace(joined(content.flatMap(inline)));
   const blocks = (content: Block[]): BlockContent[] => content.flatMap(block);
 
   function table(part: BlockOf<"table">): BlockContent {
@@ -198,7 +215,9 @@ export function writeMarkdown(copy: FairCopy, { keyed }: { keyed: boolean }): st
       case "bibliography":
         return keyed
           ? raw('<div id="refs"></div>')
-          : part.entries.map((entry) => paragraph(joined(entryRuns(entry).flatMap(spacedNodes))));
+          : part.entries.map((entry) =>
+              paragraph(joined(entryRuns(entry).flatMap(withAddressesLinked).flatMap(spacedNodes))),
+            );
     }
   }
 

@@ -1,6 +1,7 @@
 import { readFile } from "node:fs/promises";
 import type { Rendering } from "@/lib/citations/manuscript";
 import { citationsIn } from "@/lib/citations/nodes";
+import { withCopiesMerged } from "@/lib/citations/same-works";
 import { copyOut } from "@/lib/writer/formats/copy-out";
 import type { ExportFormat } from "@/lib/writer/formats/export-formats";
 import type { FairCopy, Picture } from "@/lib/writer/formats/fair-copy";
@@ -73,7 +74,7 @@ export async function run({
   makePrintable(order);
 
   const { content, rendering, ...about } = order;
-  const citations = citationsIn(content);
+  const citations = withCopiesMerged(citationsIn(content));
   const doc = schema.nodeFromJSON(content);
 
   // The store also holds pictures that only older versions show.

@@ -17,7 +17,8 @@
 #show math.equation: set text(font: ("New Computer Modern Math", ..copy.fonts))
 
 #let words(part) = {
-  let body = if has(part, "code") { raw(part.text) } else [#part.text]
+  // Typst prints nothing for a tab, which would join the words on its two sides.
+  let body = if has(part, "code") { raw(part.text) } else [#part.text.replace("\t", "\u{2003}")]
 
   for (key, look) in (smallCaps: smallcaps, italic: emph, bold: strong, underline: underline, strike: strike) {
     if has(part, key) { body = look(body) }
@@ -78,7 +79,7 @@
         fill: if cell.header { luma(243) },
         text(weight: if cell.header { "bold" } else { "regular" }, blocks(cell.blocks)),
       )))
-      table(columns: (1fr,) * part.columns, ..cells.flatten())
+      table(columns: part.widths.map(share => share * 1fr), ..cells.flatten())
     }
     if part.type == "image" {
       block(sticky: sticky, width: 100%, align(center, image(part.file, width: part.width * 100%, alt: part.alt)))

@@ -206,10 +206,11 @@ export class BlockWriter {
     );
   }
 
-  private table({ columns, rows }: BlockOf<"table">): Table {
+  private table({ widths, rows }: BlockOf<"table">): Table {
     return new Table({
       width: { size: TEXT_WIDTH_TWIPS, type: "dxa" },
-      columnWidths: Array(columns).fill(Math.floor(TEXT_WIDTH_TWIPS / columns)),
+      columnWidths: widths.map((share) => Math.floor(share * TEXT_WIDTH_TWIPS)),
+      layout: "fixed",
       margins: { left: 100, right: 100 },
       rows: rows.map((cells) => {
         const changes = cells.map((cell) => cell.changes?.at(-1));
