@@ -1,10 +1,10 @@
 import { X } from "lucide-react";
-import dynamic from "next/dynamic";
 import { useRouter } from "next/navigation";
 import { useState, type ReactNode } from "react";
 import { Badge } from "@/components/ui/badge";
 import { IconButton } from "@/components/ui/icon-button";
-import { LoadingState } from "@/components/ui/loading-state";
+import { lazyPanel } from "@/components/ui/lazy-panel";
+import { PanelBoundary } from "@/components/ui/panel-boundary";
 import { Tab, TabList, TabPanel, Tabs } from "@/components/ui/tabs";
 import { useDesk } from "@/hooks/reader/use-desk";
 import type { SideTab } from "@/hooks/reader/use-side-panels";
@@ -12,9 +12,8 @@ import type { Excerpt } from "@/lib/reader/anchor";
 import { readerLink } from "@/lib/reader/links";
 import { AnnotationsPanel } from "./annotations/annotations-panel";
 
-const AssistantPanel = dynamic(
-  () => import("@/components/assistant/assistant-panel").then((module) => module.AssistantPanel),
-  { loading: () => <LoadingState /> },
+const AssistantPanel = lazyPanel(
+  async () => (await import("@/components/assistant/assistant-panel")).AssistantPanel,
 );
 
 const PANEL = "flex min-h-0 flex-1 flex-col outline-none data-[state=inactive]:hidden";
@@ -57,7 +56,11 @@ export function SidePanel({ tab }: { tab: SideTab }): ReactNode {
         <AnnotationsPanel />
       </TabPanel>
       <TabPanel value="assistant" tabIndex={-1} forceMount className={PANEL}>
-        {hasAssistant && <AssistantPanel fileId={file.id} request={panels.request} onOpen={open} />}
+        {hasAssistant && (
+          <PanelBoundary>
+            <AssistantPanel fileId={file.id} request={panels.request} onOpen={open} />
+          </PanelBoundary>
+        )}
       </TabPanel>
     </Tabs>
   );

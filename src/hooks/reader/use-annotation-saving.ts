@@ -69,6 +69,8 @@ export function useAnnotationSaving(attachmentId: string): AnnotationSaving {
 
       setSent((all) => all.filter((other) => other.edit !== edit));
       toast.error(`Your ${notice ? "comment" : "change"} was not saved`, {
+        // A new mark has left the page by now, so its notice is the only way back to it.
+        ...(edit.kind === "add" && { duration: Infinity }),
         ...notice,
         description: (failure as Error).message,
         action: { label: "Retry", onClick: retry },
