@@ -5,6 +5,7 @@ import type { ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { EmptyState } from "@/components/ui/empty-state";
 import { Loaded } from "@/components/ui/loaded";
+import { ShowMore } from "@/components/ui/table";
 import { useApiList } from "@/hooks/api/use-api-list";
 import type { SearchState } from "@/hooks/search/use-search-state";
 import { searchEverything } from "@/lib/search/endpoints";
@@ -86,16 +87,7 @@ export function SearchResults({ search, onChange }: SearchResultsProps): ReactNo
             );
           })}
 
-          {list.hasNextPage && (
-            <Button
-              variant="outline"
-              className="self-center"
-              busy={list.isFetchingNextPage}
-              onClick={() => list.fetchNextPage()}
-            >
-              Show more
-            </Button>
-          )}
+          <ShowMore list={list} />
         </div>
       )}
     </Loaded>

@@ -63,7 +63,7 @@ export async function loadPages(
 }
 
 /** The excerpt at a place, from consecutive pages around it. Null if none of them holds it. */
-export function excerptFrom(fileId: string, pages: TextPage[], place: Place): Excerpt | null {
+function excerptFrom(fileId: string, pages: TextPage[], place: Place): Excerpt | null {
   const { attachmentId, start, end } = place;
   const under = pagesUnder(pages, place);
   if (under.length === 0) return null;

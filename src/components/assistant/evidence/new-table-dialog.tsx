@@ -1,6 +1,6 @@
 "use client";
 
-import { FolderOpen, Plus } from "lucide-react";
+import { FolderOpen } from "lucide-react";
 import { useRouter } from "next/navigation";
 import { useState, type ReactNode } from "react";
 import * as v from "valibot";
@@ -17,15 +17,7 @@ import { useTableAction } from "@/hooks/assistant/evidence/use-table-action";
 import { createEvidenceTable } from "@/lib/assistant/evidence/endpoints";
 import { evidenceLink } from "@/lib/assistant/evidence/table";
 import { describePicked, NOTHING_PICKED, type Picked } from "@/lib/library/picked";
-
-const COMMON_QUESTIONS = {
-  Aim: "What was the aim?",
-  Method: "What method was used?",
-  "Sample size": "What was the sample size?",
-  Findings: "What were the main findings?",
-  Limitations: "What are the limitations?",
-  Funding: "Who funded the work?",
-};
+import { CommonQuestions } from "./common-questions";
 
 const { entries } = createEvidenceTable.body;
 
@@ -92,25 +84,14 @@ export function NewTableDialog({
         <Field label="Questions, one to a line" error={errors.questions?.message}>
           <Textarea rows={5} {...form.register("questions")} />
         </Field>
-        <div role="group" aria-label="Common questions" className="-mt-2 flex flex-wrap gap-1.5">
-          {Object.entries(COMMON_QUESTIONS).map(([label, question]) => (
-            <Button
-              key={label}
-              variant="outline"
-              size="sm"
-              className="h-7 px-2 text-xs [&_svg]:size-3"
-              disabled={questions.includes(question)}
-              onClick={() =>
-                form.setValue("questions", `${questions.trim()}\n${question}`.trim(), {
-                  shouldValidate,
-                })
-              }
-            >
-              <Plus />
-              {label}
-            </Button>
-          ))}
-        </div>
+        <CommonQuestions
+          asked={questions}
+          onAdd={(question) =>
+            form.setValue("questions", `${questions.trim()}\n${question}`.trim(), {
+              shouldValidate,
+            })
+          }
+        />
 
         <div className="flex items-center gap-3">
           {model && (

@@ -40,7 +40,7 @@ export function frameOf(shape: PageShape, rotation: number): PageFrame {
   return { matrix, width: sides[turns % 2], height: sides[1 - (turns % 2)] };
 }
 
-export function toView({ matrix: [a, b, c, d, e, f] }: PageFrame, [x, y]: Point): Point {
+function toView({ matrix: [a, b, c, d, e, f] }: PageFrame, [x, y]: Point): Point {
   return [a * x + c * y + e, b * x + d * y + f];
 }
 

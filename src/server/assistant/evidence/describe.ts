@@ -11,7 +11,7 @@ import { citableFields } from "@/lib/citations/citation";
 import type { Db } from "@/server/db/connection";
 import { readCursor, toList, type Paging } from "@/server/db/paging";
 import { describeFiles } from "@/server/library/files";
-import { withCurrentLabels } from "@/server/search/page-labels";
+import { withCurrentLabels } from "@/server/reader/page-labels";
 import type { OwnTable } from "./access";
 
 export function toRowFile({

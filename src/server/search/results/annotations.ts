@@ -6,7 +6,7 @@ import type { Anchor } from "@/lib/reader/anchor";
 import { readerLink } from "@/lib/reader/links";
 import { pageReference } from "@/lib/reader/page-reference";
 import { keywordSnippet } from "@/lib/search/snippets";
-import { withCurrentLabels } from "@/server/search/page-labels";
+import { withCurrentLabels } from "@/server/reader/page-labels";
 import { isSelected } from "@/server/search/scope";
 import { captionOf, matching, type Finder } from "./finder";
 
