@@ -176,13 +176,18 @@ test("a question that names a paper is put to that paper alone, and so are its f
     ["Who funded the kelp study?", kelp],
     ["Summarize Ternley et al.", otters],
     ["Who funded it?", otters],
+    ["Who funded them in the kelp paper?", kelp],
+    ["Which animals fed at dawn?", otters],
+    ["Who funded it?", otters],
+    ["Summarize it", otters],
   ])
     expect(citedFiles(await ask(me, chat, question)), question).toEqual([file.id]);
 
   expect((await ask(me, chat, "Who wrote the otter paper?")).text).toMatch(/Authors.*Ternley/);
   expect((await ask(me, chat, "Has klep grown in the bays?")).text).toContain(
-    "No file mentions “klep”",
+    "no mention of “klep”",
   );
+  expect((await ask(me, chat, "What papers do I have?")).text).toMatch(/2 files[^]*Otters at dawn/);
   expect((await ask(me, chat, "Thanks!")).text).toMatch(/^Ask about your files/);
 });
 

@@ -1,9 +1,9 @@
 import fc from "fast-check";
 import { describe, expect, test } from "vitest";
 import { candidateQuery } from "@/lib/search/candidates";
-import { facetOf } from "@/lib/search/facets";
 import { choosePassages, fairShares } from "@/lib/search/fair-share";
 import { statementsOn } from "@/lib/search/statements";
+import { facetOf } from "@/lib/search/stock-questions";
 import { summarise } from "@/lib/search/summary";
 import { readVector, writeVector } from "@/lib/search/vector";
 
@@ -87,6 +87,8 @@ describe("a question that is asked of every paper", () => {
     { text: "The authors declare that they have no competing interests." },
     { text: "All code and data are available from the college's archive." },
     { heading: "Abstract", text: "We followed sleepers through a week of word lists." },
+    { text: "We hypothesized that long naps would help the most." },
+    { text: "Future work could follow shift workers for a year." },
   ];
 
   function stated(question: string) {
@@ -105,6 +107,10 @@ describe("a question that is asked of every paper", () => {
     ["Any conflicts of interest?", paper[5].text],
     ["Is the code available?", paper[6].text],
     ["What's new here?", paper[7].text],
+    ["What was the hypothesis?", paper[8].text],
+    ["What future work do they suggest?", paper[9].text],
+    ["Which has the larger sample?", paper[1].text],
+    ["Explain the limitations of each in simple terms", paper[2].text],
   ])("“%s” is answered by how papers state it, not by its words", ([question, answer]) => {
     expect(stated(question)).toEqual([answer]);
   });
@@ -114,6 +120,13 @@ describe("a question that is asked of every paper", () => {
     expect(
       statementsOn(facetOf("Limitations"), [{ text }], { maxWords: 90, maxQuotes: 1 }),
     ).toMatchObject([{ start: 0, end: text.length }]);
+  });
+
+  test("follows a list to its end", () => {
+    const text = "Our study had two limitations. First, it was short. Second, nobody kept a diary.";
+    expect(
+      statementsOn(facetOf("Limitations"), [{ text }], { maxWords: 90, maxQuotes: 5 }).at(-1),
+    ).toMatchObject({ start: text.indexOf("Second") });
   });
 
   test("has no answer if the paper does not state it", () => {

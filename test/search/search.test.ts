@@ -1,4 +1,6 @@
 import { beforeAll, describe, expect, test } from "vitest";
+import { QUOTES_ONLY } from "@/config/models";
+import { updatePreferences } from "@/lib/accounts/endpoints";
 import * as library from "@/lib/library/endpoints";
 import { createAnnotation, deleteAnnotation } from "@/lib/reader/endpoints";
 import { searchEverything, searchPassages, searchQuotes } from "@/lib/search/endpoints";
@@ -48,6 +50,11 @@ async function everything(query: string, options = {}, person = ada) {
 async function quotes(query: string) {
   const { excerpts } = await ada.call(searchQuotes, { body: { query } });
   return excerpts.map(({ anchor }) => [anchor.page, anchor.quote]);
+}
+
+async function quotingChat(person: Person) {
+  await person.call(updatePreferences, { body: { baseModel: QUOTES_ONLY } });
+  return startChat(person, { libraryIds: [person.personalLibraryId] });
 }
 
 beforeAll(async () => {
@@ -302,6 +309,44 @@ describe("Quotes only", () => {
   ])("does not cover “%s” for a shared word", async (question) =>
     expect(await quotes(question)).toEqual([]),
   );
+
+  test("keeps to the file that has all of a question, and to what a follow-up asks", async () => {
+    const person = await server.person();
+    const [limpets] = await Promise.all([
+      uploadIndexed(
+        person,
+        "a.md",
+        [
+          "# Introduction",
+          "Warmer winters affect how fast these grazers grow on the open shore.",
+          "Limpets cling to the rock through warmer winters and colder ones alike.",
+          "# Discussion",
+          "Gulls prise many of the smallest ones from the rock at low tide.",
+        ].join("\n\n"),
+      ),
+      uploadIndexed(person, "b.txt", "Warmer winters affect what hotels earn from their guests."),
+    ]);
+    const chat = await quotingChat(person);
+    const said = async (question) => (await ask(person, chat, question)).citations;
+
+    const first = await said("How do warmer winters affect limpets?");
+    expect(new Set(first.map(({ fileId }) => fileId))).toEqual(new Set([limpets.id]));
+
+    const gulls = [{ quote: expect.stringMatching(/^Gulls/) }];
+    expect(await said("Do gulls eat them?")).toMatchObject(gulls);
+    expect(await said("Tell me more")).toEqual([]);
+    expect(await said("Summarize the discussion")).toMatchObject(gulls);
+  });
+
+  test("reads past a slip of the keys, but not from one real word to another", async () => {
+    const chat = await quotingChat(ada);
+
+    expect((await ask(ada, chat, "grantie quarry")).text).toMatch(
+      /read as “granite”[^]*old quarry/,
+    );
+    expect((await ask(ada, chat, "price")).citations).toEqual([]);
+    expect(await everything("grantie", { kind: "passages" })).toEqual(["passages: granite"]);
+  });
 
   test("compares files by a few sentences of each, however long one is", async () => {
     const person = await server.person();

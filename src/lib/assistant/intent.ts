@@ -11,10 +11,13 @@ const WHOLE_FILE_REQUEST = new RegExp(
     String.raw`\b(?:summary|summaries|overview|synopsis|gist|comparison|implications)(?:${ENDS}| (?:of|between) (?:${THE_FILES}|each|both|them|it|this${ENDS})\b)`,
     String.raw`\b(?:give|write|make|provide)\b.{0,30}\b(?:summary|overview|literature review)\b`,
     String.raw`\b(?:main|key|major) (?:point|finding|idea|argument|takeaway|conclusion|result|contribution|theme)s?(?:${ENDS}| (?:of|in|from) ${THE_FILES})`,
-    String.raw`\bwhat(?:'s|’s| is| are) (?:${THE_FILES}|it|this|they|these) (?:all )?about${ENDS}`,
+    String.raw`\bwhat(?:['’]?s| is| are| was) (?:${THE_FILES}|it|this|they|these) (?:all )?about${ENDS}`,
     String.raw`\b${THE_FILES} (?:differ|agree|disagree|compare${ENDS}|have in common)`,
     String.raw`\b(?:differences?|similarit\w+) (?:between|among|across) (?:${THE_FILES}|them)\b`,
     String.raw`\b(?:generate|write|suggest|create|make)\b.{0,30}\b(?:questions|quiz|flashcards)\b`,
+    String.raw`^(?:how |where )?(?:do|are) (?:they|these) (?:agree|disagree|differ(?:ent)?|compare|similar)${ENDS}`,
+    String.raw`^(?:(?:show|give) me |what(?:['’]?s| is| does) )?(?:the )?abstract(?: say| of ${THE_FILES})?${ENDS}`,
+    String.raw`^(?:explain|describe|tell me about) ${THE_FILES}(?: in \w+ \w+| simply| to me)?${ENDS}`,
     String.raw`\btl;?dr\b`,
     String.raw`^(?:bitte |por favor,? )?(?:r[eé]sum[aeií]|compar[ae][rz]?\b|vergleich|riassum|confronta|vergelijk)`,
     String.raw`\bfassen?\b.{0,80}\bzusammen\b|zusammenfass|\bvat\b.{0,80}\bsamen\b|^(?:кратко )?(?:сравни|перескажи|резюмируй)`,
@@ -42,10 +45,9 @@ export function asksForWholeFiles(question: string): boolean {
   return WHOLE_FILE_REQUEST.test(question);
 }
 
-/** Searched for, "thanks" would find every paper's acknowledgements. */
-export function isPleasantry(text: string): boolean {
-  return /^(?:(?:hi|hello|hey|thanks|thank you|ok|okay|great|cheers|a lot|very much)\b[ ,.!]*){1,3}$/i.test(
-    text,
+export function asksForMore(question: string): boolean {
+  return /^(?:(?:please|can you|could you) )?(?:(?:(?:tell|show|give) me |say )?more(?: details?| (?:about|on) (?:it|this|that))?|(?:what|anything) else|go on|continue|elaborate)(?:,? please)?\W*$/i.test(
+    question,
   );
 }
 
@@ -59,6 +61,7 @@ export function asksToExplain(question: string): boolean {
  */
 export function bearingOf(question: string): "leans" | "continues" | "stands" {
   if (question.length > LONGEST_FOLLOW_UP) return "stands";
+  if (asksForMore(question)) return "leans";
 
   const words = question.toLowerCase().match(/[\p{L}\d]+/gu) ?? [];
   const ownWords = words.filter((word) => !SMALL_WORDS.has(word)).length;

@@ -6,8 +6,8 @@ export interface Mention {
   year?: number;
   /** What the files are about. */
   topic: string[];
-  /** "The seal paper" is one. "The pilot study" may be a part of one. */
-  isOneFile: boolean;
+  /** How many files, if the words tell. "The seal paper" is one, but "the pilot study" may be a part of one. */
+  count?: number;
 }
 
 const DOCUMENT = "(?:paper|article|preprint|editorial|book|thesis)";
@@ -26,7 +26,7 @@ const FORMS = [
   String.raw`(?:\b[Tt]he )?${AUTHOR}${SECOND}?${YEAR}(?: ${WORK}\b)?`,
   String.raw`${AUTHOR}['’]s ${WORK}\b`,
   String.raw`(?<=\b[Aa]ccording to )${AUTHOR}`,
-  String.raw`(?<=\b[Dd](?:id|oes|o) )${AUTHOR}${SECOND}?(?= (?:find|say|argue|conclude|report|propose|recommend|study|measure)\b)`,
+  String.raw`(?<=\b[Dd](?:id|oes|o) )${AUTHOR}${SECOND}?(?= (?:find|say|argue|conclude|report|propose|recommend|study|measure|show|use|test|suggest|claim|discuss|mean|manage)\b)`,
   String.raw`\b(?:[Tt]he|[Tt]hat|[Mm]y) ${WORDS}${WORK}\b(?! (?:area|site|period|design|population|group|question|process)s?\b)`,
   String.raw`\b(?:[Tt]he|[Tt]hat|[Mm]y) ${WORK} (?:on|about) (?:the )?(?<topic>[\p{L}\d-]+(?: [\p{L}\d-]+){0,2})(?=[,.?!]|$)`,
 ].map((source) => new RegExp(source, "gu"));
@@ -43,22 +43,40 @@ const LONGEST_QUESTION = 500;
 /** What a mention is replaced with, once the search has been narrowed to its files. */
 const STAND_IN = "the paper";
 
+function countIn(mention: string): number | undefined {
+  if (!new RegExp(DOCUMENT).test(mention)) return undefined;
+  if (/\btwo\b/.test(mention)) return 2;
+  if (/\bthree\b/.test(mention)) return 3;
+
+  return new RegExp(String.raw`\b${DOCUMENT}\b`).test(mention) ? 1 : undefined;
+}
+
+/** Whether a question asks about other files than those that it, or the one before, is about. */
+export function looksBeyond(question: string): boolean {
+  return LOOKS_BEYOND.test(question);
+}
+
 /** The files that a question names. None if it also asks about others, as in "Who cites Lin et al.?" */
 export function mentionsIn(question: string): Mention[] {
-  if (question.length > LONGEST_QUESTION || LOOKS_BEYOND.test(question)) return [];
+  if (question.length > LONGEST_QUESTION || looksBeyond(question)) return [];
 
   const mentions: Mention[] = [];
 
   for (const form of FORMS) {
     for (const { 0: text, groups = {} } of withoutMentions(question, mentions).matchAll(form)) {
       const { author, year } = groups;
-      const isOneFile = new RegExp(String.raw`\b${DOCUMENT}\b`).test(text);
       const topic = (groups.topic?.toLowerCase().match(/[\p{L}\d]+/gu) ?? []).filter(
         (word) => !NO_TOPIC.test(word),
       );
 
       if (author || topic.length > 0)
-        mentions.push({ text, author, year: Number(year) || undefined, topic, isOneFile });
+        mentions.push({
+          text,
+          author,
+          year: Number(year) || undefined,
+          topic,
+          count: countIn(text),
+        });
     }
   }
 

@@ -13,6 +13,16 @@ const SMALL_COUNT = String.raw`\b(?:two|three|four|five|six|seven|eight|nine)`;
 const DATE =
   /\b(?:in|from|between|since|during|until|(?:jan|febr)uary|march|april|may|june|july|august|(?:septem|octo|novem|decem)ber)(?: \d\d?,)? (?:1[5-9]|20)\d\d\b/i;
 const AGE = /\bage[ds]?\b\D{0,20}\d|\d[ -](?:year|month|week|day)s?[ -](?:old|of age)/i;
+const SHARE = /\d ?(?:%|per ?cent)|\b(?:half|a third|a quarter|two.thirds) of\b/i;
+const REASON =
+  /\b(?:because|due to|owing to|caused by|results? from|attribut\w+ to|explained by|the reason)\b/i;
+
+const FORMS: [asked: RegExp, answered: RegExp][] = [
+  [/^when\b|\b(?:what|which) year\b/i, DATE],
+  [/\bhow old\b|\bwhat age/i, AGE],
+  [/\bwhat (?:per ?cent(?:age)?|proportion|share|fraction)\b/i, SHARE],
+  [/^why\b|\bwhat cause[sd]\b/i, REASON],
+];
 
 /** The term in "What is a kebele?" or "What does LBP stand for?" */
 export function termToDefine(question: string): string | undefined {
@@ -45,6 +55,5 @@ export function answerFormOf(question: string): RegExp | undefined {
   const counted = /\bhow many (?:different )?([a-z]{3,}?)(?:ies|e?s)?\b/i.exec(question)?.[1];
   if (counted) return new RegExp(`(?:${COUNT}|${SMALL_COUNT}) (?:[a-z-]+ ){0,3}${counted}`, "i");
 
-  if (/^when\b|\b(?:what|which) year\b/i.test(question)) return DATE;
-  return /\bhow old\b|\bwhat age/i.test(question) ? AGE : undefined;
+  return FORMS.find(([asked]) => asked.test(question))?.[1];
 }

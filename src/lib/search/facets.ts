@@ -1,6 +1,4 @@
 import { COUNT } from "./answer-forms";
-import { FRAMING_WORDS } from "./vocabulary";
-import { wordsOf } from "./words";
 
 /**
  * Something that readers ask of every paper. Its name is a poor guide to its answer: "limited" is
@@ -81,7 +79,8 @@ export const FACETS = {
     sections: /abstract|method|participant|population|sampl|subjects/i,
   },
   findings: {
-    asked: /^(?:findings?|results?|conclusions?|f(?:i|ou)nd|concluded?)$/,
+    asked:
+      /^(?:findings?|results?|conclusions?|f(?:i|ou)nd(?: out)?|concluded?|takeaways?|bottom line)$/,
     isInEveryPaper: true,
     cues: [
       pattern(String.raw`
@@ -89,10 +88,12 @@ export const FACETS = {
         |(?:results|findings|experiments|analys[ie]s|${THIS_WORK}) (?:show|suggest|indicate|demonstrate|reveal|confirm))`),
       pattern(String.raw`
         \bwe (?:f(?:i|ou)nd|observed?|show(?:ed)?)\b|\bsignificantly\b|\boutperform|\bresultados\b|\bergebnisse\b
-        |\b(?:finding|result|conclusion)s? (?:was|is|were|are) that\b`),
+        |\b(?:finding|result|conclusion)s? (?:was|is|were|are) that\b
+        |\d ?%|\b(?:was|were) (?:\S+ ){0,3}(?:higher|lower|associated|correlated)\b`),
     ],
     sections: SUMMING_UP,
-    ownSection: /^[\d. ]*(?:conclu\S+|results|findings)$/i,
+    isCommonplace: true,
+    ownSection: /^[\d. ]*(?:conclu.+|results|findings)$/i,
   },
   limitations: {
     asked: /^(?:limitations?|weakness(?:es)?|caveats?|shortcomings?)$/,
@@ -152,6 +153,25 @@ export const FACETS = {
     sections: /abstract|conclu|recommend|implication/i,
     ownSection: /^[\d. ]*recommendations?$/i,
   },
+  hypothesis: {
+    asked: /^(?:hypothes[ie]s|hypothesi[sz]ed?)(?: test(?:ed)?)?$/,
+    cues: [
+      pattern(String.raw`
+        \b(?:we|it was) (?:\w+ )?(?:hypothesi[sz]ed?|(?:predict|expect)(?:ed)? that)\b
+        |\bour (?:\w+ )?hypothes[ie]s\b|\btest(?:ed)? the (?:\w+ )?hypothes[ie]s\b`),
+      /\bhypothes[ie]s\b|\b(?:test|ask|examine|investigate|determine)(?:e?d)? whether\b/i,
+    ],
+    sections: /abstract|introduc|background|hypothes/i,
+  },
+  outlook: {
+    asked: /^(?:(?:future|further)(?: directions?)?(?: needed)?|next(?: steps?)?|open questions?)$/,
+    cues: [
+      /\b(?:future|further) (?:work|research|stud(?:y|ies)|investigations?|experiments)\b/i,
+      /\bin the future,? we\b|\bwe (?:plan|intend|hope) to\b|\bremains? to be\b|\bnext steps?\b/i,
+    ],
+    sections: /discussion|conclu|future|outlook/i,
+    ownSection: /^[\d. ]*(?:future (?:work|research|directions)|outlook)$/i,
+  },
   availability: {
     asked:
       /^(?:where (?:can i )?(?:find |download )?(?:source )?(?:code|data)(?: available)?|(?:source )?(?:code|data)(?: (?:and|or) (?:code|data))? (?:publicly )?(?:availab\w+|public|shared|released))$/,
@@ -172,21 +192,3 @@ export const FACETS = {
     ownSection: /(?:conflicts? of|competing) interest/i,
   },
 } satisfies Record<string, Facet>;
-
-const AROUND_A_FACET = new Set(
-  `what which who how is are was were did do does the a an of in for by this that these it its they
-  their there main key major primary overall research trial big large reported`.split(/\s+/),
-);
-
-/** The facet that a question asks for, if it asks for nothing else. */
-export function facetOf(question: string): Facet | undefined {
-  if (/["“”]/.test(question)) return undefined;
-  if (/^what did (?:they|the \w+) do\W*$/i.test(question)) return FACETS.method;
-
-  const core = wordsOf(question)
-    .map(({ text }) => text)
-    .filter((word) => !AROUND_A_FACET.has(word) && !FRAMING_WORDS.has(word))
-    .join(" ");
-
-  return Object.values(FACETS).find(({ asked }) => asked.test(core));
-}

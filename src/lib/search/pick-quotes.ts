@@ -20,6 +20,8 @@ export interface QuoteSource extends Matches {
 export interface QuoteLimits {
   maxWords: number;
   maxQuotes: number;
+  /** Holds for sentences that were quoted before, and are to be passed over. */
+  isSaid?: (sentence: string) => boolean;
 }
 
 export const QUOTE_LIMITS: QuoteLimits = { maxWords: 150, maxQuotes: 5 };
@@ -56,6 +58,19 @@ function clip({ text, marks }: QuoteSource, sentence: Span, maxWords: number): S
   };
 }
 
+/** Whether a sentence may be quoted at all. A passage's first one speaks for it. */
+function bearsOn({ terms, phrases }: Query, sentences: MatchedSentence[], index: number): boolean {
+  const { holdsPhrase, terms: held } = sentences[index];
+  if (phrases.length > 0) return holdsPhrase;
+
+  // A sentence with nothing but the earlier question's words would answer that one again.
+  const own = terms.filter(({ role }) => role !== "earlier" && role !== "framing");
+  if (own.length > 0 && terms.some(({ role }) => role === "earlier"))
+    return own.some((term) => held.has(term));
+
+  return index === 0 || held.size + sentences[index - 1].terms.size > 0;
+}
+
 function scoreSentences(
   sources: QuoteSource[],
   query: Query,
@@ -72,8 +87,7 @@ function scoreSentences(
       const carried = weightOf(before.filter((term) => !sentence.terms.has(term)));
       const weight = weightOf(sentence.terms) + QUOTE_WEIGHTS.carried * carried;
 
-      const relevant = query.phrases.length > 0 ? sentence.holdsPhrase : weight > 0 || index === 0;
-      if (sentence.end <= bodyOffset || !relevant) return [];
+      if (sentence.end <= bodyOffset || !bearsOn(query, sentences, index)) return [];
 
       const words = text.slice(sentence.start, sentence.end);
       const total =
@@ -83,7 +97,7 @@ function scoreSentences(
         (query.answerForm?.test(words) ? QUOTE_WEIGHTS.form : 0) +
         (query.spansFiles && SUMMING_UP.test(heading) ? QUOTE_WEIGHTS.summingUp : 0);
 
-      return { ...sentence, source, score: total * quotability(words, sentence.length) };
+      return { ...sentence, source, score: total * quotability(text, sentence) };
     }),
   );
 }
@@ -92,9 +106,11 @@ function scoreSentences(
 export function pickQuotes(
   sources: QuoteSource[],
   query: Query,
-  { maxWords, maxQuotes }: QuoteLimits,
+  { maxWords, maxQuotes, isSaid }: QuoteLimits,
 ): Quoted[] {
-  let waiting = scoreSentences(sources, query).sort((a, b) => b.score - a.score);
+  let waiting = scoreSentences(sources, query)
+    .filter(({ source, start, end }) => !isSaid?.(sources[source].text.slice(start, end)))
+    .sort((a, b) => b.score - a.score);
   if (waiting.length === 0) return [];
 
   const floor = QUOTE_WEIGHTS.floor * waiting[0].score;

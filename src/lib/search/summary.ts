@@ -24,6 +24,8 @@ const KEY_LETTERS = 6;
 const REPEATS = 0.7;
 /** Below this, a sentence is a heading or a stray line, and is used only if there is nothing else. */
 const MIN_FITNESS = 0.25;
+/** The last of the room is left empty rather than given to a sentence with less than this share of the best one's merit. */
+const FLOOR = 0.6;
 
 function sentencesOf(sources: Prose[], atLeast: number): Sentence[] {
   const all = statementsOf(sources).filter(({ text }) => /[\p{L}\d]/u.test(text));
@@ -58,6 +60,11 @@ function centralities(sentences: Sentence[]): number[] {
   return raw.map((value) => value / top);
 }
 
+function isFinding({ text, section }: Sentence): boolean {
+  const [sure, likely] = FACETS.findings.cues;
+  return sure.test(text) || (SUMMING_UP.test(section) && likely.test(text));
+}
+
 function overlap(a: Sentence, b: Sentence): number {
   return [...a.keys].filter((key) => b.keys.has(key)).length / Math.min(a.keys.size, b.keys.size);
 }
@@ -82,7 +89,7 @@ export function summarise(
       (SUMMING_UP.test(sentence.section) ? MERITS.summingUp : 0) +
       (FACETS.aim.cues.some((cue) => cue.test(sentence.text)) ? MERITS.aim : 0) +
       MERITS.onTopic * relevance(sentence);
-    const finding = FACETS.findings.cues[0].test(sentence.text) ? MERITS.finding : 0;
+    const finding = isFinding(sentence) ? MERITS.finding : 0;
     const fit = fitness(sentence);
 
     return {
@@ -90,27 +97,33 @@ export function summarise(
       asGist: Math.max(0, merit + gist[index]) * fit,
       asDetail: (merit + finding) * fit,
       novelty: 1,
+      apartness: 1,
     };
   });
 
   const picks: Quoted[] = [];
+  const floor = FLOOR * waiting.reduce((top, { asDetail }) => Math.max(top, asDetail), 0);
   let room = maxWords;
 
   while (waiting.length > 0 && picks.length < maxQuotes) {
-    const score = picks.length === 0 ? "asGist" : "asDetail";
-    const best = waiting.reduce((a, b) => (b[score] * b.novelty > a[score] * a.novelty ? b : a));
+    const role = picks.length === 0 ? "asGist" : "asDetail";
+    const scoreOf = (each: (typeof waiting)[number]): number =>
+      each[role] * each.novelty * each.apartness;
+    const best = waiting.reduce((a, b) => (scoreOf(b) > scoreOf(a) ? b : a));
 
     picks.push({ source: best.source, start: best.start, end: best.end });
     room -= best.length;
 
     for (const each of waiting) {
       each.novelty = Math.min(each.novelty, 1 - overlap(each, best));
-      if (Math.abs(each.source - best.source) <= 1) each.asDetail *= NEARBY;
+      if (Math.abs(each.source - best.source) <= 1) each.apartness *= NEARBY;
     }
 
     waiting = waiting.filter(({ text, length }) => text !== best.text && length <= room);
 
-    const fresh = waiting.filter(({ novelty }) => novelty > 1 - REPEATS);
+    const fresh = waiting.filter(
+      ({ novelty, asDetail }) => novelty > 1 - REPEATS && asDetail >= floor,
+    );
     if (picks.length + fresh.length >= minQuotes) waiting = fresh;
   }
 

@@ -22,6 +22,10 @@ export interface Term {
   weight: number;
   /** How much of the question's subject it carries, whether or not any file holds it. */
   importance: number;
+  /** How surprising it is to meet it in the libraries searched. */
+  rarity: number;
+  /** No file searched uses it, or a word that stands in for it. Known only of libraries and of a few files. */
+  isMissing: boolean;
   isName: boolean;
   /** Lexemes that answer to it as well as its own do. */
   standIns: string[];
@@ -42,6 +46,12 @@ const FULLY_SPECIFIC_LETTERS = 9;
 
 const SCRAP_LETTERS = 2;
 
+/** A small library says little of how rare a word is, so it is judged as if it had this many more. */
+const UNSEEN_PASSAGES = 1_000;
+
+/** However long the question before was, it weighs as this many words, or it would drown its follow-up. */
+const EARLIER_WORDS = 2;
+
 function countOf(lexemes: string[], { passages, byLexeme }: Counts): number {
   const byLanguage = new Map<string, number>();
 
@@ -58,7 +68,7 @@ function countOf(lexemes: string[], { passages, byLexeme }: Counts): number {
 }
 
 /** BM25's inverse document frequency. */
-function rarity(lexemes: string[], counts: Counts): number {
+function inverseFrequency(lexemes: string[], counts: Counts): number {
   const count = countOf(lexemes, counts);
   return Math.log(1 + (counts.passages - count + 0.5) / (count + 0.5));
 }
@@ -104,20 +114,25 @@ export function termsOf(wording: Wording, vocabulary: Vocabulary, asQuestion: bo
     const role = FRAMING_WORDS.has(word.text) ? "framing" : given;
     const lexemes = heldLexemes(word);
     const blended =
-      TERM_WEIGHTS.localRarity * rarity(lexemes, local) +
-      (1 - TERM_WEIGHTS.localRarity) * rarity(lexemes, library);
+      TERM_WEIGHTS.localRarity * inverseFrequency(lexemes, local) +
+      (1 - TERM_WEIGHTS.localRarity) * inverseFrequency(lexemes, library);
+
+    const count = countOf(lexemes, library);
+    const standIns = wording.related
+      .filter(({ asked }) => asked.includes(word))
+      .flatMap(({ written }) => written.flatMap(heldLexemes));
 
     terms.set(key, {
       text: word.text,
       role,
       lexemes,
-      frequency: countOf(lexemes, library) / Math.max(1, library.passages),
+      frequency: count / Math.max(1, library.passages),
       weight: scale * TERM_WEIGHTS[role] * blended,
       importance: wording.names.includes(word) ? 1 : importanceOf(word, role),
       isName: wording.names.includes(word),
-      standIns: wording.related
-        .filter(({ asked }) => asked.includes(word))
-        .flatMap(({ written }) => written.flatMap(heldLexemes)),
+      rarity: Math.log((library.passages + UNSEEN_PASSAGES) / (count + 0.5)),
+      isMissing: countOf([...lexemes, ...standIns], local) === 0,
+      standIns,
     });
 
     return terms.get(key);
@@ -143,7 +158,8 @@ export function termsOf(wording: Wording, vocabulary: Vocabulary, asQuestion: bo
     }
   }
 
-  for (const word of wording.earlier) add(word, "earlier");
+  const earlier = wording.earlier.filter((word) => !isStopWord(word));
+  for (const word of earlier) add(word, "earlier", Math.min(1, EARLIER_WORDS / earlier.length));
 
   if (asQuestion || words.some(isStopWord)) {
     for (const { written } of wording.related) for (const word of written) add(word, "related");

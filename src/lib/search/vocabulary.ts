@@ -13,6 +13,12 @@ export const FRAMING_WORDS = new Set(
   什 么 什么 多少 哪 哪些 哪个 哪里 谁 如何 怎么 吗 的 是 了`.split(/\s+/),
 );
 
+/** Words that set a task. Files need not use them, so a slip in one is known without their help. */
+export const ASKING_WORDS = new Set(
+  `summarize summarise summary summaries limitation limitations conclusion conclusions findings
+  methodology methods hypothesis hypotheses recommendation recommendations`.split(/\s+/),
+);
+
 export interface Concept {
   /** How people ask about it. */
   asked: RegExp;
@@ -56,7 +62,7 @@ export const CONCEPTS: Concept[] = [
   },
   {
     asked:
-      /\b(?:how well|better|best|perform(?:s|ed|ance)?|improve(?:s|d|ments?)?|outperforms?)\b/i,
+      /\b(?:how well|better|best|beats?|perform(?:s|ed|ance)?|improve(?:s|d|ments?)?|outperforms?)\b/i,
     written: "outperforms improvement achieves better results",
   },
   {
@@ -82,17 +88,4 @@ export const CONCEPTS: Concept[] = [
 ];
 
 export const ASKS_FOR_NUMBER =
-  /\b(?:how (?:many|much|long|large|big|old|high|often|far|well)|when|what (?:year|percentage|proportion|share)|size|number of|duration|wie ?viele?|wann|combien|cu[aá]nt[oa]s?|quant[oa]s?)\b|多少|几/i;
-
-const TASK_WORDS =
-  /^(?:(?:summar|similarit|zusammen|vergleich|r[eé]sum)\p{L}*|overview|compar(?:e|a|ar|ison)|contrast|differ(?:ences?)?|(?:dis)?agree|brief(?:ly)?|short|concise|main|key|points?|two|three|connected|attached|write|generate|questions?|sentences?|words|tl|dr)$/u;
-
-/** What is left of "Compare what these papers say about grazing" without the words that set the task. */
-export function topicOf(request: string): string {
-  return request
-    .replace(/\p{L}+/gu, (word) => {
-      const lower = word.toLowerCase();
-      return TASK_WORDS.test(lower) || FRAMING_WORDS.has(lower) ? "" : word;
-    })
-    .trim();
-}
+  /\b(?:how (?:many|much|long|large|big|old|high|often|far|well)|when|what (?:year|per ?cent(?:age)?|proportion|share|fraction)|size|number of|duration|wie ?viele?|wann|combien|cu[aá]nt[oa]s?|quant[oa]s?)\b|多少|几/i;

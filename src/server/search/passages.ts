@@ -3,6 +3,7 @@ import type { Excerpt } from "@/lib/reader/anchor";
 import { matchText, type Matches, type Query } from "@/lib/search/matches";
 import type { Passage } from "@/lib/search/passage";
 import type { Quoted } from "@/lib/search/pick-quotes";
+import { markerLength } from "@/lib/search/quotability";
 import { wordsOf } from "@/lib/search/words";
 import type { Db } from "@/server/db/connection";
 import { excerptsAt } from "@/server/reader/text";
@@ -50,8 +51,10 @@ export async function matchPassages<Each extends Passage>(
 /** The excerpts at some ranges of these passages. */
 export function excerptsOf(db: Db, passages: Passage[], ranges: Quoted[]): Promise<Excerpt[]> {
   const places = ranges.map(({ source, start, end }) => {
-    const { attachmentId, start: offset } = passages[source];
-    return { attachmentId, start: offset + start, end: offset + end };
+    const { attachmentId, start: offset, text } = passages[source];
+    const from = start + markerLength(text.slice(start, end));
+
+    return { attachmentId, start: offset + from, end: offset + end };
   });
 
   return excerptsAt(db, places);

@@ -1,15 +1,17 @@
 import type { Excerpt } from "@/lib/reader/anchor";
-import { facetOf } from "@/lib/search/facets";
 import { weightOf, type Query } from "@/lib/search/matches";
 import type { Passage } from "@/lib/search/passage";
 import type { QuoteLimits } from "@/lib/search/pick-quotes";
+import { isProse } from "@/lib/search/quotability";
+import { sectionAskedFor } from "@/lib/search/sections";
+import { pickerFor } from "@/lib/search/stock-questions";
 import { summarise } from "@/lib/search/summary";
-import { topicOf } from "@/lib/search/vocabulary";
+import { topicOf } from "@/lib/search/topic";
 import type { Context } from "@/server/context";
 import type { Db } from "@/server/db/connection";
-import { facetQuotes } from "./facet-quotes";
 import { excerptsOf, matchPassages } from "./passages";
 import { filesInScope, reachOf } from "./scope";
+import { pickFromFile } from "./stock-quotes";
 import { weighQuery } from "./weigh-query";
 import { readWholeFiles, type WholeRequest } from "./whole-files";
 
@@ -37,7 +39,9 @@ async function summariseOne(
     return weightOf(named.filter((term) => terms.has(term))) / (weightOf(named) || 1);
   });
 
-  return excerptsOf(db, sources, picks);
+  // A sheet of figures has no sentences to sum it up.
+  const sentences = picks.filter((pick) => isProse(sources[pick.source].text, pick));
+  return excerptsOf(db, sources, sentences);
 }
 
 /**
@@ -62,16 +66,18 @@ export async function summariseFiles(
     query: topicOf(query),
     asQuestion: true,
   });
-  const facet = facetOf(topicOf(query));
+  const picker = pickerFor(topicOf(query));
+  const section = sectionAskedFor(query);
   const limits = read.length > 1 ? EACH_OF_SEVERAL : ONE_SUMMARY;
 
   const summaries = new Map<string, Excerpt[]>();
 
   for (const { fileId, passages } of read) {
-    const stated = facet ? await facetQuotes(db, user, fileId, { facet, query, ...limits }) : [];
+    const wanted = passages.filter(({ heading }) => section?.heading.test(heading) ?? true);
+    const stated = picker ? await pickFromFile(db, user, fileId, { picker, query, ...limits }) : [];
     summaries.set(
       fileId,
-      stated.length > 0 ? stated : await summariseOne(db, passages, topic, limits),
+      stated.length > 0 ? stated : await summariseOne(db, wanted, topic, limits),
     );
   }
 

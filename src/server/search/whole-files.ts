@@ -1,7 +1,8 @@
 import { sql } from "kysely";
 import { choosePassages, fairShares, type Outlined } from "@/lib/search/fair-share";
 import type { Passage } from "@/lib/search/passage";
-import { topicOf } from "@/lib/search/vocabulary";
+import { sectionAskedFor, sectionUnder } from "@/lib/search/sections";
+import { topicOf } from "@/lib/search/topic";
 import type { Context } from "@/server/context";
 import type { Db } from "@/server/db/connection";
 import { loadPassages } from "./passages";
@@ -47,6 +48,14 @@ async function loadOutlines(
   return rows;
 }
 
+/** The section that a request names, or all of a file that has none such. */
+function partWanted(outline: Outlined[], request: string): Outlined[] {
+  const section = sectionAskedFor(request);
+  const part = section ? sectionUnder(outline, section.heading) : [];
+
+  return part.length > 0 ? part : outline;
+}
+
 /** Every file in scope, each with a fair share of `maxWords`: a long one never crowds out the others. */
 export async function readWholeFiles(
   { db }: Pick<Context, "db">,
@@ -62,7 +71,8 @@ export async function readWholeFiles(
     db,
     readable.map(({ id }) => id),
   );
-  const needs = outlines.map(({ outline }) => outline.reduce((sum, { length }) => sum + length, 0));
+  const parts = outlines.map(({ outline }) => partWanted(outline, query));
+  const needs = parts.map((part) => part.reduce((sum, { length }) => sum + length, 0));
   const shares = fairShares(needs, maxWords);
   const topic = topicOf(query);
   const read = new Map<string, WholeFile>();
@@ -75,7 +85,7 @@ export async function readWholeFiles(
       .filter((hit) => hit.attachmentId === attachmentId)
       .map(({ ordinal }) => ordinal);
 
-    const ordinals = choosePassages(outline, shares[index], onTopic);
+    const ordinals = choosePassages(parts[index], shares[index], onTopic);
     const passages = await loadPassages(
       db,
       ordinals.map((ordinal) => ({ attachmentId, ordinal })),

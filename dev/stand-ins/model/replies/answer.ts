@@ -2,9 +2,10 @@ import { NOT_COVERED_MARKER } from "@/lib/assistant/checking/markers";
 import { stemsOf } from "@/lib/assistant/checking/matching";
 import { escapeMarkdown } from "@/lib/assistant/marks";
 import type { AnswerInput } from "@/lib/assistant/model-input";
+import { endsAsStatement } from "@/lib/search/quotability";
+import { statementsOf } from "@/lib/search/statements";
 import { summarise } from "@/lib/search/summary";
-import { topicOf } from "@/lib/search/vocabulary";
-import { splitSentences } from "@/lib/text/sentences";
+import { topicOf } from "@/lib/search/topic";
 import type { SampleReply } from "@dev/stand-ins/model/sample-model";
 
 const CLAIMS = 3;
@@ -51,8 +52,11 @@ function answer(sources: Source[], searchedFor: string): string {
 
   const sentences = sources
     .flatMap(({ passages }) => passages)
-    .flatMap(({ id, text }) => splitSentences(text).map((sentence) => ({ id, sentence })))
-    .filter(({ sentence }) => /[.。]\S*$/.test(sentence))
+    .flatMap(({ id, text }) =>
+      statementsOf([{ text }])
+        .filter((each) => each.isProse && endsAsStatement(each.text))
+        .map((each) => ({ id, sentence: each.text })),
+    )
     .map((each) => ({
       ...each,
       shared: [...stemsOf(each.sentence)].filter((stem) => wanted.has(stem)).length,

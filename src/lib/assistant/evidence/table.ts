@@ -11,7 +11,7 @@ export const EVIDENCE_LIMITS = {
   quoteCharacters: 2_000,
 } as const;
 
-export const CellStatus = v.picklist([
+const CellStatus = v.picklist([
   "waiting",
   "found",
   "not_found",
@@ -24,7 +24,7 @@ export const EvidenceCell = v.object({
   id: Id,
   questionId: Id,
   status: CellStatus,
-  /** Empty in Quotes only, where the quotation is the answer. */
+  /** Empty where the quotation is the answer, as in Quotes only. */
   answer: v.string(),
   excerpt: v.nullable(Excerpt),
   /** Why it failed. */

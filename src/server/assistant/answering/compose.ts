@@ -1,10 +1,11 @@
-import { asksToExplain, isPleasantry } from "@/lib/assistant/intent";
+import { asksToExplain } from "@/lib/assistant/intent";
 import { QUOTES_ONLY_NAME } from "@/lib/assistant/models";
+import { setReplyTo } from "@/lib/assistant/set-replies";
 import type { Excerpt } from "@/lib/reader/anchor";
 import { findModel, requireModel, reserveUse, type Model } from "@/server/assistant/model";
 import { researchFiles } from "@/server/assistant/research/files";
 import { emptyResearch, type Findings } from "@/server/assistant/research/findings";
-import { narrowToNamedFiles } from "@/server/assistant/research/named-files";
+import { narrowToFilesMeant } from "@/server/assistant/research/narrowing";
 import { researchResults } from "@/server/assistant/research/results";
 import { searchScholarly } from "@/server/assistant/research/scholarly";
 import { searchWeb } from "@/server/assistant/research/web";
@@ -14,13 +15,12 @@ import { chargeKey } from "./ending";
 import { readFocus } from "./focus";
 import { loadHistory } from "./history";
 import { writeWithModel } from "./model-answer";
-import { notCovered, quotedAnswer } from "./quoted-answer";
+import { notCovered } from "./not-covered";
+import { quotedAnswer } from "./quoted-answer";
 import type { Asked, Turn } from "./turn";
 
 const NOTHING_TO_EXPLAIN =
   "Open a file and choose Explain on one of its annotations, or paste the words after this prompt.";
-const INVITATION =
-  "Ask about your files whenever you like. Each answer shows the pages it comes from.";
 
 function chooseModel({ context, user, chat, message: { focus } }: Asked): Promise<Model | null> {
   if (focus) return findModel(context, user, "area" in focus ? "multiModalModel" : "baseModel");
@@ -50,9 +50,10 @@ export async function compose(asked: Asked, draft: Draft, signal: AbortSignal): 
   const turn: Turn = { ...asked, model, history, signal };
 
   const readsFiles = chat.tool === "doc_retrieval" && !message.focus;
-  if (readsFiles && isPleasantry(message.question)) return draft.append([INVITATION]);
+  const setReply = readsFiles && setReplyTo(message.question);
+  if (setReply) return draft.append([setReply]);
 
-  const narrowed = readsFiles ? await narrowToNamedFiles(turn) : turn;
+  const narrowed = readsFiles ? await narrowToFilesMeant(turn) : turn;
   const details = readsFiles && (await detailsAnswer(narrowed));
   if (details) return draft.append([details]);
 
@@ -74,7 +75,7 @@ export async function compose(asked: Asked, draft: Draft, signal: AbortSignal): 
     writtenBy: model ? (covered ? model.name : null) : QUOTES_ONLY_NAME,
   });
 
-  if (!covered) return draft.append([notCovered(findings)]);
+  if (!covered) return draft.append([notCovered(narrowed, findings)]);
   if (!model) return draft.append(quotedAnswer(message, findings));
 
   const selectedWords = selected?.anchor.quote;

@@ -36,12 +36,16 @@ export async function loadHistory({ context: { db }, chat, message }: Asked): Pr
 
   return earlier.map((each) => {
     const question = shortened(each.question);
-    if (!filesBehind(each).every((id) => inReach.has(id))) return { question, answer: "" };
+    if (!filesBehind(each).every((id) => inReach.has(id)))
+      return { question, answer: "", citedFileIds: [] };
 
     const selected = selectionOf(each);
     return {
       question: selected ? `${question}\n${wordsToSearch(selected)}` : question,
       answer: shortened(replaceMarks(each.text, () => "")),
+      citedFileIds: [...new Set(each.citations.flatMap(({ fileId }) => fileId ?? []))].filter(
+        (id) => inReach.has(id),
+      ),
     };
   });
 }

@@ -7,7 +7,7 @@ import type { Model } from "@/server/assistant/model";
 import { answerPrompt } from "@/server/assistant/model-prompts";
 import type { Findings } from "@/server/assistant/research/findings";
 import type { Draft, Part } from "./draft";
-import { notCovered } from "./quoted-answer";
+import { notCovered } from "./not-covered";
 import type { Turn } from "./turn";
 
 /** A reply that comes in one lump is checked a little at a time, so that other requests go on. */
@@ -57,7 +57,7 @@ export async function writeWithModel(
         return mark(UNSUPPORTED);
       case "not_covered":
         saidNotCovered = true;
-        return notCovered({ research });
+        return notCovered(turn, { research });
     }
   }
 

@@ -1,8 +1,11 @@
 import { escapeMarkdown } from "@/lib/assistant/marks";
 import type { Message } from "@/lib/assistant/message";
 import { BUILT_IN } from "@/lib/assistant/prompts";
+import { HOW_TO_NAME_A_FILE } from "@/lib/assistant/set-replies";
+import { isAskedOfAnyPaper } from "@/lib/search/stock-questions";
 import type { Findings } from "@/server/assistant/research/findings";
 import type { Part } from "./draft";
+import { anyOfWords } from "./not-covered";
 
 /** Said first for the built-in prompts that ask for more than quoting can do. */
 const CAVEATS = new Map([
@@ -20,53 +23,41 @@ const CAVEATS = new Map([
   ],
 ]);
 
-const UNKNOWN_WORDS_NAMED = 3;
+/** Owns up to a mended slip, and keeps sentences on cancer from passing for an answer on coffee. */
+function remarksOn({ slip, missingWords = [], research }: Findings): string {
+  const files = research.sources.length > 1 ? "The files quoted do" : "The file quoted does";
 
-type Searched = Pick<Findings, "research" | "unknownWords">;
-
-/** Shows up a slip of the keys, and keeps sentences on cancer from passing for an answer on coffee. */
-function lacking({ unknownWords = [] }: Searched): string {
-  if (unknownWords.length === 0) return "";
-
-  const words = unknownWords
-    .slice(0, UNKNOWN_WORDS_NAMED)
-    .map((word) => `“${escapeMarkdown(word)}”`);
-  return `No file mentions ${new Intl.ListFormat("en", { type: "disjunction" }).format(words)}.`;
-}
-
-/** What an answer says when there is nothing to answer from. */
-export function notCovered(findings: Searched): string {
-  const { tool, fileCount, unreadCount, sources } = findings.research;
-
-  if (tool !== "doc_retrieval") {
-    return sources.length > 0
-      ? "The search results do not cover this question."
-      : "The search found nothing. Try other words, or wider settings.";
-  }
-  if (fileCount > 0)
-    return `The connected files do not cover this question. ${lacking(findings)}`.trimEnd();
-
-  return unreadCount > 0
-    ? "None of the connected files could be read, so they do not cover this question."
-    : "This chat has no files to read. Connect a file, a folder or a library that holds some.";
+  return [
+    slip && `“${slip.typed}” was read as “${slip.meant}”.`,
+    missingWords.length > 0 &&
+      `${files} not mention ${anyOfWords(missingWords)}. These sentences come closest.`,
+  ]
+    .filter(Boolean)
+    .join("\n\n");
 }
 
 /** Quotes only: the sentences found, as they stand. Those of several sources go under their titles. */
 export function quotedAnswer({ question }: Message, findings: Findings): Part[] {
   const { research, extracts } = findings;
   const quotedSources = new Set(extracts.map(({ source }) => source));
-  const lack = lacking(findings);
-  const caveat = CAVEATS.get(question) ?? (lack && `${lack} These sentences come closest.`);
+  const leavesFilesOut = isAskedOfAnyPaper(question) && quotedSources.size < research.fileCount;
+  const caveat = CAVEATS.get(question) ?? remarksOn(findings);
   const blocks: Part[][] = caveat ? [[caveat]] : [];
 
   for (const source of quotedSources) {
-    if (quotedSources.size > 1)
+    if (quotedSources.size > 1 || leavesFilesOut)
       blocks.push([`### ${escapeMarkdown(research.sources[source].title)}`]);
 
     for (const extract of extracts.filter((each) => each.source === source)) {
       const span = { start: 0, end: extract.text.length };
       blocks.push([`> “${escapeMarkdown(extract.text)}”`, { extract, span, quoted: true }]);
     }
+  }
+
+  if (leavesFilesOut) {
+    blocks.push([
+      `This is from ${quotedSources.size} of ${research.fileCount} files. ${HOW_TO_NAME_A_FILE}`,
+    ]);
   }
 
   return blocks.flatMap((block, index) => (index > 0 ? ["\n\n", ...block] : block));

@@ -7,6 +7,7 @@ import type { Context } from "@/server/context";
 export interface Exchange {
   question: string;
   answer: string;
+  citedFileIds: string[];
 }
 
 /** A saved question, and who asked it where. */
@@ -23,4 +24,6 @@ export interface Turn extends Asked {
   model: Model | null;
   history: Exchange[];
   signal: AbortSignal;
+  /** The chat's files have been cut down to those that the question means. */
+  isNarrowed?: boolean;
 }

@@ -4,15 +4,7 @@ import { byline } from "@/lib/citations/byline";
 import { freeName, titleOf } from "@/lib/library/titles";
 import type { Excerpt } from "@/lib/reader/anchor";
 import type { Db } from "@/server/db/connection";
-import type { Extract } from "./findings";
-
-/** A stretch of a file's text. */
-export interface FileText {
-  fileId: string;
-  attachmentId: string;
-  start: number;
-  text: string;
-}
+import type { Extract, FileText } from "./findings";
 
 export function textOf({ fileId, anchor }: Excerpt): FileText {
   return { fileId, attachmentId: anchor.attachmentId, start: anchor.start, text: anchor.quote };

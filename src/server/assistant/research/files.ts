@@ -1,26 +1,18 @@
 import { asksForWholeFiles, asksToExplain, bearingOf } from "@/lib/assistant/intent";
 import type { Excerpt } from "@/lib/reader/anchor";
 import type { Turn } from "@/server/assistant/answering/turn";
-import { quotesOnly, unknownWords } from "@/server/search/quotes-only";
-import { searchPassages } from "@/server/search/search-passages";
+import { quotesOnly } from "@/server/search/quotes-only";
+import { respell } from "@/server/search/respell";
 import type { Asking } from "@/server/search/weigh-query";
 import { selectionOf, surveyFiles, UNREAD_FILES_NAMED } from "./connected-files";
-import { splitAtPages, textOf, withSources, type FileText } from "./file-extracts";
-import { emptyResearch, type Findings } from "./findings";
+import { splitAtPages, textOf, withSources } from "./file-extracts";
+import { emptyResearch, type Findings, type Reading } from "./findings";
+import { passagesFor } from "./passages";
+import { findQuotes } from "./quotes";
 import { openingQuestion, rewordAsSearch, subjectSoFar, wordsToSearch } from "./search-words";
-import { readAsWholes, type WholeReading } from "./whole-files";
+import { readAsWholes } from "./whole-files";
 
-const PASSAGES_FOR_MODEL = 16;
-const PASSAGES_TO_CHOOSE_FROM = 48;
-/** The best passage of each of the first few files is kept, however many better ones another has. */
-const FILES_HEARD = 6;
 const QUERY_CHARACTERS_SHOWN = 300;
-
-type Reading = Partial<WholeReading> & {
-  texts: FileText[];
-  asking?: Asking;
-  unknownWords?: string[];
-};
 
 /** The question as a search, with what it leaves unsaid. */
 async function askingOf(turn: Turn, selected: Excerpt | null): Promise<Asking> {
@@ -42,31 +34,11 @@ async function askingOf(turn: Turn, selected: Excerpt | null): Promise<Asking> {
   return alone.length > 0 ? { query, earlier } : { query };
 }
 
-async function passagesFor({ context, user, chat }: Turn, asking: Asking): Promise<Reading> {
-  const search = { ...selectionOf(chat), ...asking, asQuestion: true };
-  const hits = await searchPassages(context, user, { ...search, limit: PASSAGES_TO_CHOOSE_FROM });
-
-  const firsts = hits.filter((hit) => hit === hits.find(({ fileId }) => fileId === hit.fileId));
-  const kept = [...new Set([...firsts.slice(0, FILES_HEARD), ...hits])].slice(
-    0,
-    PASSAGES_FOR_MODEL,
-  );
-
-  return { asking, texts: hits.filter((hit) => kept.includes(hit)) };
-}
-
 async function search(turn: Turn, selected: Excerpt | null): Promise<Reading> {
-  const { context, user, chat, model, history } = turn;
+  const { model, history } = turn;
   const asking = await askingOf(turn, selected);
 
-  if (!model) {
-    const question = { ...selectionOf(chat), ...asking };
-    const [excerpts, unknown] = await Promise.all([
-      quotesOnly(context, user, question),
-      selected ? [] : unknownWords(context, user, question),
-    ]);
-    return { asking, texts: excerpts.map(textOf), unknownWords: unknown };
-  }
+  if (!model) return findQuotes(turn, asking);
   if (selected) return passagesFor(turn, asking);
 
   // A first question waits for the query model only if its own words find nothing.
@@ -91,11 +63,10 @@ function shownQuery({ query, earlier }: Asking): string {
   return words.slice(0, QUERY_CHARACTERS_SHOWN).toWellFormed();
 }
 
-/** Searches or reads the files that the chat may read at this moment, and no others. */
-export async function researchFiles(turn: Turn, selected: Excerpt | null): Promise<Findings> {
+async function readFiles(turn: Turn, selected: Excerpt | null): Promise<Findings> {
   const { db } = turn.context;
 
-  const [survey, reading]: [Awaited<ReturnType<typeof surveyFiles>>, Reading] = await Promise.all([
+  const [survey, reading] = await Promise.all([
     surveyFiles(db, turn.chat),
     !selected && wantsWholeFiles(turn) ? readAsWholes(turn) : search(turn, selected),
   ]);
@@ -107,7 +78,7 @@ export async function researchFiles(turn: Turn, selected: Excerpt | null): Promi
 
   return {
     extracts,
-    unknownWords: reading.unknownWords,
+    missingWords: reading.missingWords,
     research: {
       ...emptyResearch("doc_retrieval"),
       query: asking ? shownQuery(asking) : null,
@@ -117,4 +88,20 @@ export async function researchFiles(turn: Turn, selected: Excerpt | null): Promi
       unreadCount: survey.unreadCount + passedOver.length,
     },
   };
+}
+
+/** Searches or reads the files that the chat may read at this moment, and no others. */
+export async function researchFiles(turn: Turn, selected: Excerpt | null): Promise<Findings> {
+  const { context, user, chat, message, model } = turn;
+
+  // A model reads past a slip of the keys by itself.
+  const asTyped = await readFiles(turn, selected);
+  const fallsShort = asTyped.extracts.length === 0 || asTyped.missingWords?.length;
+  if (model || selected || !fallsShort) return asTyped;
+
+  const slip = await respell(context.db, user, { ...selectionOf(chat), query: message.question });
+  if (!slip) return asTyped;
+
+  const mended = await readFiles({ ...turn, message: { ...message, question: slip.query } }, null);
+  return mended.extracts.length > 0 ? { ...mended, slip } : asTyped;
 }

@@ -1,5 +1,7 @@
-import type { Research } from "@/lib/assistant/message";
+import type { Research, UnreadFile } from "@/lib/assistant/message";
 import type { Tool } from "@/lib/assistant/tools";
+import type { Slip } from "@/lib/search/slips";
+import type { Asking } from "@/server/search/weigh-query";
 import type { Work } from "@/server/services/scholarly-search";
 
 /** Words of a source: a passage for a model to read or, in Quotes only, a sentence to show. */
@@ -11,11 +13,30 @@ export interface Extract {
   place?: { attachmentId: string; start: number };
 }
 
-export interface Findings {
+/** A stretch of a file's text. */
+export interface FileText {
+  fileId: string;
+  attachmentId: string;
+  start: number;
+  text: string;
+}
+
+/** What was taken from the files for one answer. */
+export interface Reading {
+  texts: FileText[];
+  /** What was searched for, unless the files were read as wholes. */
+  asking?: Asking;
+  /** Words of the question that the files quoted, or with no quotation those searched, do not use. */
+  missingWords?: string[];
+  wholeFileIds?: string[];
+  passedOver?: UnreadFile[];
+}
+
+export interface Findings extends Pick<Reading, "missingWords"> {
   research: Research;
   extracts: Extract[];
-  /** Words of the question that no file uses. */
-  unknownWords?: string[];
+  /** A slip of the keys that the question was read past. */
+  slip?: Slip;
   /** Each web or scholarly source, as it would go into a library. */
   works?: Work[];
 }

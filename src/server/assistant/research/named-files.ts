@@ -1,10 +1,8 @@
 import { sql, type RawBuilder } from "kysely";
-import { bearingOf } from "@/lib/assistant/intent";
-import { mentionsIn, withoutMentions, type Mention } from "@/lib/assistant/mentions";
+import type { Mention } from "@/lib/assistant/mentions";
 import type { Turn } from "@/server/assistant/answering/turn";
 import { searchPassages } from "@/server/search/search-passages";
 import { isConnected, selectionOf } from "./connected-files";
-import { openingQuestion } from "./search-words";
 
 /** Words that fit more files than this name none in particular. */
 const MAX_FILES_NAMED = 25;
@@ -23,19 +21,28 @@ async function filesWhere({ context, chat }: Turn, fits: RawBuilder<boolean>): P
   return files.map(({ id }) => id);
 }
 
-/** The file that has most of the best passages on a topic, if one has. */
-async function fileMostlyAbout({ context, user, chat }: Turn, topic: string[]): Promise<string[]> {
-  const search = { ...selectionOf(chat), query: topic.join(" "), limit: PASSAGES_COUNTED };
-  const fileIds = (await searchPassages(context, user, search)).map(({ fileId }) => fileId);
+/** So many files that have most of the best passages on a topic between them, if any have. */
+async function filesMostlyAbout(
+  { context, user, chat }: Turn,
+  topic: string[],
+  count: number,
+): Promise<string[]> {
+  const limit = PASSAGES_COUNTED * count ** 2;
+  const search = { ...selectionOf(chat), query: topic.join(" "), limit };
 
-  return [...new Set(fileIds)].filter(
-    (id) => fileIds.filter((other) => other === id).length > PASSAGES_COUNTED / 2,
-  );
+  const tally = new Map<string, number>();
+  for (const { fileId } of await searchPassages(context, user, search))
+    tally.set(fileId, (tally.get(fileId) ?? 0) + 1);
+
+  const leading = [...tally].sort(([, a], [, b]) => b - a).slice(0, count);
+  const passages = leading.reduce((sum, [, own]) => sum + own, 0);
+
+  return passages > limit / 2 ? leading.map(([id]) => id) : [];
 }
 
 async function filesMeant(
   turn: Turn,
-  { author, year, topic, isOneFile }: Mention,
+  { author, year, topic, count = 0 }: Mention,
 ): Promise<string[]> {
   if (author) {
     const wrote = sql`fold_label(csl_item #>> '{author,0,family}') ~ ('(^| )' || fold_label(${author}) || '$')`;
@@ -52,33 +59,15 @@ async function filesMeant(
   `,
   );
 
-  return titled.length === 0 && isOneFile ? fileMostlyAbout(turn, topic) : titled;
+  if (titled.length >= count) return titled;
+
+  return [...new Set([...titled, ...(await filesMostlyAbout(turn, topic, count))])].slice(0, count);
 }
 
-/**
- * "Who funded the frog study?" as the question "Who funded the paper?" put to that file alone, and
- * likewise its follow-ups. The turn is left as it is unless each mention fits connected files.
- */
-export async function narrowToNamedFiles(turn: Turn): Promise<Turn> {
-  const { chat, message, history } = turn;
-  const own = mentionsIn(message.question);
-  const leans = bearingOf(message.question) === "leans";
-  const mentions = [...(leans ? mentionsIn(openingQuestion(turn)) : []), ...own];
-
+/** The connected files that some mentions mean. None unless each of them fits some. */
+export async function filesNamed(turn: Turn, mentions: Mention[]): Promise<string[]> {
   const meant = await Promise.all(mentions.map((mention) => filesMeant(turn, mention)));
-  const fileIds = [...new Set(meant.flat())];
-  if (meant.length === 0 || meant.some(({ length }) => length === 0 || length > MAX_FILES_NAMED))
-    return turn;
+  const eachFits = meant.every(({ length }) => length > 0 && length <= MAX_FILES_NAMED);
 
-  const reworded = <Each extends { question: string }>(each: Each): Each => ({
-    ...each,
-    question: withoutMentions(each.question, mentions),
-  });
-
-  return {
-    ...turn,
-    chat: { ...chat, fileIds, folderIds: [], libraryIds: [] },
-    message: reworded(message),
-    history: history.map(reworded),
-  };
+  return eachFits ? [...new Set(meant.flat())] : [];
 }

@@ -1,9 +1,10 @@
 import * as v from "valibot";
 import { DEADLINES_MS } from "@/config/assistant";
 import { detailAskedFor } from "@/lib/assistant/details";
-import { asksForWholeFiles, isPleasantry, threadOf } from "@/lib/assistant/intent";
+import { asksForWholeFiles, threadOf } from "@/lib/assistant/intent";
+import { setReplyTo } from "@/lib/assistant/set-replies";
 import type { Excerpt } from "@/lib/reader/anchor";
-import { topicOf } from "@/lib/search/vocabulary";
+import { topicOf } from "@/lib/search/topic";
 import type { Turn } from "@/server/assistant/answering/turn";
 import { findModel } from "@/server/assistant/model";
 import { searchWordsPrompt } from "@/server/assistant/model-prompts";
@@ -31,7 +32,7 @@ export function openingQuestion({ history }: Turn): string {
 /** The words that a follow-up leaves unsaid. */
 export function subjectSoFar(turn: Turn): string {
   const opening = openingQuestion(turn);
-  if (detailAskedFor(opening) || isPleasantry(opening)) return "";
+  if (detailAskedFor(opening) || setReplyTo(opening)) return "";
 
   return asksForWholeFiles(opening) ? topicOf(opening) : opening;
 }

@@ -1,24 +1,18 @@
-import type { UnreadFile } from "@/lib/assistant/message";
-import { topicOf } from "@/lib/search/vocabulary";
+import { topicOf } from "@/lib/search/topic";
 import type { Turn } from "@/server/assistant/answering/turn";
 import { filesInScope } from "@/server/search/scope";
 import { searchPassages } from "@/server/search/search-passages";
 import { summariseFiles } from "@/server/search/summaries";
 import { readWholeFiles } from "@/server/search/whole-files";
 import { selectionOf } from "./connected-files";
-import { textOf, type FileText } from "./file-extracts";
+import { textOf } from "./file-extracts";
+import type { Reading } from "./findings";
 
 const MAX_FILES = 25;
 /** About 30,000 tokens with the prompt around them, which all of the listed models take. */
 const MAX_WORDS = 18_000;
 const PASSAGES_TO_CHOOSE_BY = 200;
 const TOO_MANY = `One answer reads at most ${MAX_FILES} files as wholes.`;
-
-export interface WholeReading {
-  texts: FileText[];
-  wholeFileIds: string[];
-  passedOver: UnreadFile[];
-}
 
 /** Of more files than one answer can read, those that speak of the topic, if any do. The best come first. */
 async function filesOnTopic(turn: Turn, readableIds: string[]): Promise<string[]> {
@@ -36,7 +30,7 @@ async function filesOnTopic(turn: Turn, readableIds: string[]): Promise<string[]
 }
 
 /** For "summarize" and "compare": a fair share of each connected file, whatever words it uses. */
-export async function readAsWholes(turn: Turn): Promise<WholeReading> {
+export async function readAsWholes(turn: Turn): Promise<Reading> {
   const { context, user, chat, message, model } = turn;
 
   const files = await filesInScope(context.db, user, chat, chat.filters);
@@ -56,7 +50,7 @@ export async function readAsWholes(turn: Turn): Promise<WholeReading> {
   if (!model) {
     const summaries = await summariseFiles(context, user, request);
     const texts = summaries.flatMap(({ excerpts }) => excerpts.map(textOf));
-    return { texts, wholeFileIds: [], passedOver };
+    return { texts, passedOver };
   }
 
   const read = await readWholeFiles(context, user, { ...request, maxWords: MAX_WORDS });

@@ -9,6 +9,7 @@ import type { PassageResult } from "@/lib/search/result";
 import { snippetAround } from "@/lib/search/snippets";
 import type { Db } from "@/server/db/connection";
 import { excerptsAt, type Place } from "@/server/reader/text";
+import { respell } from "@/server/search/respell";
 import { searchPassages, type Search } from "@/server/search/search-passages";
 import { captionOf, type Finder, type Hunt } from "./finder";
 
@@ -82,11 +83,23 @@ export async function passageResults(
   }));
 }
 
+/** What a query finds as it was typed or, failing that, with a slip of the keys mended. */
+async function forgivingSearch(
+  db: Db,
+  user: { id: string },
+  search: Search,
+): Promise<PassageHit[]> {
+  const hits = await searchPassages({ db }, user, search);
+  const slip = hits.length === 0 && (await respell(db, user, search));
+
+  return slip ? searchPassages({ db }, user, { ...search, query: slip.query }) : hits;
+}
+
 /** A handful of results should not all come from one file while others have something to show. */
 async function hitsFor(db: Db, user: { id: string }, hunt: Hunt): Promise<PassageHit[]> {
-  if (!hunt.isOverview) return searchPassages({ db }, user, hunt);
+  if (!hunt.isOverview) return forgivingSearch(db, user, hunt);
 
-  const hits = await searchPassages({ db }, user, { ...hunt, limit: OVERVIEW.chosenFrom });
+  const hits = await forgivingSearch(db, user, { ...hunt, limit: OVERVIEW.chosenFrom });
   const leading = hits.filter(
     (hit) => hits.filter(({ fileId }) => fileId === hit.fileId).indexOf(hit) < OVERVIEW.perFile,
   );
