@@ -1,5 +1,6 @@
-import { test as base, expect, type Page } from "@playwright/test";
+import { expect, type Page } from "@playwright/test";
 import type { Person } from "./people";
+import { test as base } from "./policy-watch";
 import { spawnServer, type ServerProcess } from "./server-process";
 import { prepareSite, type Site } from "./site";
 
