@@ -3,7 +3,7 @@ import { chromiumOptions } from "./dev/chromium";
 import "./test/support/quick-commits";
 
 export default defineConfig({
-  testDir: "test/browser",
+  testDir: "test",
   testMatch: "*.spec.ts",
   workers: 2,
   timeout: 120_000,

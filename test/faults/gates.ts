@@ -11,20 +11,26 @@ const SCHEMA = `
   create table faults.full_disk ();
 
   create function faults.pass() returns trigger language plpgsql as $$
+  declare
+    written text := coalesce(new, old)::text;
+    gate integer;
   begin
-    loop
-      perform pg_advisory_xact_lock_shared(0, id) from faults.gates
-      where table_name = tg_table_name and strpos(new::text, marker) > 0;
-      exit when not found;
-      perform pg_sleep(0.02);
+    for gate in select id from faults.gates where table_name = tg_table_name and written ~ marker loop
+      perform pg_advisory_xact_lock_shared(0, gate);
+      while exists (select from faults.gates where id = gate) loop
+        perform pg_sleep(0.05);
+      end loop;
     end loop;
 
     if exists (select from faults.full_disk) then
-      raise disk_full using message = 'could not extend file: No space left on device';
+      -- PostgreSQL's messages can quote a row, so this one does.
+      raise disk_full using message = 'No space left for ' || written;
     end if;
-    return new;
+    return coalesce(new, old);
   end $$;
 
+  create trigger pass before delete on graphile_worker._private_jobs
+    for each row execute function faults.pass();
   do $$ declare name text; begin
     for name in select tablename from pg_tables where schemaname = 'public' loop
       execute format(
@@ -44,7 +50,7 @@ export async function fitGates({ db }: Pick<Site, "db">) {
   await run(sql.raw(SCHEMA));
 
   return {
-    /** Holds up each row of `table` that has `marker` in it. Gives a way to wait for the first. */
+    /** Holds up each row of `table` that matches `marker`. Gives a way to wait for the first. */
     async close(table: string, marker = "") {
       const [{ id }] = await run(
         sql`insert into faults.gates (table_name, marker) values (${table}, ${marker}) returning id`,

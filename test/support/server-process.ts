@@ -30,10 +30,16 @@ export async function spawnServer(
       NODE_ENV: "production",
       LOG_LEVEL: process.env.LOG_LEVEL ?? "info",
     },
-    stdio: ["ignore", "pipe", "inherit"],
+    stdio: ["ignore", "pipe", "pipe"],
   });
   const exited = once(child, "exit");
   const log: string[] = [];
+  const errors: string[] = [];
+
+  createInterface(child.stderr).on("line", (line) => {
+    errors.push(line);
+    console.error(line);
+  });
 
   running.add(child);
   void exited.then(() => running.delete(child));
@@ -51,9 +57,11 @@ export async function spawnServer(
   return {
     pid: child.pid!,
     log,
+    errors,
+    /** Gives the exit code. */
     async stop(signal: NodeJS.Signals = "SIGTERM") {
       child.kill(signal);
-      await exited;
+      return (await exited)[0];
     },
   };
 }
