@@ -77,7 +77,7 @@
   }
 }
 
-/* The box of an input, a text area or a select. */
+/* The box of an input, a text area or a select. A phone zooms in on type under 16 pixels. */
 @utility control {
-  @apply w-full min-w-0 rounded-control border border-edge bg-card px-3 text-sm placeholder:text-muted focus-visible:-outline-offset-1 disabled:opacity-60 aria-invalid:border-danger;
+  @apply w-full min-w-0 rounded-control border border-edge bg-card px-3 text-sm placeholder:text-muted focus-visible:-outline-offset-1 disabled:opacity-60 aria-invalid:border-danger max-sm:text-base;
 }

@@ -1,6 +1,7 @@
-import { format, parseISO } from "date-fns";
+import { parseISO } from "date-fns";
 import type { ReactNode } from "react";
 import { Avatar } from "@/components/ui/avatar";
+import { formatDay } from "@/lib/text/dates";
 
 export function Person({
   name,
@@ -27,7 +28,7 @@ export function Person({
 export function Day({ at }: { at: string }): ReactNode {
   return (
     <time dateTime={at} className="whitespace-nowrap">
-      {format(parseISO(at), "d MMM yyyy")}
+      {formatDay(parseISO(at))}
     </time>
   );
 }

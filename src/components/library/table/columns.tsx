@@ -7,12 +7,12 @@ import {
   rowSortingFeature,
   tableFeatures,
 } from "@tanstack/react-table";
-import { format } from "date-fns";
 import { Badge } from "@/components/ui/badge";
 import { shortAuthors, yearOf } from "@/lib/citations/byline";
 import type { LibraryFile } from "@/lib/library/file";
 import { typeLabel } from "@/lib/library/reference-types";
 import { sourceOf, titleOf } from "@/lib/library/titles";
+import { formatDay } from "@/lib/text/dates";
 import { formatSize } from "@/lib/text/quantities";
 import { StatusCell } from "./status-cell";
 import { TitleCell } from "./title-cell";
@@ -92,7 +92,7 @@ const columnsWith = (dateLabel: string) =>
       sortDescFirst: true,
       meta: { fromWidth: 1_100 },
     }),
-    column.accessor((file) => format(file.trashedAt ?? file.createdAt, "d MMM yyyy"), {
+    column.accessor((file) => formatDay(file.trashedAt ?? file.createdAt), {
       id: "date",
       header: dateLabel,
       size: 100,

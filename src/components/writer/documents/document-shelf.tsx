@@ -82,7 +82,7 @@ export function DocumentShelf(): ReactNode {
         </Button>
       </ScreenHeader>
 
-      <ScreenBody className="min-h-full">
+      <ScreenBody>
         <div className="flex items-center justify-between gap-4">
           <Segmented label="Show" options={VIEWS} value={view} onChange={setView} />
           <SearchInput
