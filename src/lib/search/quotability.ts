@@ -29,6 +29,9 @@ const TABLE_FIGURES = 3;
 /** Lists of names, titles and rows of labels have this share of capitalised words. German has half. */
 const CAPITALISED = { share: 0.75, leastWords: 4 };
 
+/** Enough to tell, and it keeps the work on a text without stops or breaks in step with its length. */
+const CHARACTERS_READ = 1_000;
+
 const MARKER = /^(?:[•▪◦●✓➢]\s*|\d{1,2} ?(?=(?:We|The|This|It|Our|See) )|Abstract[:.] )(?=\S)/u;
 const ENDS_A_STATEMENT = /(?<!\s[a-f])[.!。！।]["'”’)[\]\d,–]*$/;
 const CUT_FROM_ITS_START = /^\p{Ll}+[ ,]/u;
@@ -58,8 +61,9 @@ function isCapitalised(sentence: string): boolean {
 
 /** False for what only lies between two full stops: a table run together, a byline, a "cite as" line. */
 export function isProse(text: string, { start, end }: Span): boolean {
-  const sentence = text.slice(start, end);
-  const paragraph = text.slice(text.lastIndexOf("\n\n", start) + 1, end).trimStart();
+  const sentence = text.slice(start, Math.min(end, start + CHARACTERS_READ));
+  const before = text.slice(Math.max(0, start - CHARACTERS_READ), start);
+  const paragraph = before.slice(before.lastIndexOf("\n\n") + 1).trimStart();
 
   return !(
     OPENS_MATTER.test(paragraph) ||
