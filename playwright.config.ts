@@ -9,6 +9,7 @@ export default defineConfig({
   timeout: 120_000,
   expect: { timeout: 30_000 },
   forbidOnly: Boolean(process.env.CI),
+  globalSetup: "./test/support/leftovers.ts",
   reporter: "list",
   use: {
     viewport: { width: 1440, height: 900 },

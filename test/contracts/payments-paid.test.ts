@@ -4,6 +4,7 @@ import { buffer } from "node:stream/consumers";
 import { beforeAll, describe, expect, test, vi } from "vitest";
 import { dropDatabase, ensureDatabase, findPostgres } from "@dev/postgres";
 import { pay } from "@test/support/billing";
+import { newSiteName } from "@test/support/leftovers";
 import { patient, services, servicesWith } from "./services";
 
 const { SERVICES_MODULE, EVENTS_PORT } = process.env;
@@ -52,7 +53,7 @@ describe.runIf(canPay)("the payment service, once it is paid,", () => {
 
   beforeAll(async () => {
     const [listener, postgres] = [await listenForEvents(), await findPostgres()];
-    const name = `ibidem_test_${buyer.id.slice(0, 8)}`;
+    const name = newSiteName();
 
     ({ payments } = await servicesWith({
       appUrl: `http://127.0.0.1:${listener.address().port}`,

@@ -1,11 +1,10 @@
-import { mkdtemp, rm } from "node:fs/promises";
-import { tmpdir } from "node:os";
-import path from "node:path";
+import { mkdir } from "node:fs/promises";
 import getPort from "get-port";
 import { connect } from "@/server/db/connection";
 import { randomToken } from "@/server/secrets";
 import { openInbox } from "@dev/inbox";
-import { closeDatabase, dropDatabase, ensureDatabase, findPostgres, query } from "@dev/postgres";
+import { closeDatabase, ensureDatabase, findPostgres, query } from "@dev/postgres";
+import { folderOf, newSiteName, removeSite } from "./leftovers";
 import { addPerson, clientFor, type PersonOptions } from "./people";
 
 export type Site = Awaited<ReturnType<typeof prepareSite>>;
@@ -13,12 +12,13 @@ export type Site = Awaited<ReturnType<typeof prepareSite>>;
 /** All that a server needs around it, thrown away afterwards: a database, a folder, an inbox and a port. */
 export async function prepareSite(overrides: Record<string, string> = {}) {
   const postgres = await findPostgres();
-  const name = `ibidem_test_${crypto.randomUUID().slice(0, 8)}`;
+  const name = newSiteName();
   const inbox = await openInbox();
   const databaseUrl = await ensureDatabase(postgres, name);
   const port = await getPort({ host: "127.0.0.1" });
   const url = `http://127.0.0.1:${port}`;
   const { db, connections } = connect(databaseUrl);
+  await mkdir(folderOf(name));
 
   const environment = {
     DATABASE_URL: databaseUrl,
@@ -27,7 +27,7 @@ export async function prepareSite(overrides: Record<string, string> = {}) {
     PORT: String(port),
     APP_SECRET: randomToken(),
     TRUSTED_PROXIES: "1",
-    DATA_DIR: await mkdtemp(path.join(tmpdir(), "ibidem-")),
+    DATA_DIR: folderOf(name),
     SMTP_URL: inbox.url,
     MAIL_FROM: "mail@ibidem.test",
     LOG_LEVEL: process.env.LOG_LEVEL ?? "error",
@@ -50,8 +50,7 @@ export async function prepareSite(overrides: Record<string, string> = {}) {
 
     async discard() {
       await Promise.all([inbox.stop(), connections.end()]);
-      await dropDatabase(postgres, name);
-      await rm(environment.DATA_DIR, { recursive: true, force: true });
+      await removeSite(postgres, name);
     },
   };
 }
