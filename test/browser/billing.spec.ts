@@ -1,5 +1,6 @@
 import type { Page } from "@playwright/test";
 import { MB } from "@/config/limits";
+import { listCharges } from "@/lib/billing/endpoints";
 import { planOf, quickPerson } from "@test/support/billing";
 import { expect, expectAccessible, signInPage, test } from "@test/support/browser";
 import { makePdf } from "@test/support/pdf";
@@ -88,7 +89,8 @@ test("a big upload shows its cost first, and the usage page then shows each char
   page,
   site,
 }) => {
-  await signInPage(page, site, await quickPerson(site));
+  const me = await quickPerson(site);
+  await signInPage(page, site, me);
   await dropFiles(page, 10);
 
   await expect(page.getByRole("dialog", { name: "Upload 10 files?" })).toContainText(
@@ -98,12 +100,11 @@ test("a big upload shows its cost first, and the usage page then shows each char
   await button(page, "Upload").click();
   await expect(page.getByText("10 files added")).toBeVisible();
 
-  await expect(async () => {
-    await page.goto("/app/account/usage");
-    await expect(page.getByRole("row", { name: "0.2 credits" })).toHaveCount(10, {
-      timeout: 3_000,
-    });
-  }).toPass();
+  await expect
+    .poll(async () => (await me.call(listCharges, { query: {} })).items)
+    .toMatchObject(Array(10).fill({ amount: 0.2 }));
+  await page.goto("/app/account/usage");
+  await expect(page.getByRole("row", { name: "0.2 credits" })).toHaveCount(10);
   await expect(page.getByLabel("Credits by day")).toBeVisible();
   await expectAccessible(page);
 });

@@ -11,6 +11,9 @@ const FINDING = "The sea wall cut winter flooding by 40 percent.";
 
 let site, server;
 
+// This one test runs with the animations that most people have.
+test.use({ reducedMotion: "no-preference" });
+
 // What `npm start` runs: no service is connected, and a new account is on the Free plan.
 test.beforeAll(async () => {
   site = await prepareSite();

@@ -47,7 +47,7 @@ test("a selection follows reading order over columns and pages", async ({ page, 
   await dragOver(page, me, await openCase(page, me, "two-column-order"), herons);
   await expect(button(page, "Cite")).toBeEnabled();
   await page.keyboard.press("ControlOrMeta+c");
-  expect(await clipboard(page)).toBe(herons);
+  await expect.poll(() => clipboard(page)).toBe(herons);
 
   const keeper = "The keeper wrote down the height of the water after every flood.";
   const paper = await openCase(page, me, "highlight-across-pages");

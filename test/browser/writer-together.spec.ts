@@ -38,6 +38,10 @@ test("two people on two app processes lose no keystroke to a killed server, a dr
   await addMember(site, id, colleague, "edit");
   const ben = await otherBrowser(browser, network, colleague);
 
+  // Each of the three servers would spend seconds on loading the grammar checker.
+  for (const page of [ada, ben])
+    await page.context().addInitScript(() => localStorage.setItem("ibidem:grammar-hints", "false"));
+
   try {
     await Promise.all([openDocument(ada, id), openDocument(ben, id)]);
     await Promise.all([selectWords(ada, "Ada:", "end"), selectWords(ben, "Ben:", "end")]);

@@ -9,10 +9,7 @@ export async function expectAccessible(page: Page) {
   if (await page.evaluate(() => !window.axe)) await page.evaluate(AXE);
 
   const faults = await page.evaluate(async () => {
-    const { violations } = await window.axe.run({
-      resultTypes: ["violations"],
-      rules: { "label-content-name-mismatch": { enabled: false } },
-    });
+    const { violations } = await window.axe.run({ resultTypes: ["violations"] });
 
     return violations
       .filter(({ impact }) => impact === "serious" || impact === "critical")
