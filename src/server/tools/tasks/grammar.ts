@@ -1,3 +1,5 @@
+import { hash } from "node:crypto";
+import { LRUCache } from "lru-cache";
 import { withoutOverlaps, type GrammarIssue } from "@/lib/tools/grammar/issue";
 import { notationSpans } from "@/lib/tools/grammar/notation";
 import { ruleIssues } from "@/lib/tools/grammar/rules";
@@ -8,11 +10,18 @@ import { readLexicon } from "@/server/tools/grammar/lexicon";
 import { isForeign } from "@/server/tools/language";
 
 const MAX_REPLACEMENTS = 3;
+const REMEMBERED_PARAGRAPHS = 2_000;
 /** A paragraph. Harper slows on an endless one, so that is cut, after a sentence if it has any. */
 const PARAGRAPH =
   /\S(?:[^]{0,4000}?(?=\n\s*\n|$)|[^]{0,4000}[.!?](?=\s+\p{Lu})|[^]{0,4000}(?=\s)|[^]{0,4000})/gu;
 
 const speller = createSpeller(readLexicon());
+
+/** By a paragraph's hash. A text comes back after each fix, with all its other paragraphs as they were. */
+const checked = new LRUCache<string, GrammarIssue[], string>({
+  max: REMEMBERED_PARAGRAPHS,
+  fetchMethod: (_hash, _stale, { context: paragraph }) => checkParagraph(paragraph),
+});
 
 /** A misspelt word that also needs a mark after it gets one fix for both. */
 function combined(rules: GrammarIssue[], slips: GrammarIssue[], text: string): GrammarIssue[] {
@@ -55,7 +64,9 @@ export async function run(text: string): Promise<{ issues: GrammarIssue[]; skipp
   const issues: GrammarIssue[] = [];
 
   for (const { 0: paragraph, index } of english) {
-    for (const { start, end, message, replacements } of await checkParagraph(paragraph)) {
+    const found = await checked.forceFetch(hash("sha256", paragraph), { context: paragraph });
+
+    for (const { start, end, message, replacements } of found) {
       issues.push({
         start: index + start,
         end: index + end,
