@@ -14,8 +14,10 @@ export function safeName(name: string): string {
 
 /** A path in a zip that is not yet taken. Many systems take two paths for one if only their case differs. */
 export function claimPath(taken: Set<string>, folder: string, name: string, ending = ""): string {
+  const stem = `${folder}/${safeName(name)}`;
+
   for (let copy = 1; ; copy += 1) {
-    const path = `${folder}/${safeName(name)}${copy > 1 ? ` (${copy})` : ""}${ending}`;
+    const path = `${stem}${copy > 1 ? ` (${copy})` : ""}${ending}`;
     if (!taken.has(path.toLowerCase()) && taken.add(path.toLowerCase())) return path;
   }
 }
