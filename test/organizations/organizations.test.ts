@@ -266,6 +266,14 @@ describe("a transfer", () => {
     expect(await lastSale(server, viewer)).toMatchObject({ quantity: 4, cancelAtPeriodEnd: true });
   });
 
+  test("leaves the old owner their receipts", async () => {
+    const { owner, admin, viewer, transferTo } = await lab();
+    await transferTo(admin);
+
+    const portals = [owner, admin, viewer].map((each) => outcome(each.call(billing.openPortal)));
+    expect(await Promise.all(portals)).toEqual(["ok", "ok", "no_subscription"]);
+  });
+
   test("moves seats that an admin granted", async () => {
     const { owner, admin, viewer, transferTo } = await lab(null);
     await transferTo(admin);

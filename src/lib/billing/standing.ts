@@ -30,7 +30,7 @@ export const Standing = v.object({
   teamSeats: v.number(),
   /** Those that the user has to hand out. */
   lifetimeSeats: v.number(),
-  /** When a checkout of theirs was last paid. */
+  /** When a checkout of theirs was last paid, or a subscription passed to them. */
   lastPaidAt: v.nullable(Timestamp),
   /** What they have asked the admins for. */
   request: v.nullable(UpgradeRequest),

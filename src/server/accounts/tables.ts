@@ -19,6 +19,8 @@ declare module "@/server/db/tables" {
       fallbackPlan: PlanId | null;
       /** Team seats that an admin gave. */
       grantedSeats: Generated<number>;
+      /** It outlasts a subscription that they hand on, since they still have its receipts. */
+      lastPaidAt: string | null;
       /** All the bonus API credits ever given, so that none is given twice. */
       apiBonusTenths: Generated<number>;
       /** Only what the user changed. */

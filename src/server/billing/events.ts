@@ -2,6 +2,7 @@ import * as v from "valibot";
 import { Id } from "@/lib/api/fields";
 import { describeOrder, isPriceId, periodOf } from "@/lib/billing/orders";
 import type { Trx } from "@/server/db/connection";
+import { NOW } from "@/server/db/values";
 import { queueLetter } from "@/server/mail/queued-letter";
 import type { Customer, PaymentEvent, Purchase, Subscription } from "@/server/services/payments";
 import { deliver, takeBack } from "./deliveries";
@@ -15,6 +16,10 @@ const NEWS = {
     "has ended. Nothing was deleted: all your work can still be opened and exported.",
   ],
 };
+
+async function markPaid(trx: Trx, userId: string): Promise<void> {
+  await trx.updateTable("users").set({ lastPaidAt: NOW }).where("id", "=", userId).execute();
+}
 
 async function applySubscription(
   trx: Trx,
@@ -44,6 +49,7 @@ async function applySubscription(
     .values({ id, ...state })
     .onConflict((conflict) => conflict.column("id").doUpdateSet(state))
     .execute();
+  if (customer && customer.id !== known?.userId) await markPaid(trx, customer.id);
 
   const concerned = [known?.userId, customer?.id].filter((userId) => userId != null);
   if (concerned.length > 0) await refreshPlans(trx, concerned);
@@ -73,6 +79,7 @@ async function applyPurchase(
 
   if (!known) {
     await trx.insertInto("purchases").values({ id, userId, priceId, quantity, status }).execute();
+    await markPaid(trx, userId);
     if (status === "paid") await deliver(trx, userId, { priceId, quantity }, id);
   } else if (known.status === "paid" && status === "refunded") {
     await trx.updateTable("purchases").set({ status }).where("id", "=", id).execute();

@@ -33,10 +33,7 @@ export async function readStanding(db: Db, userId: string): Promise<Standing> {
       sql<number>`(select count(*) from lifetime_seats where owner_id = users.id)`.as(
         "lifetimeSeats",
       ),
-      sql<string | null>`greatest(
-        (select max(created_at) from purchases where user_id = users.id),
-        (select max(created_at) from subscriptions where user_id = users.id)
-      )`.as("lastPaidAt"),
+      "lastPaidAt",
     ])
     .where("id", "=", userId)
     .executeTakeFirstOrThrow(() => new AppError("user_not_found"));
