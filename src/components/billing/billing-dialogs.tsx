@@ -5,6 +5,7 @@ import { useEffect, useState, type ReactNode } from "react";
 import { toast } from "sonner";
 import { useAccount } from "@/hooks/accounts/use-account";
 import { BILLING_DIALOG, type BillingCall } from "@/hooks/billing/dialogs";
+import { useLateResume } from "@/hooks/billing/use-late-resume";
 import { canBeLifted } from "@/lib/billing/upgrades";
 
 const BillingSteps = dynamic(
@@ -22,6 +23,7 @@ const OWNERS_LIMIT =
 export function BillingDialogs(): ReactNode {
   const { id, plan } = useAccount();
   const [call, setCall] = useState<BillingCall>();
+  const setAside = useLateResume(plan, call !== undefined);
 
   useEffect(() => {
     function answer(event: Event): void {
@@ -52,5 +54,18 @@ export function BillingDialogs(): ReactNode {
     return () => removeEventListener(BILLING_DIALOG, answer);
   }, [id, plan]);
 
-  return call && <BillingSteps {...call} onClose={() => setCall(undefined)} />;
+  if (!call) return null;
+  const { view, resume } = call;
+
+  function onDone(): void {
+    setCall(undefined);
+    resume?.();
+  }
+
+  function onClose(): void {
+    setCall(undefined);
+    setAside(resume);
+  }
+
+  return <BillingSteps first={view} onDone={onDone} onClose={onClose} />;
 }

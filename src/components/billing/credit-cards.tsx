@@ -2,6 +2,7 @@ import { format } from "date-fns";
 import type { ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { FigureCard } from "@/components/ui/figure-card";
+import { Skeleton } from "@/components/ui/loading-state";
 import type { PriceId } from "@/config/prices";
 import { useAccount } from "@/hooks/accounts/use-account";
 import { useApi } from "@/hooks/api/use-api";
@@ -18,10 +19,12 @@ function TopUpButton({ priceId }: { priceId: PriceId }): ReactNode {
 
 /** The three kinds of credit that are left. A plan with no limit has no use for them. */
 export function CreditCards(): ReactNode {
-  const hasApi = useAccount().features.includes("api_access");
+  const account = useAccount();
   const credits = useApi(getUsage, {}, { staleTime: 0 }).data?.credits;
-  if (!credits || credits.monthly.limit === null) return null;
+  if (!credits) return account.credits !== null && <Skeleton className="h-33 rounded-card" />;
+  if (credits.monthly.limit === null) return null;
 
+  const hasApi = account.features.includes("api_access");
   const { used, limit } = credits.monthly;
 
   return (

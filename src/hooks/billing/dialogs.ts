@@ -4,7 +4,9 @@ import type { Obstacle } from "@/lib/billing/prompts";
 export const BILLING_DIALOG = "ibidem:billing-dialog";
 
 export type BillingView =
-  { name: "plans" } | { name: "order"; priceId: PriceId } | { name: "prompt"; obstacle: Obstacle };
+  | { name: "plans"; term?: "lifetime" }
+  | { name: "order"; priceId: PriceId }
+  | { name: "prompt"; obstacle: Obstacle };
 
 export interface BillingCall {
   view: BillingView;
@@ -19,6 +21,10 @@ function open(detail: BillingCall): boolean {
 
 export function showPlans(): void {
   open({ view: { name: "plans" } });
+}
+
+export function showLifetimeDeals(): void {
+  open({ view: { name: "plans", term: "lifetime" } });
 }
 
 export function showOrder(priceId: PriceId, resume?: () => unknown): void {

@@ -1,6 +1,6 @@
 import { PLANS, type PlanFeature, type PlanId } from "@/config/plans";
 import { counted, formatSize } from "@/lib/text/quantities";
-import { TEAM_PLAN } from "./plan-kinds";
+import { MEMBER_PLAN, TEAM_PLAN } from "./plan-kinds";
 
 export const FEATURE_LABELS: Record<PlanFeature, string> = {
   advanced_models: "Advanced models",
@@ -51,7 +51,12 @@ export function extrasOf(id: PlanId, lesserId: PlanId): string[] {
   ];
 }
 
-/** All that a plan gives someone over a lesser one. A team's seat gives what Unlimited does. */
+/** All that a plan gives someone over a lesser one. A team has what Unlimited does, and is an organization already. */
 export function highlightsOf(id: PlanId, lesserId: PlanId): string[] {
-  return [...allowancesOf(id), ...extrasOf(id === TEAM_PLAN ? "unlimited_04_2025" : id, lesserId)];
+  const extras =
+    id === TEAM_PLAN || id === MEMBER_PLAN
+      ? extrasOf("unlimited_04_2025", lesserId).filter((extra) => extra !== FEATURE_LABELS.team)
+      : extrasOf(id, lesserId);
+
+  return [...allowancesOf(id), ...extras];
 }

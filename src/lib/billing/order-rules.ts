@@ -6,6 +6,7 @@ import { planOf, quantityRange, type Order } from "./orders";
 import {
   hasLifetimeOrganization,
   isLifetime,
+  MEMBER_PLAN,
   memberLimit,
   outranks,
   STUDENT_PLAN,
@@ -33,12 +34,21 @@ export function seatRefusal(
     : null;
 }
 
+function memberRefusal(plan: PlanId, wanted: PlanId): AppError {
+  if (wanted === TEAM_PLAN) return new AppError("seat_restriction");
+  if (plan !== MEMBER_PLAN) return new AppError("member_buys_no_plan");
+
+  return new AppError("member_buys_no_plan", {
+    message:
+      "Your seat gives you all of Unlimited. To get a plan of your own, leave the organization first.",
+  });
+}
+
 /** Why someone may not move to a plan, by purchase, change or licence, if they may not. */
 export function planRefusal(standing: Standing, wanted: PlanId, seats = 1): AppError | null {
   const { plan, subscription, organization, teamSeats } = standing;
 
-  if (organization && organization.role !== "owner")
-    return new AppError(wanted === TEAM_PLAN ? "seat_restriction" : "member_buys_no_plan");
+  if (organization && organization.role !== "owner") return memberRefusal(plan, wanted);
 
   // A subscription can be changed for any other. All else can only be bettered, and the two kinds do not mix.
   const isTaken = subscription

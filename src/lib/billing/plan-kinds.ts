@@ -1,6 +1,7 @@
 import { PLANS, type PlanId } from "@/config/plans";
 
 export const TEAM_PLAN = "team_04_2025";
+export const MEMBER_PLAN = "team_member_04_2025";
 export const STUDENT_PLAN = "student_04_2025";
 
 const RANKS: Record<PlanId, number> = {
@@ -23,7 +24,7 @@ export function outranks(plan: PlanId, other: PlanId): boolean {
 
 /** Whether a plan that someone has is the one that is sold as `sold`: a seat is Team, and an AppSumo tier a lifetime tier. */
 export function isOnLevel(plan: PlanId, sold: PlanId): boolean {
-  return RANKS[plan === "team_member_04_2025" ? TEAM_PLAN : plan] === RANKS[sold];
+  return RANKS[plan === MEMBER_PLAN ? TEAM_PLAN : plan] === RANKS[sold];
 }
 
 /** Of several plans that someone has a right to, the one that applies. */

@@ -1,4 +1,4 @@
-import { PLANS, type Plan, type PlanFeature, type UpgradeReason } from "@/config/plans";
+import type { Plan, PlanFeature, UpgradeReason } from "@/config/plans";
 import type { ErrorBody } from "@/lib/errors/app-error";
 import type { ErrorCode } from "@/lib/errors/catalogue";
 

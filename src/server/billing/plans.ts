@@ -2,7 +2,7 @@ import { isDeepStrictEqual } from "node:util";
 import { sql } from "kysely";
 import { PLANS, TENTHS_PER_CREDIT, type PlanId } from "@/config/plans";
 import { SEATS } from "@/config/prices";
-import { bestPlan } from "@/lib/billing/plan-kinds";
+import { bestPlan, MEMBER_PLAN } from "@/lib/billing/plan-kinds";
 import type { Db, Trx } from "@/server/db/connection";
 import { announce } from "@/server/live/publish";
 import { indexWaitingFiles } from "./credits";
@@ -62,7 +62,7 @@ async function seatsOf(trx: Trx, holdings: Map<string, Holdings>): Promise<Map<s
 
   const seats = new Map(held.map(({ holderId, kind }) => [holderId!, SEATS[kind].plan]));
   for (const { userId, ownerId, place } of members)
-    if (place < holdings.get(ownerId)!.teamSeats) seats.set(userId, "team_member_04_2025");
+    if (place < holdings.get(ownerId)!.teamSeats) seats.set(userId, MEMBER_PLAN);
 
   return seats;
 }

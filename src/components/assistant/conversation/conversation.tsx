@@ -64,7 +64,7 @@ export function Conversation({
     void send({ text: text.trim(), focus });
   }
 
-  const resume = useLatest<Resume>((again) => (again ? send(again) : sendTyped()));
+  const resume = useLatest<Resume>((again) => (again ? send(again) : text.trim() && sendTyped()));
 
   // A question that the chat did not take goes back into the box, before whatever was typed since.
   useEffect(() => {

@@ -10,6 +10,7 @@ import { Segmented } from "@/components/ui/segmented";
 import { useAccount } from "@/hooks/accounts/use-account";
 import { useAction } from "@/hooks/api/use-action";
 import { useApi } from "@/hooks/api/use-api";
+import { showLifetimeDeals } from "@/hooks/billing/dialogs";
 import { updatePreferences } from "@/lib/accounts/endpoints";
 import { listOwnKeys, removeCustomKey, removeOpenRouterKey } from "@/lib/assistant/endpoints";
 import { KeyProvider, type SavedKey } from "@/lib/assistant/models";
@@ -78,7 +79,17 @@ export function OwnKeysCard(): ReactNode {
       title="Your own keys"
       description="Run the models on your own account, or on your own server."
     >
-      {!isInPlan && <Callout>{featureRefusal("bring_your_own_keys").message}</Callout>}
+      {!isInPlan && (
+        <Callout
+          action={
+            <Button variant="outline" size="sm" onClick={showLifetimeDeals}>
+              See plans
+            </Button>
+          }
+        >
+          {featureRefusal("bring_your_own_keys").message}
+        </Callout>
+      )}
       <Loaded query={keys}>
         {({ items }) =>
           (isInPlan || items.length > 0 || preferences.byokMode !== "builtin") && (

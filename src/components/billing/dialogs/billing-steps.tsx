@@ -4,25 +4,21 @@ import { useState, type ReactNode } from "react";
 import { Dialog } from "@/components/ui/dialog";
 import { FailedState } from "@/components/ui/failed-state";
 import { useApi } from "@/hooks/api/use-api";
-import type { BillingCall } from "@/hooks/billing/dialogs";
+import type { BillingView } from "@/hooks/billing/dialogs";
+import type { OrderOutcomes } from "@/hooks/billing/use-ordering";
 import { getBilling } from "@/lib/billing/endpoints";
 import { OrderDialog } from "./order-dialog";
 import { PlansDialog } from "./plans-dialog";
 import { UpgradePrompt } from "./upgrade-prompt";
 
-/** Leads from a prompt or the plans to an order, and then back to what was refused. */
+/** Leads from a prompt or the plans to an order. */
 export function BillingSteps({
-  view: first,
-  resume,
+  first,
+  onDone,
   onClose,
-}: BillingCall & { onClose: () => void }): ReactNode {
+}: OrderOutcomes & { first: BillingView }): ReactNode {
   const [view, setView] = useState(first);
   const { data: standing, error, refetch } = useApi(getBilling, {});
-
-  function onDone(): void {
-    onClose();
-    resume?.();
-  }
 
   if (!standing) {
     return (
@@ -45,7 +41,7 @@ export function BillingSteps({
     case "prompt":
       return <UpgradePrompt {...order} obstacle={view.obstacle} onGo={setView} />;
     case "plans":
-      return <PlansDialog standing={standing} onGo={setView} onClose={onClose} />;
+      return <PlansDialog standing={standing} term={view.term} onGo={setView} onClose={onClose} />;
     case "order":
       return <OrderDialog {...order} priceId={view.priceId} />;
   }

@@ -34,11 +34,13 @@ function Verdict({ children }: { children: string }): ReactNode {
 
 interface PlansDialogProps {
   standing: Billing;
+  /** Left out, it opens on the term that the user pays by. */
+  term?: "lifetime";
   onGo: (view: BillingView) => void;
   onClose: () => void;
 }
 
-export function PlansDialog({ standing, onGo, onClose }: PlansDialogProps): ReactNode {
+export function PlansDialog({ standing, term, onGo, onClose }: PlansDialogProps): ReactNode {
   const { connected } = useAccount();
   const { plan: current, subscription, offers } = standing;
 
@@ -67,7 +69,7 @@ export function PlansDialog({ standing, onGo, onClose }: PlansDialogProps): Reac
       onClose={onClose}
     >
       <PlanCards
-        initialTerm={isLifetime(current) ? "lifetime" : usualPeriod(subscription)}
+        initialTerm={isLifetime(current) ? "lifetime" : (term ?? usualPeriod(subscription))}
         action={action}
       />
     </Dialog>

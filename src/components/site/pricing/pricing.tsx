@@ -52,12 +52,14 @@ export function Pricing({
           text={SITE_PAGES.pricing.line}
           className={CENTRED}
         >
-          {!hasModel && <NoModelNote />}
-          {!takesPayments && (
-            <Callout>
-              This site takes no payments online. Choosing a plan sends a request to its admins.
-            </Callout>
-          )}
+          <div className="grid max-w-2xl gap-2 text-left text-pretty empty:hidden">
+            {!hasModel && <NoModelNote />}
+            {!takesPayments && (
+              <Callout>
+                This site takes no payments online. Choosing a plan sends a request to its admins.
+              </Callout>
+            )}
+          </div>
         </PageHeading>
         <PlanCards />
       </Band>
