@@ -2,10 +2,12 @@ import { once } from "node:events";
 import { sql } from "kysely";
 import { expect, onTestFinished, test } from "vitest";
 import { getImport, startImport } from "@/lib/library/exchange/endpoints";
+import { createLibrary } from "@/lib/library/endpoints";
 import { lockBalance } from "@/server/billing/balance";
 import { enqueue } from "@/server/jobs/job";
 import { importJob } from "@/server/library/exchange/import-job";
 import { CORES } from "@/server/pool/task";
+import { foldTerms } from "@/server/search/fold-terms";
 import { serveApi } from "@test/support/api-server";
 import { upload, uploadIndexed, whenIndexed } from "@test/support/files";
 
@@ -82,4 +84,26 @@ test("an import that two workers run at once is counted once", async () => {
     duplicates: 0,
     rejected: [{ line: 3 }],
   });
+});
+
+test("term counts are folded while a library that has some waiting is being deleted", async () => {
+  const { id } = await (await server.person()).call(createLibrary, { body: { name: "Brief" } });
+  const foldJobs = sql`select from graphile_worker.jobs where task_identifier = 'fold-terms'`;
+  await expect.poll(() => rowsOf(foldJobs)).toEqual([]);
+  await rowsOf(
+    sql`insert into term_changes (library_id, sign, counts) values (${id}, 1, '{"en/tide": 1}')`,
+  );
+  let folding;
+  let hasEnded = false;
+
+  await server.db.transaction().execute(async (trx) => {
+    await trx.deleteFrom("libraries").where("id", "=", id).execute();
+    folding = foldTerms(server.db).finally(() => (hasEnded = true));
+    await expect.poll(async () => hasEnded || (await waitingForLocks()).length > 0).toBe(true);
+  });
+  await folding;
+
+  await expect
+    .poll(() => rowsOf(sql`select from term_changes where library_id = ${id}`))
+    .toEqual([]);
 });

@@ -26,11 +26,13 @@ function foldBatch(db: Db): Promise<boolean> {
         delete from term_changes
         where id in (select id from term_changes order by id limit ${BATCH_CHANGES})
         returning library_id, sign, counts
+      ), standing as (
+        select id from libraries where id in (select library_id from taken) for key share
       ), folded as (
         insert into library_terms (library_id, term, passage_count)
         select library_id, key collate "C", sum(sign * value::integer)
         from taken, jsonb_each_text(counts)
-        where library_id in (select id from libraries)
+        where library_id in (select id from standing)
         group by 1, 2
         on conflict (library_id, term)
           do update set passage_count = library_terms.passage_count + excluded.passage_count
