@@ -126,6 +126,15 @@ test("EndNote's tags are read as the ACM and the ACL Anthology use them", () => 
   });
 });
 
+test("a subject heading is one tag, whether or not PubMed marked it as major", () => {
+  const tagsOf = (source) =>
+    readList(`TY  - JOUR\nTI  - T\nKW  - *Eels/*growth\nKW  - ***\nDP  - ${source}`)!.entries[0]
+      .tags;
+
+  expect(tagsOf("NLM")).toEqual(["Eels/growth", "***"]);
+  expect(tagsOf("My shelf")).toEqual(["*Eels/*growth", "***"]);
+});
+
 test.each(["Total,,12", ",GRAND TOTAL:,12", "Total: 2 papers,,"])(
   "the row %s is no reference",
   (row) => {

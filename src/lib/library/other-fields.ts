@@ -21,30 +21,41 @@ export function customWith(item: CslItem, group: OtherFieldGroup, changes: Other
   return { ...Object(item.custom), [group]: Object.fromEntries(fields.filter(([, text]) => text)) };
 }
 
-const spaced = (text: string): string => ` ${text.replace(/\s+/g, " ")} `;
+/** Most exports put a field on one line. */
+const onOneLine = (text: string): string => text.replace(/\s+/g, " ").trim();
 
-/** Adds to an item's other fields. Under a label that it has, new text goes on a line of its own. */
-export function withOtherFields(item: CslItem, added: OtherField[]): CslItem {
-  const held = new Map(otherFieldsOf(item));
-  const lines = new Map<string, Set<string>>();
+/** `held`, and under it those of `added` that it lacks. */
+function extended(held: string, added: string[]): string {
+  const known = new Set(["", held, ...held.split("\n")].map(onOneLine));
+  const isKnown = (text: string): boolean => known.has(onOneLine(text));
+  const lacking = added.filter((text) => !isKnown(text) && !text.split("\n").every(isKnown));
 
-  for (const [label, text] of added) {
-    if (!text || spaced(held.get(label) ?? "").includes(spaced(text))) continue;
-    lines.set(label, (lines.get(label) ?? new Set([held.get(label) ?? ""])).add(text));
-  }
-  if (lines.size === 0) return item;
-
-  const changes = [...lines].map(([label, all]): OtherField => [label, [...all].join("\n").trim()]);
-  return { ...item, custom: customWith(item, "fields", changes) };
+  return [held, ...new Set(lacking)].filter(Boolean).join("\n");
 }
 
-/** An item with the other fields of its duplicate. It is the same object when that brings nothing new. */
-export function withOtherFieldsOf(item: CslItem, duplicate: CslItem): CslItem {
-  const fuller = withOtherFields(item, otherFieldsOf(duplicate));
+/** Adds to an item's other fields. It is the same object when they bring nothing new. */
+export function withOtherFields(item: CslItem, added: OtherField[]): CslItem {
+  const held = new Map(otherFieldsOf(item));
+  const byLabel = new Map<string, string[]>();
+
+  for (const [label, text] of added)
+    if (text && !byLabel.get(label)?.push(text)) byLabel.set(label, [text]);
+
+  const changes = [...byLabel]
+    .map(([label, texts]): OtherField => [label, extended(held.get(label) ?? "", texts)])
+    .filter(([label, text]) => text !== (held.get(label) ?? ""));
+  return changes.length > 0 ? { ...item, custom: customWith(item, "fields", changes) } : item;
+}
+
+/** The same, with all the other fields of the item's duplicates. */
+export function withOtherFieldsOf(item: CslItem, duplicates: CslItem[]): CslItem {
+  const theirs = (group: OtherFieldGroup): OtherField[] =>
+    duplicates.flatMap((duplicate) => otherFieldsOf(duplicate, group));
+  const fuller = withOtherFields(item, theirs("fields"));
 
   // Styles print these, so two values cannot share a field.
   const held = new Map(otherFieldsOf(item, "bibtex"));
-  const lacking = otherFieldsOf(duplicate, "bibtex").filter(([name]) => !held.has(name));
+  const lacking = theirs("bibtex").filter(([name]) => !held.has(name));
   return lacking.length > 0 ? { ...fuller, custom: customWith(fuller, "bibtex", lacking) } : fuller;
 }
 

@@ -1,7 +1,7 @@
 import type { CslDate } from "@/lib/citations/csl";
 import { dateOf, partCount } from "./calendar";
 
-const YEAR_LAST = /^(\d{1,2})([-/.]) ?(\d{1,2})[-/.] ?(\d{4})(?:,? \d.*)?$/;
+const YEAR_LAST = /^(\d{1,2})([-/.]) ?(\d{1,2})[-/.] ?([1-9]\d{3})(?:,? \d.*)?$/;
 
 export interface DateReading {
   first: "day" | "month";
@@ -43,6 +43,8 @@ export function settled(date: CslDate, order?: DateReading["first"]): CslDate {
   const readings = readingsOf(raw);
   const meant = readings.find(({ first }) => readings.length === 1 || first === order);
 
-  if (!meant) return date;
-  return partCount(date) === 3 ? rest : { ...rest, ...meant.date };
+  const parts = meant?.date["date-parts"]?.[0];
+  const fits = date["date-parts"]?.flat().every((part, place) => Number(part) === parts?.[place]);
+
+  return meant && fits ? { ...rest, ...meant.date } : date;
 }

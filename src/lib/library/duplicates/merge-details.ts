@@ -29,7 +29,10 @@ export function mergeDetails(files: Details[]): Details {
   if (notes.size > 0) cslItem.note = [...notes].join("\n\n");
 
   return {
-    cslItem: files.reduce((item, file) => withOtherFieldsOf(item, file.cslItem), cslItem),
+    cslItem: withOtherFieldsOf(
+      cslItem,
+      files.map((file) => file.cslItem),
+    ),
     guessedFields: [...isSure].filter(([, sure]) => !sure).map(([field]) => field),
     tags: [...new Set(files.flatMap(({ tags }) => tags))],
   };

@@ -39,15 +39,14 @@ async function addTagsAndFolders(trx: Trx, repeats: Repeat[]): Promise<void> {
 }
 
 async function addOtherFields(trx: Trx, repeats: Repeat[]): Promise<void> {
-  const changed = new Map<string, CslItem>();
+  const rows = [...new Set(repeats.map(({ held }) => held))].flatMap(({ id, cslItem }) => {
+    const items = repeats.filter(({ held }) => held.id === id).map((repeat) => repeat.cslItem);
+    const fuller = withOtherFieldsOf(cslItem, items);
 
-  for (const { held, cslItem } of repeats) {
-    const fuller = withOtherFieldsOf(changed.get(held.id) ?? held.cslItem, cslItem);
-    if (fuller !== held.cslItem) changed.set(held.id, fuller);
-  }
-  if (changed.size === 0) return;
+    return fuller === cslItem ? [] : { id, custom: fuller.custom };
+  });
+  if (rows.length === 0) return;
 
-  const rows = [...changed].map(([id, { custom }]) => ({ id, custom }));
   await sql`
     update files set csl_item = jsonb_set(csl_item, '{custom}', given.custom), updated_at = now()
     from jsonb_to_recordset(${json(rows)}) as given (id uuid, custom jsonb)

@@ -4,10 +4,11 @@ import { parseYearAndDate } from "@/lib/library/dates/year-and-date";
 import { lookupTable, type IncomingEntry } from "@/lib/library/exchange/entry";
 import { bareReference } from "@/lib/library/identifiers";
 import { UNNAMED_AUTHORS } from "@/lib/library/other-fields";
+import { Fields } from "./fields";
 import { readFileField } from "./file-field";
-import { fromTex, fromVerbatim } from "./from-tex";
+import { fromVerbatim } from "./from-tex";
 import { readNames } from "./read-names";
-import { splitOutsideBraces, type BibRecord } from "./scan";
+import type { BibRecord } from "./scan";
 import {
   BIB_DATE_FIELDS,
   BIB_NAME_FIELDS,
@@ -24,50 +25,6 @@ const GENRES = lookupTable({
   mathesis: "Master’s thesis",
   resreport: "Research report",
 });
-
-/** Hands out a record's fields, and so knows at the end which were never asked for. */
-class Fields {
-  readonly unread: Map<string, string>;
-
-  constructor(record: BibRecord) {
-    this.unread = new Map(record.fields);
-  }
-
-  /** The TeX of the first of these that is filled in. */
-  raw(...names: string[]): string {
-    const name = names.find((one) => this.unread.get(one)?.trim()) ?? "";
-    const tex = this.unread.get(name) ?? "";
-
-    this.unread.delete(name);
-    return tex.trim();
-  }
-
-  text(...names: string[]): string {
-    return fromTex(this.raw(...names));
-  }
-
-  /** Text whose line breaks count, but for those of indented, wrapped lines. */
-  paragraphs(name: string): string {
-    return fromTex(this.raw(name).replace(/(?<!\n)\n[ \t]+(?=\S)/g, " "));
-  }
-
-  title(prefix: string, ...otherNames: string[]): string {
-    const main = this.text(`${prefix}title`, ...otherNames);
-    const full = [main, this.text(`${prefix}subtitle`)]
-      .filter(Boolean)
-      .join(/[?!:]$/.test(main) ? " " : ": ");
-
-    return [full, this.text(`${prefix}titleaddon`)].filter(Boolean).join(". ");
-  }
-
-  list(name: string): string[] {
-    const tex = this.raw(name);
-    if (!tex) return [];
-
-    const bySemicolon = splitOutsideBraces(tex, /;/);
-    return (bySemicolon.length > 1 ? bySemicolon : splitOutsideBraces(tex, /,/)).map(fromTex);
-  }
-}
 
 function typeOf(record: BibRecord, fields: Fields): string {
   const subtype = record.type === "article" ? fields.raw("entrysubtype") : record.type;

@@ -5,8 +5,8 @@ import {
   personName,
   splitSpoken,
 } from "@/lib/library/exchange/names";
+import { splitOutsideBraces } from "./braces";
 import { fromTex } from "./from-tex";
-import { splitOutsideBraces } from "./scan";
 
 function plain(tex: string): string {
   return fromTex(tex)

@@ -104,10 +104,11 @@ function takeValue(cursor: Cursor, closer: "}" | ")"): string | undefined {
 /** Where a field that lists nothing is repeated, the first stands and the rest are kept as `more-NAME`. */
 function addField(fields: Map<string, string>, name: string, value: string): void {
   const earlier = fields.get(name);
-  if (earlier === value) return;
+  if (earlier && (earlier === value || !value)) return;
 
   const place = !earlier || JOINERS.has(name) ? name : `more-${name}`;
-  fields.set(place, [fields.get(place), value].filter(Boolean).join(JOINERS.get(name) ?? "; "));
+  const held = fields.get(place);
+  fields.set(place, held ? held + (JOINERS.get(name) ?? "; ") + value : value);
 }
 
 /** An entry's key and fields, or why they cannot be read. */
@@ -185,26 +186,4 @@ export function scanBib(text: string): BibFile {
   }
 
   return file;
-}
-
-/** Splits TeX at each match of `separator` that stands outside all braces. */
-export function splitOutsideBraces(tex: string, separator: RegExp): string[] {
-  if (!/[{\\]/.test(tex)) return tex.split(separator);
-
-  const parts: string[] = [];
-  let depth = 0;
-  let start = 0;
-
-  for (const match of tex.matchAll(
-    new RegExp(String.raw`\\[a-z]+ *|\\.|[{}]|(${separator.source})`, "gi"),
-  )) {
-    if (match[0] === "{") depth += 1;
-    else if (match[0] === "}") depth -= 1;
-    else if (match[1] && depth === 0) {
-      parts.push(tex.slice(start, match.index));
-      start = match.index + match[0].length;
-    }
-  }
-
-  return [...parts, tex.slice(start)];
 }

@@ -1,5 +1,7 @@
 import { lookupTable } from "@/lib/library/exchange/entry";
 
+export type Dialect = "bibtex" | "biblatex";
+
 /** Entry types and their CSL types. The first for each CSL type is the one that BibLaTeX gets. */
 export const BIB_TYPES = lookupTable({
   article: "article-journal",

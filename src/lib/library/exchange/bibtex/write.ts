@@ -1,8 +1,6 @@
-import { familyName } from "@/lib/citations/byline";
 import type { CslDate, CslItem, CslName } from "@/lib/citations/csl";
 import { formatDate, plainDateParts } from "@/lib/library/dates/format";
 import { lookupTable, reversed, type OutgoingEntry } from "@/lib/library/exchange/entry";
-import { givenName } from "@/lib/library/exchange/names";
 import { noteLinesFor } from "@/lib/library/exchange/note-fields";
 import { hasUnnamedAuthors, otherFieldsOf, type OtherField } from "@/lib/library/other-fields";
 import { writeFileField } from "./file-field";
@@ -15,9 +13,9 @@ import {
   BIB_TEXT_FIELDS,
   BIB_TYPES,
   numberFieldOf,
+  type Dialect,
 } from "./vocabulary";
-
-type Dialect = "bibtex" | "biblatex";
+import { writeNames } from "./write-names";
 
 const NEAREST_TYPES = { "article-magazine": "article", "article-newspaper": "article" };
 const ENTRY_TYPES = {
@@ -51,42 +49,6 @@ const PUBLISHER_FIELDS = lookupTable({
   online: "organization",
 });
 const MONTHS = "jan feb mar apr may jun jul aug sep oct nov dec".split(" ");
-const ACCENT_COMMANDS = lookupTable({
-  "\u0300": "`",
-  "\u0301": "'",
-  "\u0302": "^",
-  "\u0307": ".",
-  "\u0308": '"',
-  "\u030A": "r ",
-  "\u030C": "v ",
-  "\u0327": "c ",
-});
-
-/** BibTeX cuts a given name to its first byte, which is half of an accented letter. */
-function spellInitials(tex: string): string {
-  return tex.replace(/(?<=^|[ -])[À-ž]/g, (initial) => {
-    const [letter, accent] = initial.normalize("NFD");
-    const command = { Ø: "O", Ł: "L" }[initial] ?? ACCENT_COMMANDS.get(accent)?.concat(letter);
-
-    return command ? `{\\${command}}` : initial;
-  });
-}
-
-function writeName(name: CslName, dialect: Dialect): string {
-  const guard = (part: string): string =>
-    /[,=]|\b(?:and|others)\b/i.test(part) ? `{${escapeTex(part)}}` : escapeTex(part);
-  const family = familyName(name);
-  const given = guard(givenName(name));
-
-  if (name.literal || (!given && family.includes(" "))) return `{${escapeTex(family)}}`;
-  return [
-    guard(family),
-    given && guard(name.suffix ?? ""),
-    dialect === "bibtex" ? spellInitials(given) : given,
-  ]
-    .filter(Boolean)
-    .join(", ");
-}
 
 /** The fields that an import kept as TeX. Anyone can edit them, so each must prove to be one field. */
 function keptFields(item: CslItem): OtherField[] {
@@ -120,9 +82,7 @@ function writeEntry(entry: OutgoingEntry, dialect: Dialect): string {
   }
 
   for (const [field, name] of BIB_NAME_FIELDS)
-    place<CslName[]>(field, name, (names) =>
-      names.map((one) => writeName(one, dialect)).join(" and "),
-    );
+    place<CslName[]>(field, name, (names) => writeNames(names, dialect));
   if (item.author && hasUnnamedAuthors(item))
     fields.set("author", `${fields.get("author")} and others`);
 

@@ -14,6 +14,11 @@ export function withoutClosingStop(title = ""): string {
   return title.replace(/(?<!\.\p{L}|\.)\.$/u, "");
 }
 
+/** An asterisk marks a paper's major topic, and would make two tags of one heading. */
+export function withoutMajorMark(term: string): string {
+  return term.replace(/(?<=^|\/)\*(?=[^*])/g, "");
+}
+
 function readRecord(record: TaggedRecord): IncomingEntry {
   const book = record.first("BTI");
   const title = record.first("TI", "TT");
@@ -55,8 +60,7 @@ function readRecord(record: TaggedRecord): IncomingEntry {
     ISSN: [...new Set(record.all("IS").map((issn) => issn.split(" ")[0]))].join(", "),
   });
 
-  // An asterisk marks a major topic.
-  const tags = record.unwrapped("MH", "OT").map((term) => term.replaceAll("*", ""));
+  const tags = record.unwrapped("MH", "OT").map(withoutMajorMark);
   return { line: record.line, cslItem, tags };
 }
 

@@ -5,6 +5,7 @@ import { listReading, type IncomingEntry, type ListReading } from "@/lib/library
 import { parseName } from "@/lib/library/exchange/names";
 import { noteText } from "@/lib/library/exchange/xml/note-text";
 import type { OtherField } from "@/lib/library/other-fields";
+import { withoutMajorMark } from "./read-pubmed";
 import type { TaggedRecord } from "./record";
 import { risLabel } from "./ris-labels";
 import { RIS_TYPES, serialFieldOf, standsAlone } from "./ris-types";
@@ -15,6 +16,10 @@ const TAG_LINE =
   /^(?=[A-Za-z][A-Za-z\d] {2}-|\s*(?:[A-Z][A-Z\d] {2}|(?:T[YI12]|A[UB1]|E[RP]|[PC]Y|Y1|J[FO]|S[PN]|VL|IS|DO|UR|KW|PB|N[12])\s*)-(?:\s|$))\s*(\w\w)\s*-(.*)$/s;
 
 const REPEAT_CHARACTERS = 8;
+
+function isFromPubMed(record: TaggedRecord): boolean {
+  return /nlm|pubmed|medline/i.test(record.peek("DP", "DB").join());
+}
 
 function people(record: TaggedRecord, risType: string, type: string): WordedFields {
   const primary = record.lines("AU", "A1");
@@ -59,7 +64,6 @@ function titles(record: TaggedRecord, type: string): WordedFields {
 function numbers(record: TaggedRecord, type: string): WordedFields {
   const pages = pageRange(record.first("SP"), record.first("EP"));
   const isCount = standsAlone(type) && !/[-–]/.test(pages);
-  const isFromPubMed = /nlm|pubmed|medline/i.test(record.peek("DP", "DB").join());
   const fields: Record<string, string | undefined> = {
     volume: record.first("VL"),
     issue: record.first("IS", "CP"),
@@ -69,7 +73,7 @@ function numbers(record: TaggedRecord, type: string): WordedFields {
     DOI:
       record.first("DO", "DI") ??
       record.find(/^(?:doi\W*|https?:\/\/(?:dx\.)?doi\.org\/)?10\.\d{4,9}\//i, "M3", "L3"),
-    PMID: isFromPubMed ? record.find(/^\d{1,8}$/, "AN", "C5") : undefined,
+    PMID: isFromPubMed(record) ? record.find(/^\d{1,8}$/, "AN", "C5") : undefined,
     PMCID: record.find(/^PMC\d+$/, "C2"),
   };
 
@@ -121,6 +125,7 @@ export function risEntry(record: TaggedRecord, readName = parseName): IncomingEn
     note: record.all("N1", "RN").map(noteText).join("\n"),
   };
   const item = itemFromFields(type, fields, readName);
+  const keywords = record.lines("KW");
 
   return {
     line: record.line,
@@ -130,7 +135,7 @@ export function risEntry(record: TaggedRecord, readName = parseName): IncomingEn
       ...item,
       issued: parseYearAndDate(record.first("PY", "Y1"), record.first("DA", "Y1")),
     },
-    tags: record.lines("KW"),
+    tags: isFromPubMed(record) ? keywords.map(withoutMajorMark) : keywords,
     attachmentPaths: links.filter((link) => !isWeb(link)),
     otherFields: [
       [
