@@ -33,7 +33,7 @@ export function TableFooter({ list }: { list: FileList }): ReactNode {
   // Matches are not counted beyond those fetched, since that would read the whole library.
   const totals =
     isFiltered(view) || (folder && view.subfolders)
-      ? `${list.hasNextPage ? "More than " : ""}${counted(list.data?.length ?? 0, "file")}`
+      ? list.data && `${list.hasNextPage ? "More than " : ""}${counted(list.data.length, "file")}`
       : `${counted(fileCount, "file")}${size > 0 ? ` · ${formatSize(size)}` : ""}`;
 
   return (

@@ -1,7 +1,7 @@
 import { MB } from "@/config/limits";
 import { api } from "@/lib/api/client";
 import { sendBytes } from "@/lib/api/send-bytes";
-import { AppError } from "@/lib/errors/app-error";
+import { AppError, isAppError } from "@/lib/errors/app-error";
 import { getImport, startImport } from "@/lib/library/exchange/endpoints";
 import { isReferenceList, mayHoldReferences } from "@/lib/library/exchange/list-names";
 import { parcelsOf } from "@/lib/library/exchange/parcels";
@@ -13,6 +13,7 @@ import {
 
 const PARCEL_BYTES = 240 * MB;
 const POLL_MS = 250;
+const LONGEST_OUTAGE_MS = 60_000;
 /** How much of a parcel's progress is its upload. */
 const SENDING_SHARE = 0.3;
 
@@ -39,7 +40,25 @@ async function pack(parcel: Chosen[]): Promise<{ name: string; body: Blob }> {
 
   const { downloadZip } = await import("client-zip");
   const body = await downloadZip(parcel.map((one) => ({ name: one.path, input: one.file }))).blob();
-  return { name: `${path.split("/")[0].slice(0, 200)}.zip`, body };
+  const [first, ...others] = new Set(parcel.map((one) => one.path.split("/")[0]));
+  const more = others.length > 0 ? ` and ${others.length} more` : "";
+
+  return { name: `${first.slice(0, 200)}${more}.zip`, body };
+}
+
+/** The import goes on through a lost connection or a restart, so the wait for it does too. */
+async function poll(id: string): Promise<ImportReceipt> {
+  const deadline = Date.now() + LONGEST_OUTAGE_MS;
+
+  for (;;) {
+    await new Promise((resolve) => setTimeout(resolve, POLL_MS));
+
+    try {
+      return await api.call(getImport, { params: { id } });
+    } catch (error) {
+      if ((isAppError(error) && error.status < 500) || Date.now() > deadline) throw error;
+    }
+  }
 }
 
 async function sendParcel(
@@ -57,8 +76,7 @@ async function sendParcel(
 
   while (receipt.status === "running") {
     report(SENDING_SHARE + (1 - SENDING_SHARE) * receipt.progress);
-    await new Promise((resolve) => setTimeout(resolve, POLL_MS));
-    receipt = await api.call(getImport, { params: { id: receipt.id } });
+    receipt = await poll(receipt.id);
   }
 
   return receipt;
