@@ -2,6 +2,8 @@ import type { NextConfig } from "next";
 
 const config: NextConfig = {
   poweredByHeader: false,
+  // Our own server compresses, at levels that Next does not offer.
+  compress: false,
   devIndicators: false,
   // Titles and canonical links go in the head for every client, not only for crawlers.
   htmlLimitedBots: /.*/,

@@ -1,7 +1,7 @@
 import { expect, test, vi } from "vitest";
 import { getAccount } from "@/lib/accounts/endpoints";
 import { followChanges, getHealth, sendTelemetry } from "@/lib/api/service-endpoints";
-import { createLibrary, getFile, listLibraries } from "@/lib/library/endpoints";
+import { addReference, createLibrary, getFile, listLibraries } from "@/lib/library/endpoints";
 import { crashEvent } from "@/lib/telemetry/crash";
 import { announce } from "@/server/live/publish";
 import { serveApi } from "@test/support/api-server";
@@ -23,6 +23,16 @@ test("a write by cookie from another origin is refused", async () => {
   await expect(elsewhere.call(createLibrary, { body: { name: "Forged" } })).rejects.toMatchObject({
     status: 403,
   });
+});
+
+test("a long reply is compressed in a way that its client accepts", async () => {
+  const { cookie, personalLibraryId: id } = await server.person();
+  const client = clientFor(server.url, { cookie, "accept-encoding": "br" });
+  const cslItem = { title: "Tides", note: "潮汐".repeat(500) };
+  const response = await client.send(addReference, { params: { id }, body: { cslItem } });
+
+  expect(response.headers.get("content-encoding")).toBe("br");
+  expect(await response.json()).toMatchObject({ cslItem });
 });
 
 test("a malformed body, id, limit or cursor is refused by name", async () => {

@@ -6,6 +6,7 @@ import type { Running } from "@/server/shutdown";
 import { createEditingSocket } from "@/server/writer/socket/editing-socket";
 import { answerUnrouted } from "./api-gate";
 import { ADDRESS_HEADER, clientAddress } from "./client-address";
+import { compress } from "./compress";
 import { beginWork, drain } from "./drain";
 import { provideContext } from "./slot";
 
@@ -32,7 +33,8 @@ export async function listen(context: Context, handle: RequestListener): Promise
       if (context.closing.signal.aborted) response.setHeader("connection", "close");
 
       response.on("close", beginWork(context));
-      if (!answerUnrouted(request, response)) handle(request, response);
+      if (!answerUnrouted(request, response))
+        compress(request, response, () => handle(request, response));
     },
   );
 
