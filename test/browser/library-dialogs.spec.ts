@@ -76,7 +76,10 @@ test("columns keep the width they are given, and an imported date and column are
   me,
 }) => {
   const library = await emptyLibrary(me);
-  await library.import("list.csv", "Title,Date,Verdict\nTides,04/05/2018,Unsure");
+  await library.import(
+    "list.csv",
+    "Title,Date,Verdict,Tags\nTides,04/05/2018,Unsure,neap;b;c;d;e;f;g",
+  );
   const authors = page.getByRole("columnheader", { name: "Authors" });
   const handle = authors.getByRole("separator");
   const expectWidth = (pixels) => expect(authors).toHaveCSS("width", `${pixels}px`);
@@ -95,6 +98,8 @@ test("columns keep the width they are given, and an imported date and column are
   await expectWidth(width);
 
   await rows(page).click();
+  await button(page, "All 7 tags").click();
+  await expect(page.getByRole("region", { name: "Reference info" })).toContainText("neap");
   await expect(page.getByRole("textbox", { name: "Date", exact: true })).toHaveValue("04/05/2018");
   await button(page, "4 May").click();
   await page.getByText("Other fields").click();

@@ -74,10 +74,19 @@ export function Dialog({
   );
 }
 
-export function DialogActions({ className, ...props }: ComponentProps<"div">): ReactNode {
+/** When `pinned`, the buttons stay in view while a long dialog scrolls. */
+export function DialogActions({
+  pinned,
+  className,
+  ...props
+}: ComponentProps<"div"> & { pinned?: boolean }): ReactNode {
   return (
     <div
-      className={cn("flex flex-wrap items-center justify-end gap-2 pt-2", className)}
+      className={cn(
+        "flex flex-wrap items-center justify-end gap-2 pt-2",
+        pinned && "sticky -bottom-6 -mb-6 border-t bg-card py-4",
+        className,
+      )}
       {...props}
     />
   );

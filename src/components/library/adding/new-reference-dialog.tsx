@@ -47,7 +47,7 @@ export function NewReferenceDialog({ onClose }: { onClose: () => void }): ReactN
             form.setValue("cslItem", withChanges(form.getValues("cslItem") as CslItem, changes))
           }
         />
-        <DialogActions className="sticky -bottom-6 -mb-6 border-t bg-card py-4">
+        <DialogActions pinned>
           <DialogCancel />
           <Button type="submit" busy={form.formState.isSubmitting}>
             Add reference

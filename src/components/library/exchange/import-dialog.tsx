@@ -39,7 +39,7 @@ export function ImportDialog({
       {earlierId && <EarlierReceipt id={earlierId} />}
 
       {hasReceipt && (
-        <DialogActions>
+        <DialogActions pinned>
           <Button variant="outline" onClick={startOver}>
             Import more
           </Button>

@@ -1,10 +1,13 @@
 import { Folder, Plus, Tag } from "lucide-react";
-import type { ReactNode } from "react";
+import { useState, type ReactNode } from "react";
 import { FoldersDialog, TagsDialog } from "@/components/library/actions/label-dialogs";
 import { Chip } from "@/components/ui/chip";
 import { useFiling } from "@/hooks/library/use-filing";
 import { useOpenLibrary } from "@/hooks/library/use-open-library";
 import type { LibraryFile } from "@/lib/library/file";
+
+/** A database's subject headings would push the details off the screen. */
+const TAGS_SHOWN = 6;
 
 /** A file's folders and tags. */
 export function FileLabels({
@@ -16,7 +19,11 @@ export function FileLabels({
 }): ReactNode {
   const { folders, show } = useOpenLibrary();
   const { organise, takeOut } = useFiling();
+  const [showsAll, setShowsAll] = useState(false);
   const ids = [file.id];
+
+  // The newest are last, and are the user's own.
+  const tags = showsAll ? file.tags : file.tags.slice(-TAGS_SHOWN);
 
   const addButton = (noun: string, Dialog: typeof TagsDialog): ReactNode => (
     <button
@@ -44,7 +51,7 @@ export function FileLabels({
             onRemove={readOnly ? undefined : () => takeOut(ids, { id, name })}
           />
         ))}
-      {file.tags.map((tag) => (
+      {tags.map((tag) => (
         <Chip
           key={tag}
           icon={<Tag />}
@@ -59,6 +66,16 @@ export function FileLabels({
           }
         />
       ))}
+      {file.tags.length > TAGS_SHOWN && (
+        <button
+          type="button"
+          aria-expanded={showsAll}
+          onClick={() => setShowsAll(!showsAll)}
+          className="h-6 rounded-lg px-1.5 text-xs text-muted hover:text-ink"
+        >
+          {showsAll ? "Fewer tags" : `All ${file.tags.length} tags`}
+        </button>
+      )}
       {!readOnly && addButton("Tag", TagsDialog)}
       {!readOnly && addButton("Folder", FoldersDialog)}
     </div>

@@ -41,7 +41,7 @@ export function EditSourceDialog({
         onChange={(changes) => setItem((item) => withChanges(item, changes))}
       />
 
-      <DialogActions className="sticky -bottom-6 -mb-6 border-t bg-card py-4">
+      <DialogActions pinned>
         <DialogCancel />
         <Button onClick={save}>Save</Button>
       </DialogActions>

@@ -1,5 +1,6 @@
 import type { CslItem } from "@/lib/citations/csl";
 import type { OtherField } from "@/lib/library/other-fields";
+import { nameFor } from "@/lib/library/titles";
 
 /** A reference as it leaves a library. */
 export interface OutgoingEntry {
@@ -40,6 +41,11 @@ export interface ListReading {
 
 export function listReading(parts: Partial<ListReading> = {}): ListReading {
   return { entries: [], rejected: [], notices: [], folders: [], ...parts };
+}
+
+/** A notice about an entry that was imported. Its title is what finds it in the library. */
+export function noticeOn({ line, cslItem }: IncomingEntry, reason: string): Remark {
+  return { line, reason: `${nameFor(cslItem)}: ${reason}` };
 }
 
 /** A database's records hold much that nobody cites and no user wrote. */

@@ -5,7 +5,7 @@ import { parseDate } from "@/lib/library/dates/parse";
 import { otherFieldsOf, withOtherFields } from "@/lib/library/other-fields";
 import { labelOf } from "@/lib/library/reference-types";
 import { DATE_FIELDS } from "./csl-fields";
-import type { IncomingEntry, Remark } from "./entry";
+import { noticeOn, type IncomingEntry, type Remark } from "./entry";
 
 interface Dated {
   entry: IncomingEntry;
@@ -80,7 +80,7 @@ export function settleDates(entries: IncomingEntry[]): Remark[] {
     const reason = doubtAbout(dated);
 
     setAside(dated);
-    return reason ? { line: dated.entry.line, reason } : [];
+    return reason ? noticeOn(dated.entry, reason) : [];
   });
 
   return [...orders, ...doubts];

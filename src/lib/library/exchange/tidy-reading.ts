@@ -2,7 +2,7 @@ import type { CslItem } from "@/lib/citations/csl";
 import { hasUnnamedAuthors, withOtherFields } from "@/lib/library/other-fields";
 import { MAX_TAG_LENGTH } from "@/lib/library/tags";
 import { NAME_FIELDS, splitKeywords } from "./csl-fields";
-import type { IncomingEntry, ListReading } from "./entry";
+import { noticeOn, type IncomingEntry, type ListReading } from "./entry";
 import { liftNoteFields } from "./note-fields";
 import { settleDates } from "./settle-dates";
 import { tidyItem, tidyText } from "./tidy";
@@ -68,7 +68,7 @@ export function tidyReading(reading: ListReading): ListReading {
   const notices = [
     ...reading.notices,
     ...settleDates(entries),
-    ...cutShort.map(({ line }) => ({ line, reason })),
+    ...cutShort.map((entry) => noticeOn(entry, reason)),
   ];
 
   for (const remarks of [rejected, notices]) remarks.sort((a, b) => a.line - b.line);
