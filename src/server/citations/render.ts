@@ -1,3 +1,4 @@
+import { availableParallelism, loadavg } from "node:os";
 import type { Manuscript, Rendering } from "@/lib/citations/manuscript";
 import type { LoadedStyle } from "@/lib/citations/styles/style";
 import { AppError, isAppError } from "@/lib/errors/app-error";
@@ -11,7 +12,7 @@ const RENDER: Task<typeof run> = {
   timeoutMs: 120_000,
 };
 
-/** With fewer works, a second process would not earn the cost of reading them all again. */
+/** Fewer works are printed too quickly for a second process to help. */
 const SPLIT_FROM_WORKS = 100;
 
 /** A style is a program that a user may have written, so it runs in the pool. */
@@ -40,7 +41,10 @@ export async function renderPromptly(
   style: LoadedStyle,
   manuscript: Manuscript,
 ): Promise<Rendering> {
-  if (manuscript.works.size < SPLIT_FROM_WORKS) return renderManuscript(context, style, manuscript);
+  // Both read every work, so on a busy machine two would take longer than one.
+  const hasFreeCore = loadavg()[0] < availableParallelism() - 1;
+  if (manuscript.works.size < SPLIT_FROM_WORKS || !hasFreeCore)
+    return renderManuscript(context, style, manuscript);
 
   const [cited, { bibliography }] = await Promise.all([
     runEngine(context, { style, manuscript, isListed: false }),
