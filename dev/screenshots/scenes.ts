@@ -44,7 +44,7 @@ export const SCENES: Record<ScreenshotId, Scene> = {
     await page.goto(`/file/${file.id}`);
     await button(page, "Contents").click();
     await page.getByRole("tab", { name: "Assistant" }).click();
-    await ask(page, "How much sleep did older people lose?");
+    await ask(page, "How much sleep was lost by older people?");
 
     const { x, y, width, height } = (await sheet.boundingBox())!;
     const middle = y + height * (line.top + line.height / 2);
