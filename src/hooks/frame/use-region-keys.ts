@@ -3,7 +3,8 @@ import { useEffect } from "react";
 const REGIONS = "aside, main, main header, [data-panel]";
 /** What a region is there for: its table, its pages, its text or its question. */
 const WORKPLACE = "[role=grid], [role=document], [contenteditable=true], textarea:enabled";
-const CONTROLS = ":is(a[href], button, input, [tabindex]):not(:disabled, [tabindex='-1'])";
+const CONTROLS =
+  ":is(a[href], button, input, [tabindex]):not(:disabled, [tabindex='-1'], [role=separator])";
 
 function firstShown(region: Element, selector: string): HTMLElement | undefined {
   return [...region.querySelectorAll<HTMLElement>(selector)].find(

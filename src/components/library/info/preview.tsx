@@ -40,9 +40,9 @@ export function Preview({ file }: { file: LibraryFile }): ReactNode {
   const thumbnail = (
     <Link
       href={`/file/${file.id}`}
-      aria-label="Open in the reader"
       className="relative grid h-28 w-21 shrink-0 place-items-center overflow-hidden rounded-md border bg-page shadow-sheet hover:border-amber"
     >
+      <span className="sr-only">Open in the reader:</span>
       {isDrawn ? (
         isSettled && page(240)
       ) : (
