@@ -17,7 +17,7 @@ const COLUMNS: Column<AdminAction>[] = [
   },
   {
     heading: "Admin",
-    className: "wrap-anywhere",
+    className: "min-w-56 wrap-anywhere",
     cell: ({ adminEmail }) => adminEmail ?? "A command on the server",
   },
   {
@@ -25,7 +25,7 @@ const COLUMNS: Column<AdminAction>[] = [
     className: "font-medium wrap-anywhere",
     cell: ({ description }) => description,
   },
-  { heading: "Account", className: "wrap-anywhere", cell: ({ userEmail }) => userEmail },
+  { heading: "Account", className: "min-w-56 wrap-anywhere", cell: ({ userEmail }) => userEmail },
 ];
 
 export function RecordCard(): ReactNode {

@@ -10,8 +10,7 @@ import { Button } from "@/components/ui/button";
 import { TextLink } from "@/components/ui/text-link";
 import { useAccount } from "@/hooks/accounts/use-account";
 import { useAction } from "@/hooks/api/use-action";
-import { useApiList } from "@/hooks/api/use-api-list";
-import { listInvitations } from "@/lib/sharing/endpoints";
+import { useReceivedInvitations } from "@/hooks/sharing/use-received-invitations";
 import { documentLink } from "@/lib/writer/document";
 import { createDocument } from "@/lib/writer/endpoints";
 import { AskBox } from "./ask-box";
@@ -23,7 +22,7 @@ import { usePaperDrop } from "./use-paper-drop";
 export function HomeScreen(): ReactNode {
   const router = useRouter();
   const { first } = useAccount();
-  const { data: invitations = [] } = useApiList(listInvitations, {}, { whole: true });
+  const invitations = useReceivedInvitations();
   const papers = usePaperDrop();
   const writing = useAction(createDocument, {
     refresh: ["/documents/"],

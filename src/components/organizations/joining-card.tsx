@@ -10,11 +10,11 @@ import { LoadingState } from "@/components/ui/loading-state";
 import { useAction } from "@/hooks/api/use-action";
 import { useApi } from "@/hooks/api/use-api";
 import { useApiList } from "@/hooks/api/use-api-list";
+import { useReceivedInvitations } from "@/hooks/sharing/use-received-invitations";
 import { getBilling } from "@/lib/billing/endpoints";
 import { CATALOGUE } from "@/lib/errors/catalogue";
 import { askToJoin, findOrganizations, withdrawJoinRequest } from "@/lib/organizations/endpoints";
 import type { FoundOrganization } from "@/lib/organizations/organization";
-import { listInvitations } from "@/lib/sharing/endpoints";
 import { counted } from "@/lib/text/quantities";
 
 function FoundRow({
@@ -52,7 +52,7 @@ function FoundRow({
 export function JoiningCard(): ReactNode {
   const found = useApiList(findOrganizations, {}, { whole: true });
   const { data: standing } = useApi(getBilling, {});
-  const { data: received = [] } = useApiList(listInvitations, {}, { whole: true });
+  const received = useReceivedInvitations();
 
   const invitations = received.filter(({ kind }) => kind === "organization");
   const obstacle = standing?.subscription

@@ -68,11 +68,8 @@ export function SeatCell(props: CellProps): ReactNode {
   const { organization, member } = props;
   const assign = useAction(assignSeat, REFRESH);
 
-  if (
-    organization.role !== "owner" ||
-    member.role === "owner" ||
-    organization.lifetimeSeats.length === 0
-  )
+  if (member.role === "owner") return PLANS[member.plan].label;
+  if (organization.role !== "owner" || organization.lifetimeSeats.length === 0)
     return member.plan === "free" ? <Badge tone="amber">No seat</Badge> : PLANS[member.plan].label;
 
   const seats = organization.lifetimeSeats.map(({ kind, held, total }) => ({

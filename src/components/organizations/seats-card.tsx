@@ -19,7 +19,11 @@ export function SeatsCard({ organization }: { organization: Organization }): Rea
       <FigureCard
         label="Members"
         figure={memberCount}
-        unit={isTeam ? `of ${counted(memberLimit, "seat")}` : `of ${memberLimit}`}
+        unit={
+          isTeam
+            ? `${room < 0 ? "with" : "of"} ${counted(memberLimit, "seat")}`
+            : `of ${memberLimit}`
+        }
         share={memberCount / memberLimit}
         caption={room > 0 ? `Room for ${room} more` : "No seat is free"}
         action={

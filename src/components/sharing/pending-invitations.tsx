@@ -4,8 +4,7 @@ import { MailOpen } from "lucide-react";
 import { useState, type ReactNode } from "react";
 import { Dialog } from "@/components/ui/dialog";
 import { Tooltip } from "@/components/ui/tooltip";
-import { useApiList } from "@/hooks/api/use-api-list";
-import { listInvitations } from "@/lib/sharing/endpoints";
+import { useReceivedInvitations } from "@/hooks/sharing/use-received-invitations";
 import type { Invitation } from "@/lib/sharing/membership";
 import { counted } from "@/lib/text/quantities";
 import { InvitationList } from "./invitation-list";
@@ -45,6 +44,6 @@ function Inbox({ invitations, folded }: { invitations: Invitation[]; folded: boo
 
 /** The sidebar's entry for invitations that await an answer. With none, it is absent. */
 export function PendingInvitations({ folded }: { folded: boolean }): ReactNode {
-  const { data: invitations = [] } = useApiList(listInvitations, {}, { whole: true });
+  const invitations = useReceivedInvitations();
   return invitations.length > 0 && <Inbox invitations={invitations} folded={folded} />;
 }
