@@ -1,3 +1,4 @@
+import { downloadZip } from "client-zip";
 import { beforeAll, describe, expect, test } from "vitest";
 import { GB, MB } from "@/config/limits";
 import { PLAN_IDS } from "@/config/plans";
@@ -19,6 +20,7 @@ import { buy, outcome, quickPerson, tally } from "@test/support/billing";
 import { ask, startChat } from "@test/support/chats";
 import { writeDocument } from "@test/support/documents";
 import { upload, uploadIndexed, whenIndexed } from "@test/support/files";
+import { emptyLibrary } from "@test/support/imports";
 import { makePdf } from "@test/support/pdf";
 import { openToRead } from "@test/support/reading";
 import { withKey } from "@test/support/tokens";
@@ -439,6 +441,39 @@ test("an account that falls back to Free, past every limit, still opens and expo
   ).toBe("ok");
   for (const format of ["markdown", "html"])
     expect(await text(exportDocument, draft, { format })).toContain("My own words.");
+});
+
+test("an import names the limit that it met, and after an upgrade adds each thing once", async () => {
+  const me = await quickPerson(server);
+  const moved = await emptyLibrary(me);
+  const zip = await downloadZip([
+    { name: "list.bib", input: "@book{tides, title={Tides}, file={named.pdf}}" },
+    { name: "named.pdf", input: await makePdf(["Named."]) },
+    { name: "loose.pdf", input: await makePdf(["Loose."]) },
+  ]).blob();
+
+  await server.db
+    .updateTable("libraries")
+    .set({ size: 500 * MB })
+    .where("id", "=", me.personalLibraryId)
+    .execute();
+  expect(await moved.import("all.zip", zip)).toMatchObject({
+    imported: 1,
+    rejected: [{ source: "loose.pdf" }],
+    limitMet: { upgrade: "exceed_storage", payerId: me.id },
+  });
+
+  await server.db
+    .insertInto("fileTallies")
+    .values({ libraryId: me.personalLibraryId, facet: "trash", files: 10_000, size: 0 })
+    .execute();
+  expect((await moved.import("more.bib", "@book{ebb, title={Ebb}}")).limitMet.code).toBe(
+    "file_count_limit",
+  );
+
+  await buy(me, "unlimited_monthly");
+  expect(await moved.import("all.zip", zip)).toMatchObject({ attached: 2, limitMet: null });
+  expect(await moved.files()).toHaveLength(2);
 });
 
 test("reserving again shows a refund only when the amount has changed", async () => {

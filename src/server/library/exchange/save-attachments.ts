@@ -1,8 +1,10 @@
-import { isAppError } from "@/lib/errors/app-error";
+import { sql } from "kysely";
+import { isAppError, type AppError } from "@/lib/errors/app-error";
 import { requireUploadable } from "@/lib/library/upload-rules";
 import { withZip, type ZipEntry } from "@/server/archives/read-zip";
 import type { Context } from "@/server/context";
 import type { Trx } from "@/server/db/connection";
+import { announceInLibrary } from "@/server/library/access";
 import { attachBlob } from "@/server/library/attachments";
 import { formatOf } from "@/server/library/formats";
 import { withStagedBlob } from "@/server/storage/blobs";
@@ -64,6 +66,46 @@ async function attach(
   });
 }
 
+/** A paper that no entry named is nothing without its bytes. Left behind, it would be doubled by the next try. */
+async function dropIfBare(trx: Trx, fileId: string): Promise<boolean> {
+  const { numDeletedRows } = await trx
+    .deleteFrom("files")
+    .where("id", "=", fileId)
+    .where("hasProvisionalKey", "=", true)
+    .where(sql<boolean>`csl_item = '{"type": "document"}'`)
+    .where(sql<boolean>`not exists (select from attachments where file_id = files.id)`)
+    .executeTakeFirst();
+
+  return numDeletedRows > 0;
+}
+
+function giveUp(
+  { db }: Context,
+  running: RunningImport,
+  waiting: Waiting,
+  error: AppError,
+): Promise<void> {
+  return importStep(db, running, async (trx, library) => {
+    const struck = await strikeOff(trx, waiting);
+    const isDropped = struck && (await dropIfBare(trx, struck.fileId));
+    const place = { source: waiting.attachment.path, line: 0 };
+    await noteLimit(trx, running.id, error);
+
+    if (!isDropped)
+      return {
+        steps: 1,
+        remarks: [{ ...place, kind: "notice", reason: `Not attached. ${error.message}` }],
+      };
+
+    await announceInLibrary(trx, library.id, [`/libraries/${library.id}`]);
+    return {
+      steps: 1,
+      imported: -1,
+      remarks: [{ ...place, kind: "rejected", reason: error.message }],
+    };
+  });
+}
+
 /** Stores the attachments that wait, each on its own. One that is refused is named in the receipt. */
 export async function saveAttachments(
   context: Context,
@@ -90,16 +132,7 @@ export async function saveAttachments(
         await attach(context, running, waiting, byPath.get(source)!).catch((error: unknown) => {
           if (!isAppError(error) || error.status >= 500) throw error;
 
-          return importStep(context.db, running, async (trx) => {
-            await strikeOff(trx, waiting);
-            await noteLimit(trx, running.id, error);
-            return {
-              steps: 1,
-              remarks: [
-                { kind: "notice", source, line: 0, reason: `Not attached. ${error.message}` },
-              ],
-            };
-          });
+          return giveUp(context, running, waiting, error);
         });
       }
     }

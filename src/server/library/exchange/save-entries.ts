@@ -1,5 +1,5 @@
 import { sql } from "kysely";
-import { CATALOGUE } from "@/lib/errors/catalogue";
+import { AppError } from "@/lib/errors/app-error";
 import { fitKey } from "@/lib/library/citation-keys";
 import { lockBalance } from "@/server/billing/balance";
 import { filesOwned } from "@/server/billing/file-count";
@@ -10,7 +10,7 @@ import type { OwnedLibrary } from "@/server/library/changes";
 import { ensureFolderPath } from "@/server/library/folder-paths";
 import { insertFiles } from "@/server/library/insert-files";
 import { heldFiles, type HeldFile } from "./held-files";
-import type { RunningImport, StepOutcome } from "./import-step";
+import { noteLimit, type RunningImport, type StepOutcome } from "./import-step";
 import type { PlannedEntry, PlannedRemark } from "./plan";
 import { takeInRepeats } from "./repeats";
 
@@ -81,6 +81,9 @@ export async function saveEntries(
       lacking.set(entry.identity, entry);
 
   const added = [...lacking.values()].slice(0, await roomLeft(trx, library.ownerId));
+  const noRoom = new AppError("file_count_limit", { payerId: library.ownerId });
+  if (added.length < lacking.size) await noteLimit(trx, running.id, noRoom);
+
   const newFiles = added.map(({ file, folderIds }) => ({ ...file, folderIds }));
   const inserted = await insertFiles(trx, library, running.createdBy, newFiles, reservedKeys);
   added.forEach(({ identity, file }, index) =>
@@ -114,7 +117,7 @@ export async function saveEntries(
     const { source, line, identity } = entry;
     return held.has(identity)
       ? keyNotice(entry, held.get(identity)!, isNew(entry))
-      : [{ kind: "rejected", source, line, reason: CATALOGUE.file_count_limit[1] }];
+      : [{ kind: "rejected", source, line, reason: noRoom.message }];
   });
 
   return {
