@@ -3,6 +3,7 @@ import { describe, expect, test } from "vitest";
 import { inverse, recorded, withEdits } from "@/lib/reader/annotation-edits";
 import { linkedAnchor, readerLink } from "@/lib/reader/links";
 import { pulled } from "@/lib/reader/viewer/adjust-box";
+import { servesAsOutline } from "@/lib/reader/viewer/bookmarks";
 import { findable, findAll } from "@/lib/reader/viewer/find";
 import { heightAt, positionAt, stackSheets } from "@/lib/reader/viewer/page-column";
 import { boxOf, frameOf, rectOf } from "@/lib/reader/viewer/page-frame";
@@ -220,4 +221,13 @@ test.for([
   ["aaaaaa", "yellow"],
 ])("another reader's ink #%s comes in as %s", ([hex, color]) => {
   expect(nearestColor([...Buffer.from(hex, "hex")])).toBe(color);
+});
+
+test.each([
+  [["Introduction", "Figure 1", "Methods"], true],
+  [["Chapter 1", "Chapter 2"], true],
+  [["Section_1", "Section_2", "TABLE_1", "Figure 1", "Reference 1"], false],
+  [["paper.pdf"], false],
+])("the bookmarks %j serve as an outline: %s", (titles, serves) => {
+  expect(servesAsOutline(titles.map((title) => ({ title })))).toBe(serves);
 });

@@ -32,7 +32,7 @@ export function ReadingArea({ opening }: { opening: Opening }): ReactNode {
         role="document"
         aria-label={attachment.name}
         tabIndex={0}
-        className="relative flex min-h-0 flex-1 flex-col overflow-x-auto overflow-y-scroll overscroll-contain outline-none [overflow-anchor:none] focus-visible:[scrollbar-color:var(--amber)_transparent]"
+        className="relative flex min-h-0 flex-1 flex-col overflow-x-auto overflow-y-scroll overscroll-contain outline-none [overflow-anchor:none] focus-visible:shadow-[0_-2px_var(--ring)]"
       >
         {scroller && view === "pages" && (
           <Loaded query={opening} skeleton={<PageSkeleton />}>

@@ -1,12 +1,10 @@
 import { useMemo } from "react";
 import { useApi } from "@/hooks/api/use-api";
 import { getHeadings } from "@/lib/reader/endpoints";
+import { servesAsOutline } from "@/lib/reader/viewer/bookmarks";
 import type { OutlineEntry } from "@/lib/reader/viewer/page-source";
 import { useDesk } from "./use-desk";
 import { useFromSource } from "./use-from-source";
-
-/** Many PDFs have one bookmark, with the file's name. */
-const LEAST_BOOKMARKS = 2;
 
 interface Outline {
   data: OutlineEntry[] | undefined;
@@ -18,7 +16,7 @@ interface Outline {
 export function useOutline(): Outline {
   const { id, format } = useDesk().attachment;
   const own = useFromSource("outline", (source) => source.outline?.());
-  const bookmarks = own.data && own.data.length >= LEAST_BOOKMARKS ? own.data : undefined;
+  const bookmarks = own.data && servesAsOutline(own.data) ? own.data : undefined;
 
   const needsHeadings = format !== "pdf" || (!own.isPending && !bookmarks);
   const { data, error, refetch } = useApi(getHeadings, needsHeadings ? { params: { id } } : null);
