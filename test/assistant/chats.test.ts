@@ -121,7 +121,12 @@ test("a shared chat shows its conversation and quotations, never its files, unti
     expect(JSON.stringify(shared)).not.toContain(secret);
   expect(JSON.stringify(shared.messages[0].citations)).not.toContain("may read this");
 
+  const stranger = await server.person();
+  const open = () => stranger.call(assistant.getChat, { params: chat });
+  await expect(open()).rejects.toMatchObject({ code: "no_chatbot_permission" });
+
   await share(false);
+  await expect(open()).rejects.toMatchObject({ code: "chatbot_not_found" });
   expect(await share(true)).not.toBe(url);
   await expect(read(url)).rejects.toMatchObject({ status: 404 });
 });

@@ -25,6 +25,7 @@ export const CATALOGUE = {
   no_subscription: [403, "You are not subscribed to a plan."],
   no_permission: [403, "You do not have permission to do this."],
   no_library_permission: [403, "You do not have permission to do this in this library."],
+  no_chatbot_permission: [403, "You do not have permission for this chat."],
   no_prompt_permission: [403, "You do not have permission for this prompt."],
   no_document_permission: [403, "You do not have permission to do this in this document."],
   no_organization_permission: [403, "You do not have permission to do this in this organization."],

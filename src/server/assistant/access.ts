@@ -15,15 +15,16 @@ const CURRENT_FILE_IDS = sql<string[]>`array(
   group by files.id order by min(place)
 )`;
 
-/** A chat is its owner's alone. To anyone else it is not found. */
+/** A chat is its owner's alone. To anyone else it is not found or, once shared, not theirs to use. */
 export async function requireChat(db: Db, user: { id: string }, chatId: string): Promise<ChatRow> {
   const { currentFileIds, ...chat } = await db
     .selectFrom("chats")
     .selectAll()
     .select(CURRENT_FILE_IDS.as("currentFileIds"))
     .where("id", "=", chatId)
-    .where("userId", "=", user.id)
+    .where((where) => where("userId", "=", user.id).or("shareToken", "is not", null))
     .executeTakeFirstOrThrow(() => new AppError("chatbot_not_found"));
+  if (chat.userId !== user.id) throw new AppError("no_chatbot_permission");
 
   return { ...chat, fileIds: currentFileIds };
 }

@@ -17,6 +17,11 @@ import { KeyProvider, type SavedKey } from "@/lib/assistant/models";
 import { featureRefusal } from "@/lib/billing/features";
 import { AFTER_KEY_CHANGE, CustomKeyDialog, OpenRouterKeyDialog } from "./key-dialogs";
 
+export const OWN_KEYS_HEADING = {
+  title: "Your own keys",
+  description: "Run the models on your own account, or on your own server.",
+};
+
 const PROVIDERS = {
   openrouter: { label: "OpenRouter", AddDialog: OpenRouterKeyDialog, removal: removeOpenRouterKey },
   custom: { label: "Custom server", AddDialog: CustomKeyDialog, removal: removeCustomKey },
@@ -65,7 +70,7 @@ function KeyRow({ provider, saved }: { provider: KeyProvider; saved?: SavedKey }
   );
 }
 
-export function OwnKeysCard(): ReactNode {
+export function OwnKeys(): ReactNode {
   const { features, preferences } = useAccount();
   const keys = useApi(listOwnKeys, {});
   const save = useAction(updatePreferences, { refresh: AFTER_KEY_CHANGE.refresh });
@@ -75,10 +80,7 @@ export function OwnKeysCard(): ReactNode {
     keys.data?.items.find((key) => key.provider === provider);
 
   return (
-    <Card
-      title="Your own keys"
-      description="Run the models on your own account, or on your own server."
-    >
+    <>
       {!isInPlan && (
         <Callout
           action={
@@ -116,6 +118,14 @@ export function OwnKeysCard(): ReactNode {
           )
         }
       </Loaded>
+    </>
+  );
+}
+
+export function OwnKeysCard(): ReactNode {
+  return (
+    <Card {...OWN_KEYS_HEADING}>
+      <OwnKeys />
     </Card>
   );
 }
