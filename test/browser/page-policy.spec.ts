@@ -1,11 +1,12 @@
 import { readdirSync } from "node:fs";
 import { urlOf } from "@/lib/api/endpoint";
+import { shareChat } from "@/lib/assistant/endpoints";
 import { getFileContent } from "@/lib/library/endpoints";
 import { uploadImage } from "@/lib/writer/endpoints";
 import { expect, test } from "@test/support/browser";
+import { ask, startChat } from "@test/support/chats";
 import { writeDocument } from "@test/support/documents";
 import { upload, uploadIndexed } from "@test/support/files";
-import { makePdf } from "@test/support/pdf";
 
 const WORDS = "The tide turned at noon.";
 
@@ -58,6 +59,18 @@ test("a script that slips into a page is blocked", async ({ page, violations }) 
 
   await expect.poll(() => violations.splice(0)).toEqual([expect.stringContaining("event handler")]);
   expect(await page.evaluate(() => window.ran)).toBeUndefined();
+});
+
+test("a shared chat shows a visitor its markup as text", async ({ page, site }) => {
+  const question = '<img src="data:," onerror="alert(1)">';
+  const me = await site.person();
+  const chat = await startChat(me);
+
+  await ask(me, chat, question);
+  const { shareUrl } = await me.call(shareChat, { params: chat, body: { shared: true } });
+
+  await page.goto(shareUrl);
+  await expect(page.getByRole("heading", { level: 1 })).toHaveText(question);
 });
 
 test("an upload runs neither as a page nor as a script, nor in the reader", async ({
