@@ -5,7 +5,7 @@ import { callerFor, partsOf, share } from "./caller";
 const REFERENCES = `
 @book{dykes, title={Dykes}, author={van Dijk, Anna}, year=1999, keywords={coast}}
 @book{dykes2, title={Dykes, revised}, author={van Dijk, Anna}, year=2004}
-@book{sluices, title={Sluices}, author={{Delta Board}}, year=2001}
+@book{sluices, title={Sluices}, author={{Delta Board}}, year=2001, abstract={How gates hold the sea.}}
 @book{weirs, title={Weirs}, author={Ødegård, Per}, year=2002}
 @book{groynes, title={Groynes}, year=2003}
 @book{broken, title={No end`;
