@@ -1,5 +1,5 @@
 import { defineConfig } from "vitest/config";
-import "./test/support/quick-commits";
+import "./test/support/quick-commits.ts";
 
 export default defineConfig({
   resolve: { tsconfigPaths: true },

@@ -142,8 +142,8 @@ test("a reference is entered by hand, edited in place and cited, and a failed sa
   await button(page, "Add a person").click();
   await page.keyboard.type("van der Molenwiek");
   await textbox(page, "Given names").fill("Ilse");
-  await button(page, "Add an organisation").click();
-  await textbox(page, "Organisation").fill("Kelpworks, Ltd.");
+  await button(page, "Add an organization").click();
+  await textbox(page, "Organization").fill("Kelpworks, Ltd.");
   await textbox(page, "Date").fill("in press");
   await button(page, "Add reference").click();
 
