@@ -10,8 +10,10 @@ export default defineConfig({
     isolate: false,
     // A second worker would load them all again, and the browser tests run alongside.
     maxWorkers: 1,
-    testTimeout: 60_000,
+    slowTestThreshold: 10_000,
+    // Jobs run at a low priority, so on busy cores they can take many times as long.
+    testTimeout: 120_000,
     hookTimeout: 120_000,
-    expect: { poll: { timeout: 30_000 } },
+    expect: { poll: { timeout: 60_000 } },
   },
 });
