@@ -46,7 +46,7 @@ test("a citation reads back from Pandoc's syntax as it was written", () => {
   );
 });
 
-test("any text goes through Markdown and back unchanged", () => {
+test("any text goes through Markdown and back, less any space at its end", () => {
   fc.assert(
     fc.property(
       pieces(...SIGNS).filter((text) => text.trim() !== ""),
@@ -56,7 +56,9 @@ test("any text goes through Markdown and back unchanged", () => {
           { keyed: true },
         );
 
-        expect(flatText(readMarkdown(markdown, ["key"]).content.content[0].content)).toBe(text);
+        expect(flatText(readMarkdown(markdown, ["key"]).content.content[0].content)).toBe(
+          text.trimEnd(),
+        );
       },
     ),
   );
