@@ -183,9 +183,12 @@ test("a question that names a paper is put to that paper alone, and so are its f
   ])
     expect(citedFiles(await ask(me, chat, question)), question).toEqual([file.id]);
 
+  const compared = await ask(me, chat, "Compare it with the kelp paper");
+  expect(new Set(citedFiles(compared))).toEqual(new Set([otters.id, kelp.id]));
+
   expect((await ask(me, chat, "Who wrote the otter paper?")).text).toMatch(/Authors.*Ternley/);
   expect((await ask(me, chat, "Has klep grown in the bays?")).text).toContain(
-    "no mention of “klep”",
+    "no mention of “klep”.",
   );
   expect((await ask(me, chat, "What papers do I have?")).text).toMatch(/2 files[^]*Otters at dawn/);
   expect((await ask(me, chat, "Thanks!")).text).toMatch(/^Ask about your files/);

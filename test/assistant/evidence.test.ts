@@ -2,7 +2,7 @@ import { afterEach, beforeAll, expect, test } from "vitest";
 import * as evidence from "@/lib/assistant/evidence/endpoints";
 import { evidenceNode } from "@/lib/assistant/evidence/to-document";
 import { citationsIn } from "@/lib/citations/nodes";
-import { addReference, deleteFiles, trashFiles } from "@/lib/library/endpoints";
+import { addReference, editFile, deleteFiles, trashFiles } from "@/lib/library/endpoints";
 import { getContent } from "@/lib/writer/endpoints";
 import { sampleModel } from "@dev/stand-ins/model/sample-model";
 import { serveApi } from "@test/support/api-server";
@@ -86,6 +86,16 @@ test("in Quotes only, a cell is the sentence that answers with its page, or not 
     ["not_found"],
   ]);
   expect(await queriesUsed(ada)).toBe(0);
+});
+
+test("in Quotes only, a column for the authors is filled from the file's details", async () => {
+  const file = await addPaper(ada);
+  const cslItem = { type: "article", author: [{ given: "Ann", family: "Ternley" }] };
+  await ada.call(editFile, { params: file, body: { cslItem } });
+
+  expect(firstRow(await makeTable({ fileIds: [file.id], questions: ["Authors"] }))).toEqual([
+    ["found", "Ann Ternley"],
+  ]);
 });
 
 test("a model's answer counts as found only if its quotation is in the passage that it names", async () => {

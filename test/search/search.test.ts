@@ -306,6 +306,7 @@ describe("Quotes only", () => {
     "Who invented the saxophone?",
     "Does high cholesterol predict dementia?",
     "Are there volunteers in Peru?",
+    "How high is the sea wall in Peru?",
   ])("does not cover “%s” for a shared word", async (question) =>
     expect(await quotes(question)).toEqual([]),
   );

@@ -33,10 +33,20 @@ const DETAILS: Detail[] = [
   { label: "DOI", asked: `${WHAT_IS_ITS}doi`, read: ({ DOI }) => DOI },
 ];
 
-export function asksWhichFiles(question: string): boolean {
-  return /^(?:(?:what|which|how many) (?:papers|files|articles|documents|sources) (?:do (?:i|you) have|can you (?:see|read)|are (?:there|connected|in (?:my|this|the) \w+))|list (?:all )?(?:my |the )?(?:papers|files|articles|documents|sources))\W*$/i.test(
-    question,
-  );
+const FILES = "(?:papers|files|articles|documents|sources)";
+const ASKS_FOR_LIST = new RegExp(
+  [
+    String.raw`^(?:(?:what|which|how many|list|show(?: me)?) )?(?:all )?(?:(?:of )?my |the )?${FILES}`,
+    String.raw`(?: do (?:i|you) have| can you (?:see|read)| are (?:there|connected|in (?:my|this|the) (?:library|folder|chat)))?`,
+    String.raw`(?:(?: are| were)? (?:from|published in) (\d{4}))?\W*$`,
+  ].join(""),
+  "i",
+);
+
+/** What "What papers do I have?" and "Which papers are from 2018?" ask for. */
+export function listAskedFor(question: string): { year?: number } | undefined {
+  const found = ASKS_FOR_LIST.exec(question);
+  return found ? { year: Number(found[1]) || undefined } : undefined;
 }
 
 /** The detail that a question asks for. A paper's text is no place to look: "wrote" finds who wrote its draft. */

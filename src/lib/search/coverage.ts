@@ -98,6 +98,8 @@ export function answeringPassages<Each extends Source>(
   }: Pick<Query, "terms" | "spansFiles"> & { passageCount: number },
 ): Each[] {
   const subject = subjectOf(terms);
+  if (spansFiles && subject.some(({ isName, isMissing }) => isName && isMissing)) return [];
+
   const namesIn = ({ lexemes }: Source): Term[] =>
     terms.filter((term) => term.isName && holds(lexemes, term));
 

@@ -2,6 +2,8 @@ const NUMBERED = /\b(?:chapter|section) (\d{1,3}(?:\.\d{1,2}){0,2}|[IVXLC]{1,8})
 const NAMED =
   /\bthe (introduction|background|related work|discussion)s?(?: sections?)?(?=\W*$| (?:of|in) (?:the paper|this|these|each|both)\b)/i;
 
+const USUAL_PASSAGES = 3;
+
 /** The one section that "Summarize chapter 2" or "Summarize the discussion" asks for, and the words that name it. */
 export function sectionAskedFor(request: string): { heading: RegExp; words: string } | undefined {
   const [words, name] = NUMBERED.exec(request) ?? NAMED.exec(request) ?? [];
@@ -14,7 +16,7 @@ export function sectionAskedFor(request: string): { heading: RegExp; words: stri
   return { heading: new RegExp(pattern, "i"), words };
 }
 
-/** The longest run of passages under such a heading, since a numbered lemma can pass for one too. */
+/** The first run of passages under such a heading. A numbered address can pass for one, but heads few. */
 export function sectionUnder<Each extends { heading: string }>(
   passages: Each[],
   heading: RegExp,
@@ -26,5 +28,5 @@ export function sectionUnder<Each extends { heading: string }>(
     else runs.push([]);
   }
 
-  return runs.reduce((longest, run) => (run.length > longest.length ? run : longest));
+  return runs.find(({ length }) => length >= USUAL_PASSAGES) ?? runs.flat();
 }

@@ -1,4 +1,5 @@
-import { asksWhichFiles, detailAskedFor } from "@/lib/assistant/details";
+import { sql } from "kysely";
+import { detailAskedFor, listAskedFor } from "@/lib/assistant/details";
 import { escapeMarkdown } from "@/lib/assistant/marks";
 import { HOW_TO_NAME_A_FILE } from "@/lib/assistant/set-replies";
 import { byline } from "@/lib/citations/byline";
@@ -14,19 +15,22 @@ const FILES_LISTED = 25;
 function newestFiles(
   { context: { db }, chat }: Turn,
   limit: number,
+  year?: number,
 ): Promise<{ name: string; cslItem: CslItem; total: number }[]> {
   return db
     .selectFrom("files")
     .select(["name", "cslItem", db.fn.countAll<number>().over().as("total")])
     .where(isConnected(chat))
+    .where(year ? sql<boolean>`sort_year = ${year}` : sql.lit(true))
     .orderBy("createdAt", "desc")
     .limit(limit)
     .execute();
 }
 
-async function listOfFiles(turn: Turn): Promise<string | undefined> {
-  const files = await newestFiles(turn, FILES_LISTED);
-  if (files.length === 0) return undefined;
+async function listOfFiles(turn: Turn, year?: number): Promise<string> {
+  const files = await newestFiles(turn, FILES_LISTED, year);
+  const ofYear = year ? ` from ${year}` : "";
+  if (files.length === 0) return `This chat reads no files${ofYear}.`;
 
   const [{ total }] = files;
   const lines = files.map((file) => {
@@ -35,12 +39,13 @@ async function listOfFiles(turn: Turn): Promise<string | undefined> {
   });
   const which = total > files.length ? ` These are the ${files.length} newest.` : "";
 
-  return `This chat reads ${counted(total, "file")}.${which}\n\n${lines.join("\n")}`;
+  return `This chat reads ${counted(total, "file")}${ofYear}.${which}\n\n${lines.join("\n")}`;
 }
 
 /** The answer to "Who wrote this?" and the like, from the files' details. */
 export async function detailsAnswer(turn: Turn): Promise<string | undefined> {
-  if (asksWhichFiles(turn.message.question)) return listOfFiles(turn);
+  const list = listAskedFor(turn.message.question);
+  if (list) return listOfFiles(turn, list.year);
 
   const detail = detailAskedFor(turn.message.question);
   if (!detail) return undefined;

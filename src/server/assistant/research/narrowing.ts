@@ -1,5 +1,5 @@
 import { detailAskedFor } from "@/lib/assistant/details";
-import { asksForWholeFiles, bearingOf } from "@/lib/assistant/intent";
+import { asksForMore, asksForWholeFiles, bearingOf } from "@/lib/assistant/intent";
 import { looksBeyond, mentionsIn, withoutMentions, type Mention } from "@/lib/assistant/mentions";
 import { setReplyTo } from "@/lib/assistant/set-replies";
 import { isAskedOfAnyPaper } from "@/lib/search/stock-questions";
@@ -32,14 +32,15 @@ async function exchangeFollowed(turn: Turn): Promise<Exchange | undefined> {
   const { question } = message;
 
   const last = history.findLast(setsSubject);
-  if (!last || looksBeyond(question)) return undefined;
+  if (!last || asksForMore(question)) return last;
+  if (looksBeyond(question)) return undefined;
   if (bearingOf(question) === "leans") return last;
 
   const mayFollow = needsAPaper(question) && !OF_THEM_ALL.test(question);
   return mayFollow && (await countConnected(context.db, chat)) > FEW_FILES ? last : undefined;
 }
 
-function putTo(turn: Turn, fileIds: string[], mentions: Mention[] = []): Turn {
+function putTo(turn: Turn, fileIds: string[], mentions: Mention[]): Turn {
   const reworded = <Each extends { question: string }>(each: Each): Each => ({
     ...each,
     question: withoutMentions(each.question, mentions),
@@ -65,13 +66,18 @@ export async function narrowToFilesMeant(turn: Turn): Promise<Turn> {
   const movesOn = own.length > 0 && !/\b(?:compar|differ|agree|contrast|than\b)/i.test(question);
   const followed = movesOn ? undefined : await exchangeFollowed(turn);
 
-  const mentions = [...mentionsIn(followed?.question ?? ""), ...own];
-  const named = await filesNamed(turn, mentions);
-  if (named.length > 0) return putTo(turn, named, mentions);
+  const earlier = mentionsIn(followed?.question ?? "");
+  const [named, namedEarlier] = await Promise.all([
+    filesNamed(turn, own),
+    filesNamed(turn, earlier),
+  ]);
+  if (own.length > 0 && named.length === 0) return turn;
+  if (namedEarlier.length > 0)
+    return putTo(turn, [...namedEarlier, ...named], [...earlier, ...own]);
 
   // A model is told the conversation, and may find more on its subject in other files.
-  const staysWithCited = own.length === 0 && (!turn.model || needsAPaper(question));
-  return followed?.citedFileIds.length && staysWithCited
-    ? putTo(turn, followed.citedFileIds)
-    : turn;
+  const staysWithCited = !turn.model || own.length > 0 || needsAPaper(question);
+  const fileIds = [...(followed && staysWithCited ? followed.citedFileIds : []), ...named];
+
+  return fileIds.length > 0 ? putTo(turn, fileIds, own) : turn;
 }
