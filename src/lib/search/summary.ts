@@ -14,8 +14,8 @@ interface Sentence extends Statement {
 const MERITS = { early: 0.6, summingUp: 0.5, aim: 0.45, finding: 0.45, onTopic: 2 };
 /** About the length of an abstract, which often has no heading. */
 const EARLY_SENTENCES = 20;
-const BACK_MATTER =
-  /acknowledg|agradec|funding|authors?\W{0,3}contributions|competing|conflicts? of|availability/i;
+const OUTSIDE_THE_WORK =
+  /acknowledg|agradec|funding|authors?\W{0,3}contributions|competing|conflicts? of|availability|(?:^|› )(?:imprint|colophon|dedication|(?:table of )?contents|copyright)$/i;
 
 /** Each pick leaves this much of their merit to the sentences around it, so that a summary is more than the abstract. */
 const NEARBY = 0.85;
@@ -29,7 +29,9 @@ const FLOOR = 0.6;
 
 function sentencesOf(sources: Prose[], atLeast: number): Sentence[] {
   const all = statementsOf(sources).filter(({ text }) => /[\p{L}\d]/u.test(text));
-  const fit = all.filter((each) => fitness(each) >= MIN_FITNESS && !BACK_MATTER.test(each.section));
+  const fit = all.filter(
+    (each) => fitness(each) >= MIN_FITNESS && !OUTSIDE_THE_WORK.test(each.section),
+  );
 
   return (fit.length >= atLeast ? fit : all).map((statement) => ({
     ...statement,
