@@ -107,7 +107,8 @@ export async function openSession(
 
     if (code === CLOSE_CODES.accessChanged) onAccessChanged();
     if (code === CLOSE_CODES.tooLarge) report({ refusal: "tooLarge" });
-    if (code === CLOSE_CODES.outdated) report({ refusal: "outdated" });
+    // No text will come, and the request to reload must not wait for it.
+    if (code === CLOSE_CODES.outdated) report({ refusal: "outdated", isReady: true });
   });
 
   return {
