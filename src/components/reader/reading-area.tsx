@@ -25,14 +25,14 @@ export function ReadingArea({ opening }: { opening: Opening }): ReactNode {
   }, [fullScreen, scroller]);
 
   return (
-    <div className="relative flex min-h-0 flex-1 flex-col">
+    <div className="relative flex min-h-0 flex-1 flex-col after:pointer-events-none after:absolute after:inset-x-0 after:top-0 after:z-10 after:h-0.5 has-[>:focus-visible]:after:bg-ring">
       {find.openings > 0 && view !== "markdown" && <FindBar />}
       <div
         ref={setScroller}
         role="document"
         aria-label={attachment.name}
         tabIndex={0}
-        className="relative flex min-h-0 flex-1 flex-col overflow-x-auto overflow-y-scroll overscroll-contain outline-none [overflow-anchor:none] focus-visible:shadow-[0_-2px_var(--ring)]"
+        className="relative flex min-h-0 flex-1 flex-col overflow-x-auto overflow-y-scroll overscroll-contain outline-none [overflow-anchor:none]"
       >
         {scroller && view === "pages" && (
           <Loaded query={opening} skeleton={<PageSkeleton />}>
