@@ -1,6 +1,7 @@
 import { expect, test } from "vitest";
 import { mentionsIn } from "@/lib/assistant/mentions";
 import { answerFormOf } from "@/lib/search/answer-forms";
+import { formsOf } from "@/lib/search/irregular-forms";
 import { isProse } from "@/lib/search/quotability";
 import { pickerFor } from "@/lib/search/stock-questions";
 import { sentenceSpans } from "@/lib/text/sentences";
@@ -38,6 +39,11 @@ test.for([
   "The Outer Skerry Marine Station is run by the University of the Isles.",
 ])("“%s” is prose", (text) => {
   expect(isProse(text, { start: 0, end: text.length })).toBe(true);
+});
+
+test("a word is known by its irregular forms too", () => {
+  expect(formsOf("losing")).toContain("lost");
+  expect(formsOf("kelp")).toEqual(["kelp"]);
 });
 
 test("a figure is explained by its caption and by what the text says of it", () => {
