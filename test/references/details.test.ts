@@ -84,3 +84,32 @@ test("of two DOIs with an equal claim, neither is taken", () => {
     ]).DOI,
   ).toBeUndefined();
 });
+
+test.each([
+  ["Marshes need more room, argue Odile Quill and Ivo Bramble.", "Quill", ["Quill", "Bramble"]],
+  ["Eels are scarce, but as Odile Quill explains, there is hope.", "Quill", ["Quill"]],
+  ["Marshes need more room, says Odile Quill.", "Fenwater Press", undefined],
+])("under a title, “%s” with the copyright of %s names %j", (standfirst, holder, surnames) => {
+  const { author } = guess([
+    ["Counting eels by lantern", 24],
+    [standfirst, 13],
+    [`© 2016 ${holder}.`, 7],
+  ]);
+
+  expect(author?.map(({ family }) => family)).toEqual(surnames);
+});
+
+test.each([
+  ["Water 9(12): e41. doi:10.5555/mw.7", ["9", "12", "e41"]],
+  ["Water 2016, 9, 41. https://doi.org/10.5555/mw.7", ["9", undefined, "41"]],
+  ["Water. doi:10.5555/mw.7 See also Mud Water 3(1): 5", [undefined, undefined, undefined]],
+])("numbers that the margins lack are read from a paper's own citation: %s", (end, numbers) => {
+  const { volume, issue, page } = guess([
+    ["Counting eels by lantern", 18],
+    ["Citation: Quill O (2016) Counting eels by lantern. Mud", 8],
+    [end, 8],
+    ["MUD WATER | DOI:10.5555/mw.7", 8, true],
+  ]);
+
+  expect([volume, issue, page]).toEqual(numbers);
+});

@@ -1,7 +1,8 @@
 import type { CslName } from "@/lib/citations/csl";
 import type { FrontLine, FrontMatter, FrontPage } from "@/lib/indexing/front-matter";
 import { bylineText, readByline } from "./byline";
-import { fromTop, liesBelow, sameType } from "./lines";
+import { blockFrom, fromTop, liesBelow, sameType } from "./lines";
+import { namesInStandfirst } from "./standfirst";
 import type { Title } from "./title";
 
 /** A subtitle, a translated title or a thesis's formula may come between the title and the names. */
@@ -21,9 +22,7 @@ function readWrapped(
   first: FrontLine,
   lines: FrontLine[],
 ): { names: CslName[]; used: FrontLine[] } | undefined {
-  const block = [first];
-  for (const line of lines)
-    if (sameType(line, first) && liesBelow(line, block.at(-1)!, 1.5)) block.push(line);
+  const block = blockFrom(first, lines);
 
   // Without commas, each line is a name or a row of names.
   const isList = /[,;·•|]|\band\b/.test(unmarked(first));
@@ -92,8 +91,12 @@ function linesUnder(title: Title, { width, lines }: FrontPage): FrontLine[] {
 /** The names printed under the title, or else just over it. */
 export function findAuthors({ pages }: FrontMatter, title: Title): CslName[] {
   const page = pages[title.page];
-  const names = namesUnder(linesUnder(title, page));
+  const under = linesUnder(title, page);
+  const names = namesUnder(under);
   if (names.length > 0) return names;
+
+  const credited = namesInStandfirst(under, page);
+  if (credited.length > 0) return credited;
 
   const over = fromTop(page.lines).findLast(
     (line) => !line.margin && liesBelow(title.lines[0], line, 3),

@@ -24,6 +24,15 @@ export function liesBelow(line: FrontLine, above: FrontLine, sizes: number): boo
   return overlaps && line.top > above.top + 1 && line.top - above.bottom <= sizes * above.fontSize;
 }
 
+/** `first`, and those of `lines` that go on under it in the same type. */
+export function blockFrom(first: FrontLine, lines: FrontLine[]): FrontLine[] {
+  const block = [first];
+  for (const line of lines)
+    if (sameType(line, first) && liesBelow(line, block.at(-1)!, 1.5)) block.push(line);
+
+  return block;
+}
+
 /** The page's lines from top to bottom. A title page's columns often defy a reading order. */
 export function fromTop(lines: FrontLine[]): FrontLine[] {
   return lines.toSorted((a, b) =>

@@ -1,7 +1,10 @@
 import type { CslItem } from "@/lib/citations/csl";
 import type { FrontLine, FrontMatter } from "@/lib/indexing/front-matter";
 import { bareReference, findArxivId } from "@/lib/library/identifiers";
-import { oneLine, squeeze } from "./lines";
+import { oneLine, SELF_CITATION, squeeze } from "./lines";
+
+/** In a narrow column, with a long title. */
+const MAX_CITATION_LINES = 10;
 
 const WORD = String.raw`\p{Ll}?\p{Lu}[\p{L}’'-]*\.?`;
 const NAME = String.raw`${WORD}(?: (?:(?:of|the|in|on|and|for|de|&) )*${WORD})*`;
@@ -68,6 +71,23 @@ function findJournal(imprints: string[], subject: string): Partial<CslItem> | un
     : undefined;
 }
 
+/** The volume, issue and pages that follow the journal's name where the paper says how to cite it. */
+function citedNumbers(lines: FrontLine[], journal: string): Partial<CslItem> {
+  const start = lines.findIndex(({ text }) => SELF_CITATION.test(text));
+  if (start === -1) return {};
+
+  const block = lines.slice(start, start + MAX_CITATION_LINES);
+  // Its DOI ends it. What follows may cite a companion paper.
+  const [citation] = oneLine(block.map(({ text }) => text).join(" ")).split(/\b10\.\d{4}/);
+  const at = citation.toLowerCase().lastIndexOf(journal.toLowerCase());
+  if (at === -1) return {};
+
+  const cited = IMPRINTS.map((pattern) => pattern.exec(citation.slice(at))?.groups);
+  const { name, ...numbers } =
+    cited.find((one) => one && squeeze(one.name) === squeeze(journal)) ?? {};
+  return numbers;
+}
+
 /** What kind of work it is and where it appeared, as far as its first pages say. */
 export function findVenue(
   { properties }: FrontMatter,
@@ -82,7 +102,10 @@ export function findVenue(
   if (proceedings) return { type: "paper-conference", "container-title": proceedings };
 
   const journal = findJournal(imprints, properties.subject);
-  if (journal) return { type: "article-journal", ...journal };
+  if (journal) {
+    const numbers = journal.volume ? {} : citedNumbers(lines, journal["container-title"]!);
+    return { type: "article-journal", ...journal, ...numbers };
+  }
 
   const arxiv = findArxivId(margins);
   if (arxiv) return { ...bareReference({ kind: "arxiv", value: arxiv }), publisher: "arXiv" };
