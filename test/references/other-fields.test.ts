@@ -26,8 +26,8 @@ test.each([
   ],
   [
     "CSL-JSON",
-    '[{"title": "T", "container-title": ["Series", "Book"]}]',
-    { "Published in": "Book" },
+    '[{"title": "T", "container-title": ["Series", "Book"], "shelf": "B4", "custom": {"stars": 4}}]',
+    { "Published in": "Book", shelf: "B4", stars: "4" },
   ],
   [
     "CSV",
@@ -61,10 +61,12 @@ test("a merge keeps the other fields of every file", () => {
   const files = [
     { fields: { Verdict: "Include" } },
     { fields: { Verdict: "Unsure", Shelf: "B" }, bibtex: { rating: "4" } },
+    { bibtex: { rating: "4", review: "Sound." } },
+    { bibtex: { review: "On second thoughts, not." } },
   ].map((custom) => ({ cslItem: { type: "book", custom }, guessedFields: [], tags: [] }));
 
   expect(mergeDetails(files).cslItem.custom).toEqual({
-    fields: { Verdict: "Include\nUnsure", Shelf: "B" },
-    bibtex: { rating: "4" },
+    fields: { Verdict: "Include\nUnsure", Shelf: "B", review: "On second thoughts, not." },
+    bibtex: { rating: "4", review: "Sound." },
   });
 });

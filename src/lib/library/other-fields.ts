@@ -51,12 +51,18 @@ export function withOtherFields(item: CslItem, added: OtherField[]): CslItem {
 export function withOtherFieldsOf(item: CslItem, duplicates: CslItem[]): CslItem {
   const theirs = (group: OtherFieldGroup): OtherField[] =>
     duplicates.flatMap((duplicate) => otherFieldsOf(duplicate, group));
-  const fuller = withOtherFields(item, theirs("fields"));
 
-  // Styles print these, so two values cannot share a field.
-  const held = new Map(otherFieldsOf(item, "bibtex"));
-  const lacking = theirs("bibtex").filter(([name]) => !held.has(name));
-  return lacking.length > 0 ? { ...fuller, custom: customWith(fuller, "bibtex", lacking) } : fuller;
+  // Styles print BibTeX's fields, so two values cannot share one. The first stands, and the rest become text.
+  const own = otherFieldsOf(item, "bibtex");
+  const standing = new Map([...own, ...theirs("bibtex")].reverse());
+  const clashing = theirs("bibtex").filter(
+    ([name, tex]) => onOneLine(tex) !== onOneLine(standing.get(name)!),
+  );
+
+  const fuller = withOtherFields(item, [...theirs("fields"), ...clashing]);
+  return standing.size > own.length
+    ? { ...fuller, custom: customWith(fuller, "bibtex", [...standing]) }
+    : fuller;
 }
 
 /** Marks a list of authors that ended in "et al." or "and others", which CSL cannot say. */

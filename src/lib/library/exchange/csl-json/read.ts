@@ -16,6 +16,7 @@ import {
 } from "@/lib/library/exchange/entry";
 import { parseSpokenName } from "@/lib/library/exchange/names";
 import { typeByName } from "@/lib/library/exchange/type-names";
+import type { OtherField } from "@/lib/library/other-fields";
 import { labelOf } from "@/lib/library/reference-types";
 import { splitItems } from "./split-items";
 
@@ -69,6 +70,19 @@ function readValue(field: string, value: unknown): unknown {
   return TEXT_FIELDS.has(field) ? textsOf(field, value)[0] : value;
 }
 
+/** Takes the chosen fields that hold a plain value out of a record. */
+function takeTexts(
+  record: Record<string, unknown>,
+  isChosen: (field: string) => boolean,
+): OtherField[] {
+  const taken = Object.entries(record).filter(
+    ([field, value]) => ["string", "number", "boolean"].includes(typeof value) && isChosen(field),
+  );
+
+  for (const [field] of taken) delete record[field];
+  return taken.map(([field, value]) => [field, String(value)]);
+}
+
 /** An item as an entry, or why it cannot be one. */
 function readItem(json: string, line: number): IncomingEntry | string {
   const given = v.safeParse(v.pipe(v.string(), v.parseJson()), json);
@@ -86,6 +100,10 @@ function readItem(json: string, line: number): IncomingEntry | string {
 
   const { id, keyword, custom, ...cslItem } = item.output;
   const { tags, folders, ...otherCustom } = v.parse(Filing, Object(custom));
+  const unknown = [
+    ...takeTexts(cslItem, (field) => !["type", "note"].includes(field) && !TEXT_FIELDS.has(field)),
+    ...takeTexts(otherCustom, () => true),
+  ];
 
   cslItem.type =
     typeByName(cslItem.type.replace("proceedings-article", "paper-conference")) ?? "document";
@@ -99,9 +117,15 @@ function readItem(json: string, line: number): IncomingEntry | string {
     tags:
       tags ?? (Array.isArray(keyword) ? keyword.map(String) : splitKeywords(String(keyword ?? ""))),
     folders,
-    otherFields: written
-      .filter(([field, value]) => TEXT_FIELDS.has(field) && Array.isArray(value))
-      .map(([field, value]) => [labelOf(field), textsOf(field, value).slice(1).join("\n")]),
+    otherFields: [
+      ...unknown,
+      ...written
+        .filter(([field, value]) => TEXT_FIELDS.has(field) && Array.isArray(value))
+        .map(([field, value]): OtherField => [
+          labelOf(field),
+          textsOf(field, value).slice(1).join("\n"),
+        ]),
+    ],
   };
 }
 
