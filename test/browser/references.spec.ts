@@ -16,6 +16,10 @@ test("a list is imported with a receipt, its duplicates are settled, and it is e
   await choose("Add", "Import references");
   await expectAccessible(page);
 
+  // The wait for the receipt outlasts a cut connection, and a proxy's answer during a restart.
+  const outages = [(route) => route.abort(), (route) => route.fulfill({ status: 502 })];
+  await page.route("**/api/v1/imports/*", (route) => outages.shift()?.(route) ?? route.continue());
+
   const choosing = page.waitForEvent("filechooser");
   await dialog.getByRole("button", { name: "Choose files" }).click();
   await (
@@ -37,6 +41,7 @@ test("a list is imported with a receipt, its duplicates are settled, and it is e
 
   await expect(dialog.getByRole("definition")).toHaveText(["5", "0", "1", "1"]);
   await expect(dialog).toContainText("thesis.bib, line 6");
+  expect(outages).toEqual([]);
   await expectAccessible(page);
   await dialog.getByRole("button", { name: "Done" }).click();
 
