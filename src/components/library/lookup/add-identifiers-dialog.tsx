@@ -48,7 +48,7 @@ export function AddIdentifiersDialog({
           className="font-mono text-compact"
         />
         {add.data && <LookupResults results={add.data.results} onOpen={onClose} />}
-        <DialogActions>
+        <DialogActions pinned>
           <DialogCancel>{add.data ? "Done" : "Cancel"}</DialogCancel>
           <Button type="submit" busy={form.formState.isSubmitting}>
             Add
