@@ -269,6 +269,23 @@ describe("importing", () => {
   });
 });
 
+test("a date given more fully fills in the held file, and other days are other files", async () => {
+  const library = await imported("list.csv", "Title,Date\nTide notes,2018");
+  const fuller = "Title,Date\nTide notes,04/05/2018\nTide notes,11/05/2018";
+  expect(await library.import("list.csv", fuller)).toMatchObject({ imported: 1, duplicates: 1 });
+
+  const [first, second] = await library.files();
+  expect([first, second].map(({ cslItem }) => cslItem.issued.raw)).toEqual([
+    "04/05/2018",
+    "11/05/2018",
+  ]);
+
+  const issued = { "date-parts": [[2018, 5, 4]] };
+  await me.call(editFile, { params: { id: first.id }, body: { cslChanges: { issued } } });
+  expect(await library.import("list.csv", fuller)).toMatchObject({ imported: 0, duplicates: 2 });
+  expect((await itemsOf(library))[0].issued).toEqual(issued);
+});
+
 test("a library's zip imports back whole, and only once", async () => {
   const library = await imported(
     "a.bib",

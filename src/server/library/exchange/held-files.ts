@@ -1,7 +1,7 @@
 import { sql } from "kysely";
 import type { CslItem } from "@/lib/citations/csl";
 import type { Trx } from "@/server/db/connection";
-import { identitiesOf } from "./identity";
+import { matchEntries } from "./identity";
 import type { PlannedEntry } from "./plan";
 
 export interface HeldFile {
@@ -46,7 +46,8 @@ export async function heldFiles(
     )
     .where(sql<boolean>`id = any(${rows.map(({ id }) => id)})`)
     .orderBy("trashedAt")
+    .orderBy("id")
     .execute();
 
-  return new Map(files.flatMap((file) => identitiesOf(file).map((identity) => [identity, file])));
+  return matchEntries(entries, files);
 }

@@ -1,5 +1,6 @@
 import { sql } from "kysely";
 import type { CslItem } from "@/lib/citations/csl";
+import { fullerDates } from "@/lib/library/duplicates/same-details";
 import { withOtherFieldsOf } from "@/lib/library/other-fields";
 import { cleanTags } from "@/lib/library/tags";
 import type { Trx } from "@/server/db/connection";
@@ -38,27 +39,31 @@ async function addTagsAndFolders(trx: Trx, repeats: Repeat[]): Promise<void> {
   `.execute(trx);
 }
 
-async function addOtherFields(trx: Trx, repeats: Repeat[]): Promise<void> {
+async function addDetails(trx: Trx, repeats: Repeat[]): Promise<void> {
   const rows = [...new Set(repeats.map(({ held }) => held))].flatMap(({ id, cslItem }) => {
     const items = repeats.filter(({ held }) => held.id === id).map((repeat) => repeat.cslItem);
     const fuller = withOtherFieldsOf(cslItem, items);
+    const changes = {
+      ...fullerDates(cslItem, items[0]),
+      ...(fuller !== cslItem && { custom: fuller.custom }),
+    };
 
-    return fuller === cslItem ? [] : { id, custom: fuller.custom };
+    return Object.keys(changes).length > 0 ? { id, changes } : [];
   });
   if (rows.length === 0) return;
 
   await sql`
-    update files set csl_item = jsonb_set(csl_item, '{custom}', given.custom), updated_at = now()
-    from jsonb_to_recordset(${json(rows)}) as given (id uuid, custom jsonb)
+    update files set csl_item = csl_item || given.changes, updated_at = now()
+    from jsonb_to_recordset(${json(rows)}) as given (id uuid, changes jsonb)
     where files.id = given.id
   `.execute(trx);
 }
 
-/** Gives held files the tags, folders and other fields that their repeats came with, and takes them out of the trash. */
+/** Gives held files the tags, folders, other fields and fuller dates that their repeats came with, and takes them out of the trash. */
 export async function takeInRepeats(trx: Trx, libraryId: string, repeats: Repeat[]): Promise<void> {
   const trashed = repeats.filter(({ held }) => held.trashedAt).map(({ held }) => held.id);
   if (trashed.length > 0) await setTrashed(trx, libraryId, trashed, false);
 
   await addTagsAndFolders(trx, repeats);
-  await addOtherFields(trx, repeats);
+  await addDetails(trx, repeats);
 }
