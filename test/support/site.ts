@@ -7,6 +7,9 @@ import { closeDatabase, ensureDatabase, findPostgres, query } from "@dev/postgre
 import { folderOf, newSiteName, removeSite } from "./leftovers";
 import { addPerson, clientFor, type PersonOptions } from "./people";
 
+/** PostgreSQL allows 100 by default, and the servers under test need most of them. */
+const OWN_CONNECTIONS = 5;
+
 export type Site = Awaited<ReturnType<typeof prepareSite>>;
 
 /** All that a server needs around it, thrown away afterwards: a database, a folder, an inbox and a port. */
@@ -17,7 +20,7 @@ export async function prepareSite(overrides: Record<string, string> = {}) {
   const databaseUrl = await ensureDatabase(postgres, name);
   const port = await getPort({ host: "127.0.0.1" });
   const url = `http://127.0.0.1:${port}`;
-  const { db, connections } = connect(databaseUrl);
+  const { db, connections } = connect(databaseUrl, OWN_CONNECTIONS);
   await mkdir(folderOf(name));
 
   const environment = {

@@ -24,10 +24,13 @@ function apiTypes(): pg.CustomTypesConfig {
   return types as pg.CustomTypesConfig;
 }
 
-export function connect(databaseUrl: string): { db: Db; connections: pg.Pool } {
+export function connect(
+  databaseUrl: string,
+  maxConnections = MAX_CONNECTIONS,
+): { db: Db; connections: pg.Pool } {
   const connections = new pg.Pool({
     connectionString: databaseUrl,
-    max: MAX_CONNECTIONS,
+    max: maxConnections,
     connectionTimeoutMillis: CONNECT_TIMEOUT_MS,
     types: apiTypes(),
   });
