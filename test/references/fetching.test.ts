@@ -7,13 +7,18 @@ import { parseWebUrl, publicNetwork } from "@/server/fetching/network";
 import { servePages } from "@test/support/web-pages";
 
 const redirect = (location: () => string) => (response) =>
-  response.writeHead(302, { location: location() }).end();
+  response
+    .writeHead(302, { location: location(), "set-cookie": ["a=0", "a=1%2F; Path=/", "b=2"] })
+    .end();
 
 const site = await servePages({
   "/paper": "Tides.",
   "/moved": redirect(() => `http://other.test:${site.port}/paper`),
   "/to-literal": redirect(() => `${site.url}/paper`),
   "/loop": redirect(() => "/loop"),
+  "/cookies": (response) => response.end(response.req.headers.cookie ?? "none"),
+  "/gate": redirect(() => "/cookies"),
+  "/gate-away": redirect(() => `http://other.test:${site.port}/cookies`),
   "/packed": (response) =>
     response.writeHead(200, { "content-encoding": "gzip" }).end(gzipSync(Buffer.alloc(100_000))),
   "/slow": (response) => response.write("T"),
@@ -80,4 +85,10 @@ test("redirects, unpacked size and time are capped", async () => {
   await expect(get(open, "/loop")).rejects.toThrow("redirects without end");
   await expect(get(open, "/packed")).rejects.toMatchObject({ code: "file_too_large" });
   await expect(get(open, "/slow", undefined, 150)).rejects.toMatchObject({ status: 504 });
+});
+
+test("a redirect's cookies go back to its own site only, and only within one fetch", async () => {
+  expect(await get(open, "/gate")).toBe("a=1%2F; b=2");
+  expect(await get(open, "/gate-away")).toBe("none");
+  expect(await get(open, "/cookies")).toBe("none");
 });

@@ -1,3 +1,4 @@
+import { parseSetCookie } from "cookie";
 import { fetch, type Agent, type Response } from "undici";
 import { AppError, isAppError } from "@/lib/errors/app-error";
 import { formatSize } from "@/lib/text/quantities";
@@ -37,21 +38,32 @@ function explain(error: unknown, deadline: AbortSignal): AppError {
     : unreadable("The connection to the site failed.");
 }
 
+/** The header that gives these cookies back as they came. Of two with one name, the later stands. */
+function cookieHeader(setCookies: string[]): Record<string, string> {
+  const pairs = new Map(setCookies.map((line) => [parseSetCookie(line).name, line.split(";")[0]]));
+  return pairs.size > 0 ? { cookie: [...pairs.values()].join("; ") } : {};
+}
+
+/** Publishers redirect until their cookie comes back, so each origin gets its own for the length of one fetch. */
 async function follow(
   first: URL,
   dispatcher: Agent,
   signal: AbortSignal,
 ): Promise<{ url: URL; response: Response }> {
+  const cookiesByOrigin = new Map<string, string[]>();
   let url = first;
 
   for (let hop = 0; hop <= MAX_REDIRECTS; hop += 1) {
-    const response = await fetch(url, { dispatcher, signal, headers: HEADERS, redirect: "manual" });
+    const cookies = cookiesByOrigin.get(url.origin) ?? [];
+    const headers = { ...HEADERS, ...cookieHeader(cookies) };
+    const response = await fetch(url, { dispatcher, signal, headers, redirect: "manual" });
     if (response.ok) return { url, response };
 
     await response.body?.cancel();
     const location = response.status < 400 && response.headers.get("location");
     if (!location) throw unreadable(`The site answered with error ${response.status}.`);
 
+    cookiesByOrigin.set(url.origin, [...cookies, ...response.headers.getSetCookie()]);
     url = parseWebUrl(location, url);
   }
 
