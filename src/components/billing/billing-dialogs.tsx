@@ -64,7 +64,7 @@ export function BillingDialogs(): ReactNode {
 
   function onClose(): void {
     setCall(undefined);
-    setAside(resume);
+    setAside(call);
   }
 
   return <BillingSteps first={view} onDone={onDone} onClose={onClose} />;

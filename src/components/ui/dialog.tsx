@@ -18,6 +18,11 @@ interface ModalProps {
 
 export const ModalTitle = Primitive.Title;
 
+/** Notices float over a dialog, and pressing one is no wish to close it. */
+function stayForNotice(event: Event): void {
+  if ((event.target as Element).closest("[data-sonner-toaster]")) event.preventDefault();
+}
+
 /** A bare modal surface. It is open while it is rendered, so its state starts afresh each time. */
 export function Modal({ onClose, className, children }: ModalProps): ReactNode {
   return (
@@ -26,6 +31,7 @@ export function Modal({ onClose, className, children }: ModalProps): ReactNode {
         <Primitive.Overlay className="fixed inset-0 z-50 flex items-center justify-center bg-black/45 p-4">
           <Primitive.Content
             onCloseAutoFocus={returnFocus}
+            onPointerDownOutside={stayForNotice}
             className={cn(
               "relative flex max-h-full w-full flex-col rounded-dialog border bg-card shadow-floating outline-none",
               className,

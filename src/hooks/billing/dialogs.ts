@@ -12,6 +12,8 @@ export interface BillingCall {
   view: BillingView;
   /** Carries on with what was refused, once the plan allows it. */
   resume?: () => unknown;
+  /** Aborted once the work has gone ahead by another way. */
+  signal?: AbortSignal;
 }
 
 /** Gives false if no dialog opened: outside the workspace, or where no plan would help. */
@@ -31,6 +33,10 @@ export function showOrder(priceId: PriceId, resume?: () => unknown): void {
   open({ view: { name: "order", priceId }, resume });
 }
 
-export function offerUpgrade(obstacle: Obstacle, resume?: () => unknown): boolean {
-  return open({ view: { name: "prompt", obstacle }, resume });
+export function offerUpgrade(
+  obstacle: Obstacle,
+  resume?: () => unknown,
+  signal?: AbortSignal,
+): boolean {
+  return open({ view: { name: "prompt", obstacle }, resume, signal });
 }

@@ -9,12 +9,16 @@ import { promptFor, wantsCredits, type Obstacle } from "./prompts";
 const SUBSCRIPTIONS: PlanId[] = ["student_04_2025", "unlimited_04_2025", "team_04_2025"];
 const HIGHER_TIERS: PlanId[] = ["custom_tier_2", "custom_tier_3"];
 
+/** Whether `plan` has more than `current` of what someone ran short of. */
+export function lifts(plan: PlanId, obstacle: Obstacle, current: PlanId): boolean {
+  const { measure } = promptFor(obstacle);
+  return measure(PLANS[plan]) > measure(PLANS[current]);
+}
+
 /** The plans of someone's kind that would lift their limit, cheapest first. */
 function plansThatLift(obstacle: Obstacle, current: PlanId): PlanId[] {
-  const { measure } = promptFor(obstacle);
-
-  return (isLifetime(current) ? HIGHER_TIERS : SUBSCRIPTIONS).filter(
-    (plan) => measure(PLANS[plan]) > measure(PLANS[current]),
+  return (isLifetime(current) ? HIGHER_TIERS : SUBSCRIPTIONS).filter((plan) =>
+    lifts(plan, obstacle, current),
   );
 }
 

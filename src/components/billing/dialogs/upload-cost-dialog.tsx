@@ -1,4 +1,4 @@
-import type { ReactNode } from "react";
+import { useState, type ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { Callout } from "@/components/ui/callout";
 import { Dialog, DialogActions, DialogCancel } from "@/components/ui/dialog";
@@ -14,12 +14,14 @@ import { counted, formatSize } from "@/lib/text/quantities";
 export function UploadCostDialog({ papers, allowance, start, onClose }: HeldUpload): ReactNode {
   const { isOwner, storageLeft, creditsLeft } = allowance;
   const estimate = usePageEstimate(papers);
+  const [waiting] = useState(() => new AbortController());
 
   const size = sizeOf(papers);
   const lacksStorage = size > (storageLeft ?? Infinity);
   const lacksCredits = (estimate.data?.pages ?? 0) / TENTHS_PER_CREDIT > (creditsLeft ?? Infinity);
 
   function upload(): void {
+    waiting.abort();
     onClose();
     start();
   }
@@ -30,6 +32,7 @@ export function UploadCostDialog({ papers, allowance, start, onClose }: HeldUplo
         ? { upgrade: "upgrade_storage" }
         : { upgrade: "general_upgrade", code: "insufficient_credits" },
       upload,
+      waiting.signal,
     );
   }
 

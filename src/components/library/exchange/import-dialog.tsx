@@ -3,6 +3,7 @@
 import { useState, type ReactNode } from "react";
 import { UploadCostDialog } from "@/components/billing/dialogs/upload-cost-dialog";
 import { Button } from "@/components/ui/button";
+import { Callout } from "@/components/ui/callout";
 import { Dialog, DialogActions } from "@/components/ui/dialog";
 import { useImport } from "@/hooks/library/exchange/use-import";
 import { ImportChooser } from "./import-chooser";
@@ -35,6 +36,22 @@ export function ImportDialog({
   return (
     <Dialog title="Import references" onClose={onClose}>
       {importing.isPending && <ImportProgress value={importing.progress} />}
+      {importing.data?.limitMet && (
+        <Callout
+          tone="amber"
+          action={
+            <Button
+              variant="outline"
+              size="sm"
+              onClick={() => importing.mutate(importing.variables)}
+            >
+              Import the rest
+            </Button>
+          }
+        >
+          A limit of the plan kept some of this out.
+        </Callout>
+      )}
       {importing.data && <Receipt receipt={importing.data} />}
       {earlierId && <EarlierReceipt id={earlierId} />}
 
