@@ -6,6 +6,7 @@ import { Card } from "@/components/ui/card";
 import { Switch } from "@/components/ui/switch";
 import { useAction } from "@/hooks/api/use-action";
 import { useApiList } from "@/hooks/api/use-api-list";
+import { useSeatOrder } from "@/hooks/organizations/use-seat-order";
 import { fullName } from "@/lib/accounts/account";
 import {
   answerJoinRequest,
@@ -14,10 +15,19 @@ import {
 } from "@/lib/organizations/endpoints";
 import type { JoinRequest, Organization } from "@/lib/organizations/organization";
 
-function RequestRow({ id, request }: { id: string; request: JoinRequest }): ReactNode {
+interface RequestRowProps {
+  organization: Organization;
+  request: JoinRequest;
+}
+
+function RequestRow({ organization, request }: RequestRowProps): ReactNode {
+  const { id, role, kind, memberCount, memberLimit } = organization;
   const { mutate, isPending } = useAction(answerJoinRequest, { refresh: ["/organizations"] });
   const answer = (accept: boolean): void =>
     mutate({ params: { id, userId: request.userId }, body: { accept } });
+
+  const orderSeat = useSeatOrder(() => answer(true));
+  const mustBuySeat = role === "owner" && kind === "team" && memberCount >= memberLimit;
 
   return (
     <PersonRow
@@ -27,18 +37,15 @@ function RequestRow({ id, request }: { id: string; request: JoinRequest }): Reac
       <Button variant="ghost" size="sm" disabled={isPending} onClick={() => answer(false)}>
         Decline
       </Button>
-      <Button size="sm" disabled={isPending} onClick={() => answer(true)}>
-        Accept
+      <Button size="sm" disabled={isPending} onClick={mustBuySeat ? orderSeat : () => answer(true)}>
+        {mustBuySeat ? "Add a seat and accept" : "Accept"}
       </Button>
     </PersonRow>
   );
 }
 
-export function JoinRequestsCard({
-  organization: { id, domain, searchable },
-}: {
-  organization: Organization;
-}): ReactNode {
+export function JoinRequestsCard({ organization }: { organization: Organization }): ReactNode {
+  const { id, domain, searchable } = organization;
   const { data: requests = [] } = useApiList(listJoinRequests, { params: { id } }, { whole: true });
   const update = useAction(updateOrganization, { refresh: ["/organizations/own"] });
 
@@ -63,7 +70,7 @@ export function JoinRequestsCard({
       {requests.length > 0 && (
         <ul className="divide-y rounded-nav border">
           {requests.map((request) => (
-            <RequestRow key={request.userId} id={id} request={request} />
+            <RequestRow key={request.userId} organization={organization} request={request} />
           ))}
         </ul>
       )}

@@ -4,7 +4,7 @@ import { getBilling } from "@/lib/billing/endpoints";
 import { usualPeriod } from "@/lib/billing/orders";
 
 /** Opens the order for team seats, on the period that the owner already pays by. */
-export function useSeatOrder(): () => void {
+export function useSeatOrder(resume?: () => unknown): () => void {
   const subscription = useApi(getBilling, {}).data?.subscription;
-  return () => showOrder(`team_${usualPeriod(subscription)}`);
+  return () => showOrder(`team_${usualPeriod(subscription)}`, resume);
 }
