@@ -1,7 +1,8 @@
 import { describe, expect, test } from "vitest";
 import { UPGRADE_REASONS } from "@/config/plans";
 import { withOffers } from "@/lib/billing/offers";
-import { canBeLifted, priceToOffer } from "@/lib/billing/upgrades";
+import { describePlanSource } from "@/lib/billing/plan-source";
+import { canBeLifted, lifts, priceToOffer } from "@/lib/billing/upgrades";
 
 const billing = (more = {}) =>
   withOffers({ plan: "free", teamSeats: 0, lifetimeSeats: 0, ...more });
@@ -61,4 +62,27 @@ describe("an upgrade prompt offers the cheapest plan that helps", () => {
     const obstacle = { upgrade: "general_upgrade", code: "insufficient_credits" };
     expect(priceToOffer(obstacle, billing(within("view")))).toBe("credits");
   });
+});
+
+test("a better plan does not lift every limit", () => {
+  expect(lifts("student_04_2025", { upgrade: "export_files" }, "free")).toBe(true);
+  expect(lifts("student_04_2025", { upgrade: "reasoning_ai_models" }, "free")).toBe(false);
+  expect(lifts("custom_tier_1", { upgrade: "exceed_storage" }, "student_04_2025")).toBe(false);
+});
+
+const lab = (role) => ({ organization: { role, name: "Lab" } });
+const GIVEN = "Given by this site’s admins.";
+
+test.for([
+  ["a subscriber", { plan: "student_04_2025", ...paying("student_yearly") }, "By subscription."],
+  ["a subscriber given more", { plan: "unlimited_04_2025", ...paying("student_yearly") }, GIVEN],
+  ["a member given a plan", { plan: "unlimited_04_2025", ...lab("view") }, GIVEN],
+  [
+    "an heir",
+    { plan: "custom_tier_3", isBySeat: true, ...lab("owner") },
+    "From your seat in “Lab”.",
+  ],
+  ["an heir who deleted it", { plan: "custom_tier_3", isBySeat: true }, "From a lifetime seat."],
+])("%s is told where their plan comes from", ([, standing, source]) => {
+  expect(describePlanSource(standing)).toBe(source);
 });

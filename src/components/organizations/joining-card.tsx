@@ -57,7 +57,7 @@ export function JoiningCard(): ReactNode {
   const invitations = received.filter(({ kind }) => kind === "organization");
   const obstacle = standing?.subscription
     ? "joiner_subscribed"
-    : standing?.license && "joiner_licensed";
+    : (standing?.license || standing?.isBySeat) && "joiner_licensed";
 
   return (
     <Card

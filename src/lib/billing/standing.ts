@@ -26,6 +26,8 @@ export const Standing = v.object({
   organization: v.nullable(
     v.object({ id: Id, name: v.string(), role: OrganizationRole, memberCount: v.number() }),
   ),
+  /** Whether the plan comes from a seat in an organization. */
+  isBySeat: v.boolean(),
   /** Paid for or granted, the user's own included. */
   teamSeats: v.number(),
   /** Those that the user has to hand out. */

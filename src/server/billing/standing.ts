@@ -38,11 +38,12 @@ export async function readStanding(db: Db, userId: string): Promise<Standing> {
     .where("id", "=", userId)
     .executeTakeFirstOrThrow(() => new AppError("user_not_found"));
 
-  const { subscriptions, license, teamSeats } = await readHoldings(db, userId);
+  const { subscriptions, license, ownPlan, teamSeats } = await readHoldings(db, userId);
   const subscription = subscriptions.at(0);
 
   return {
     ...user,
+    isBySeat: user.plan !== ownPlan,
     teamSeats,
     hasUniversityEmail: await isUniversityEmail(email),
     subscription: subscription
