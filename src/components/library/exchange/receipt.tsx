@@ -19,7 +19,7 @@ export function ImportProgress({ value }: { value: number }): ReactNode {
 }
 
 export function Receipt({ receipt }: { receipt: ImportReceipt }): ReactNode {
-  const { imported, duplicates, attached, rejected, missing, notices, message } = receipt;
+  const { imported, duplicates, attached, rejected, missing, notices, message, limitMet } = receipt;
   const figures = {
     Imported: imported,
     Duplicates: duplicates,
@@ -45,7 +45,7 @@ export function Receipt({ receipt }: { receipt: ImportReceipt }): ReactNode {
       <RemarkList
         title="Rejected"
         tone="danger"
-        hint="Mend these and import the file again. Nothing is added twice."
+        hint={`${limitMet ? "Make room" : "Mend these"} and import the file again. Nothing is added twice.`}
         remarks={rejected}
       />
       <RemarkList
