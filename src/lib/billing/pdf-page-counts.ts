@@ -10,6 +10,9 @@ const COUNT_FOR_MS = 4_000;
 /** The pages of as many of the PDFs among these files as can be opened in time. */
 export async function countPdfPages(files: Paper[]): Promise<Map<Paper, number>> {
   const counts = new Map<Paper, number>();
+  const pdfs = files.filter(({ name }) => formatByName(name) === "pdf");
+  if (pdfs.length === 0) return counts;
+
   const worker = new PDFWorker();
   const timeUp = new Promise<null>((resolve) => setTimeout(resolve, COUNT_FOR_MS, null));
 
@@ -23,7 +26,7 @@ export async function countPdfPages(files: Paper[]): Promise<Map<Paper, number>>
     return task.promise.then((pdf) => pdf.numPages).finally(() => task.destroy());
   }
 
-  for (const file of files.filter(({ name }) => formatByName(name) === "pdf")) {
+  for (const file of pdfs) {
     // A damaged or locked file is not indexed, and costs nothing.
     const pages = await Promise.race([pagesOf(file).catch(() => 0), timeUp]);
     if (pages === null) break;
