@@ -59,7 +59,7 @@ export async function findHeld(
         sort_title = sort_label(${item.title ?? ""})
         or csl_item ->> 'URL' in (${clipping.url}, ${item.URL ?? ""})
         or ${mayShareIdentifier([item])}
-        or id in (select file_id from attachments where blob_hash = ${clipping.hash ?? ""})
+        or id = any(array(select file_id from attachments where blob_hash = ${clipping.hash ?? ""}))
       )`,
     )
     .orderBy("createdAt")

@@ -5,15 +5,13 @@ import type { Db } from "@/server/db/connection";
 
 /** Narrows `files` to those that may have an identifier of one of these works, however it is written. */
 export function mayShareIdentifier(works: CslItem[]): RawBuilder<boolean> {
-  const patterns = works.flatMap(identifiersOf).map(({ kind, value }) => {
+  const tests = works.flatMap(identifiersOf).map(({ kind, value }) => {
     // Both lengths of an ISBN share these nine digits.
     const core = kind === "isbn" ? value.slice(3, 12) : value;
-    return `%${core.replace(/[-\\ ]/g, "")}%`;
+    return sql`identifier_marks(csl_item) @> digit_runs(${core})`;
   });
 
-  return sql`translate(lower(concat_ws('|',
-    csl_item ->> 'DOI', csl_item ->> 'PMID', csl_item ->> 'ISBN', csl_item ->> 'URL', csl_item ->> 'number'
-  )), '-\\ ', '') like any(${patterns})`;
+  return sql`(${sql.join([sql`false`, ...tests], sql` or `)})`;
 }
 
 /** What a work is known by. A chapter carries its book's ISBN, and is not that book. */
