@@ -163,6 +163,28 @@ describe("importing", () => {
       expect(await library.import("again", again)).toMatchObject({ imported: 0, duplicates: 3 });
   });
 
+  test("the same file again adds nothing after its entries were edited and merged", async () => {
+    const list = ["Eels", "Creeks", "Creeks, revised"]
+      .map((title, index) => `@book{k${index}, title = {${title}}}`)
+      .join("\n");
+    const library = await imported("three.bib", list);
+    const ids = Object.fromEntries(
+      (await library.files()).map((file) => [file.citationKey, file.id]),
+    );
+
+    await me.call(editFile, {
+      params: { id: ids.k0 },
+      body: { cslChanges: { title: "Glass eels" } },
+    });
+    await me.call(mergeFiles, { params: library.params, body: { sets: [[ids.k1, ids.k2]] } });
+
+    expect(await library.import("three.bib", list)).toMatchObject({ imported: 0, duplicates: 3 });
+    expect((await itemsOf(library)).map(({ title }) => title).sort()).toEqual([
+      "Creeks",
+      "Glass eels",
+    ]);
+  });
+
   test("two imports of one long file at once add each entry once", async () => {
     const bib = Array.from(
       { length: 600 },

@@ -2,6 +2,7 @@ import { sql } from "kysely";
 import type { CslItem } from "@/lib/citations/csl";
 import type { Trx } from "@/server/db/connection";
 import { matchEntries } from "./identity";
+import { filesMadeFrom } from "./imported-entries";
 import type { PlannedEntry } from "./plan";
 
 export interface HeldFile {
@@ -36,7 +37,11 @@ export async function heldFiles(
     union
     select file_id from attachments where library_id = ${libraryId} and blob_hash = any(${hashes})
   `.execute(trx);
-  if (rows.length === 0) return new Map();
+
+  const identities = entries.map(({ identity }) => identity);
+  const made = await filesMadeFrom(trx, libraryId, identities);
+  const ids = [...rows.map(({ id }) => id), ...made.values()];
+  if (ids.length === 0) return new Map();
 
   const files = await trx
     .selectFrom("files")
@@ -44,10 +49,15 @@ export async function heldFiles(
     .select(
       sql<string[]>`array(select blob_hash from attachments where file_id = files.id)`.as("hashes"),
     )
-    .where(sql<boolean>`id = any(${rows.map(({ id }) => id)})`)
+    .where(sql<boolean>`id = any(${ids})`)
     .orderBy("trashedAt")
     .orderBy("id")
     .execute();
 
-  return matchEntries(entries, files);
+  const held = matchEntries(entries, files);
+  const byId = new Map(files.map((file) => [file.id, file]));
+
+  for (const [identity, id] of made)
+    if (!held.has(identity) && byId.has(id)) held.set(identity, byId.get(id)!);
+  return held;
 }

@@ -11,6 +11,7 @@ import { ensureFolderPath } from "@/server/library/folder-paths";
 import { insertFiles } from "@/server/library/insert-files";
 import { heldFiles, type HeldFile } from "./held-files";
 import { noteLimit, type RunningImport, type StepOutcome } from "./import-step";
+import { rememberEntries } from "./imported-entries";
 import type { PlannedEntry, PlannedRemark } from "./plan";
 import { takeInRepeats } from "./repeats";
 
@@ -88,6 +89,11 @@ export async function saveEntries(
   const inserted = await insertFiles(trx, library, running.createdBy, newFiles, reservedKeys);
   added.forEach(({ identity, file }, index) =>
     held.set(identity, { ...inserted[index], cslItem: file.cslItem, trashedAt: null }),
+  );
+  await rememberEntries(
+    trx,
+    library.id,
+    added.map(({ identity }, index) => ({ identity, fileId: inserted[index].id })),
   );
 
   const isNew = (entry: FiledEntry): boolean => lacking.get(entry.identity) === entry;
