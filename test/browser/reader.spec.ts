@@ -206,9 +206,9 @@ test("a long PDF opens at cited words, holds few pages, and runs nothing", async
   await expect(page.locator('[data-page="40"] canvas')).toBeVisible();
   expect(await page.locator("[data-page]").count()).toBeLessThan(6);
 
-  await expect(button(page, "Follow link in this file")).toBeVisible();
+  await expect(button(page, "Link to p. 5")).toBeVisible();
   await expect(page.locator("[data-page] a")).toHaveCount(0);
-  await button(page, "Follow link in this file").click();
+  await button(page, "Link to p. 5").click();
   await expect(pageField(page)).toHaveValue("5");
   await button(page, "Back to p. 40").click();
   await expect(pageField(page)).toHaveValue("40");

@@ -3,6 +3,7 @@ import { toast } from "sonner";
 import { HoverCard } from "@/components/ui/hover-card";
 import { useDesk } from "@/hooks/reader/use-desk";
 import { useFromSource } from "@/hooks/reader/use-from-source";
+import { linkName } from "@/lib/reader/viewer/link-name";
 import { boxOf, keptWithin, placement, type PageFrame } from "@/lib/reader/viewer/page-frame";
 import type { PageLink } from "@/lib/reader/viewer/page-source";
 import type { Place } from "@/lib/reader/viewer/places";
@@ -37,13 +38,26 @@ interface PageLinksProps {
   frame: PageFrame;
 }
 
-/** A page may hold hundreds, so they are left alone while words are selected. */
+interface LinksProps extends PageLinksProps {
+  links: PageLink[];
+  /** Where each leads, once that is known. */
+  places: (Place | null)[] | null | undefined;
+  pages: { label: string | null }[];
+  onFollow: (place: Place) => void;
+}
+
+/**
+ * A page may hold hundreds, so they are left alone while words are selected. Each is as large as
+ * its print, as WCAG 2.5.8 allows in a line of text: any larger, it would cover its neighbours.
+ */
 const Links = memo(function Links({
   page,
   frame,
   links,
+  places,
+  pages,
   onFollow,
-}: PageLinksProps & { links: PageLink[]; onFollow: (place: Place) => void }): ReactNode {
+}: LinksProps): ReactNode {
   async function follow(locate: Locate): Promise<void> {
     const place = await locate();
 
@@ -51,10 +65,11 @@ const Links = memo(function Links({
     else toast.error(BROKEN);
   }
 
-  return links.map(({ rect, target }, index) =>
+  return links.map(({ rect, words, target }, index) =>
     "url" in target ? (
       <a
         key={index}
+        data-printed-link
         href={target.url}
         title={target.url}
         aria-label={target.url}
@@ -70,7 +85,8 @@ const Links = memo(function Links({
         className="w-auto overflow-clip p-0"
         trigger={
           <button
-            aria-label="Follow link in this file"
+            data-printed-link
+            aria-label={linkName(words, places?.[index], pages)}
             className={LINK}
             style={placement(frame, rect)}
             onClick={() => follow(target.locate)}
@@ -84,8 +100,24 @@ const Links = memo(function Links({
 });
 
 export function PageLinks({ page, frame }: PageLinksProps): ReactNode {
-  const { travel } = useDesk();
+  const { travel, pagination } = useDesk();
   const { data: links } = useFromSource(`links ${page}`, (source) => source.links?.(page));
 
-  return links && <Links page={page} frame={frame} links={links} onFollow={travel.follow} />;
+  // Looked up apart, since the links need not wait for other parts of the file to be fetched.
+  const { data: places } = useFromSource(`places of ${links?.length} links ${page}`, () =>
+    Promise.all((links ?? []).map(({ target }) => ("url" in target ? null : target.locate()))),
+  );
+
+  return (
+    links && (
+      <Links
+        page={page}
+        frame={frame}
+        links={links}
+        places={places}
+        pages={pagination.pages}
+        onFollow={travel.follow}
+      />
+    )
+  );
 }

@@ -22,6 +22,8 @@ export type Target = { url: string } | { locate: () => Promise<Place | null> };
 
 export interface PageLink {
   rect: Rect;
+  /** What is printed under it, if anything. */
+  words: string;
   target: Target;
 }
 

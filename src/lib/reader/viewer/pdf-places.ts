@@ -16,6 +16,7 @@ export interface PdfAnnotation {
   url?: string;
   dest?: Destination;
   action?: string;
+  overlaidText?: string;
 }
 
 /** Where each kind of destination keeps its left and its top among its numbers. */
@@ -74,7 +75,9 @@ export function linksOn(withPage: WithPage, number: number): Promise<PageLink[]>
 
     return annotations.flatMap((annotation) => {
       const target = annotation.subtype === "Link" && targetOf(annotation, numPages);
-      return target ? [{ rect: enclosing([annotation.rect]), target }] : [];
+      const words = annotation.overlaidText?.trim() ?? "";
+
+      return target ? [{ rect: enclosing([annotation.rect]), words, target }] : [];
     });
   });
 }
