@@ -1,7 +1,7 @@
 import type { Editor, Range } from "@tiptap/core";
 import { useEditorState } from "@tiptap/react";
 import { useEffect, useMemo } from "react";
-import { findMatches, type FindQuery } from "@/lib/writer/find";
+import { findMatches, wordsToFind, type FindQuery } from "@/lib/writer/find";
 import { createHighlights } from "./editor/highlights";
 import { reveal } from "./editor/reveal";
 
@@ -21,15 +21,7 @@ interface Finding {
 
 /** Opens the find bar, on the selected words if they are within one paragraph. */
 export function startFinding({ state: { doc, selection }, storage }: Editor): void {
-  const { $from, $to } = selection;
-  storage.desk.changeDesk({
-    find: {
-      words:
-        $from.sameParent($to) && $from.parent.inlineContent
-          ? doc.textBetween($from.pos, $to.pos)
-          : "",
-    },
-  });
+  storage.desk.changeDesk({ find: { words: wordsToFind(doc, selection) } });
 }
 
 function goToMatch(

@@ -21,6 +21,24 @@ export function runningText(block: Node, hiddenMarks: string[]): string {
     .join("");
 }
 
+/**
+ * What to look for when a range is selected. No match runs over a citation, an equation, a note or
+ * struck-out words, so of a range that holds one it is the longest stretch without.
+ */
+export function wordsToFind(doc: Node, { from, to }: Range): string {
+  const [$from, $to] = [doc.resolve(from), doc.resolve(to)];
+  if (!$from.sameParent($to) || !$from.parent.inlineContent) return "";
+
+  const selected = runningText($from.parent, ["deletion"]).slice(
+    $from.parentOffset,
+    $to.parentOffset,
+  );
+  if (!selected.includes(GAP)) return selected;
+
+  const stretches = selected.split(GAP).map((stretch) => stretch.trim());
+  return stretches.sort((a, b) => b.length - a.length)[0];
+}
+
 function patternOf({ text, matchCase, wholeWords }: FindQuery): RegExp {
   const source = text
     .replace(/[\\^$.*+?()[\]{}|/]/g, "\\$&")

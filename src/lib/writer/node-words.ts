@@ -1,5 +1,5 @@
 import type { Node } from "@tiptap/pm/model";
-import { printedText } from "@/lib/citations/nodes";
+import { plainCitation, printedText, readCitation } from "@/lib/citations/nodes";
 
 const NAMES: Record<string, string> = {
   bibliography: "[bibliography]",
@@ -20,4 +20,10 @@ export function nodeWords({ type, attrs, text }: Node): string {
   if ("latex" in attrs) return `$${attrs.latex}$`;
 
   return text ?? NAMES[type.name] ?? "";
+}
+
+/** What stands for a leaf among quoted words. It is the same in any citation style, and on the server. */
+export function quotedWords(leaf: Node): string {
+  if (leaf.type.name === "citation") return plainCitation(readCitation(leaf.attrs));
+  return leaf.type.name === "hardBreak" ? "\n" : nodeWords(leaf);
 }

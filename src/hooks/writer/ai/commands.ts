@@ -7,6 +7,8 @@ import { editorStore } from "@/hooks/writer/editor/editor-store";
 import { readPassage } from "@/lib/writer/ai/passage";
 import { SUGGESTION_CONTEXT, type RewriteMode } from "@/lib/writer/ai/requests";
 import { readSentences } from "@/lib/writer/check/draft";
+import { GAP } from "@/lib/writer/find";
+import { quotedWords } from "@/lib/writer/node-words";
 
 export type AiDialog = RewriteMode | "outline" | "support";
 
@@ -33,8 +35,16 @@ export function startRewrite(editor: Editor, mode: RewriteMode): void {
   else toast("Select some text first.");
 }
 
+/** The claim alone: its citations are left out, each with the space before it. */
 export function selectedWords({ state: { doc, selection } }: Editor): string {
-  return doc.textBetween(selection.from, selection.to, " ").trim().slice(0, SUGGESTION_CONTEXT);
+  return doc
+    .textBetween(selection.from, selection.to, " ", (leaf) =>
+      leaf.type.name === "citation" ? GAP : leaf.isInline ? quotedWords(leaf) : "",
+    )
+    .replaceAll(` ${GAP}`, "")
+    .replaceAll(GAP, "")
+    .trim()
+    .slice(0, SUGGESTION_CONTEXT);
 }
 
 /** With nothing selected, it takes the sentence that the cursor is in. */

@@ -8,10 +8,10 @@ import type { Thread, ThreadAnchor } from "@/lib/writer/thread";
 import {
   anchorRange,
   placeThread,
-  quoteOf,
   resolveAnchor,
   type BoundText,
 } from "@/lib/writer/thread-anchors";
+import { quoteOf } from "@/lib/writer/thread-quotes";
 
 export type MarkedThread = Pick<Thread, "id" | "anchor" | "quote"> & { isActive: boolean };
 

@@ -11,7 +11,8 @@ import {
   indexAfter,
   type Stranded,
 } from "@/lib/writer/stranded";
-import { anchorRange, quoteOf } from "@/lib/writer/thread-anchors";
+import { anchorRange } from "@/lib/writer/thread-anchors";
+import { quoteOf } from "@/lib/writer/thread-quotes";
 import { applyRows, type LogRow } from "@/server/writer/log";
 import type { NewThread } from "@/server/writer/placed-threads";
 import { packVersion, type PackedVersion } from "@/server/writer/version-content";
