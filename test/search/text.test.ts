@@ -1,7 +1,7 @@
 import fc from "fast-check";
 import { describe, expect, test } from "vitest";
 import { cutPassages } from "@/lib/search/cut-passages";
-import { keywordSnippet, snippetAround } from "@/lib/search/snippets";
+import { keywordSnippet, passageSnippet, snippetAround } from "@/lib/search/snippets";
 import { lengthInWords, wordsOf } from "@/lib/search/words";
 import { findQuote, quoteFinder } from "@/lib/text/find-quote";
 import { splitSentences } from "@/lib/text/sentences";
@@ -182,6 +182,19 @@ describe("a snippet", () => {
 
     expect(snippet.text).toMatch(/^… word .{200,300} word …$/);
     expect(marked(snippet)).toEqual(["eelgrass"]);
+  });
+
+  test("leaves out its passage's heading, even when that matches best", () => {
+    const marks = [
+      { start: 0, end: 5 },
+      { start: 14, end: 19 },
+    ];
+    const snippet = passageSnippet(
+      { text: "Tides\n\nSpring tides rise.", marks, bodyOffset: 7 },
+      marks[0],
+    );
+
+    expect([snippet.text, marked(snippet)]).toEqual(["Spring tides rise.", ["tides"]]);
   });
 
   test("comes from the line with most of the keywords", () => {

@@ -44,6 +44,20 @@ export function snippetAround(
   };
 }
 
+/** A passage's snippet leaves out the heading that it opens with, which a result shows above it. */
+export function passageSnippet(
+  { text, marks, bodyOffset }: Marked & { bodyOffset: number },
+  focus: Span,
+): Marked {
+  const inBody = (spans: Span[]): Span[] =>
+    spans
+      .filter(({ end }) => end > bodyOffset)
+      .map(({ start, end }) => ({ start: Math.max(0, start - bodyOffset), end: end - bodyOffset }));
+
+  const [first = { start: 0, end: 0 }] = inBody([focus, ...marks]);
+  return snippetAround({ text: text.slice(bodyOffset), marks: inBody(marks) }, first);
+}
+
 export function markKeywords(text: string, keywords: Keyword[]): Marked {
   const words = wordsOf(text);
   return { text, marks: mergeSpans(keywords.flatMap((keyword) => findKeyword(words, keyword))) };

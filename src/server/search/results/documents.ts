@@ -17,7 +17,8 @@ export const findDocuments: Finder = async (db, user, { keywords, limit, offset 
   `.execute(db);
 
   return rows.map(({ id, name, updatedAt, text }) => {
-    const snippet = keywordSnippet(text ?? "", keywords);
+    const lines = (text ?? "").split("\n").filter((line) => line !== name);
+    const snippet = keywordSnippet(lines.join("\n"), keywords);
     const found = snippet?.text.slice(snippet.marks[0].start, snippet.marks[0].end);
 
     return {

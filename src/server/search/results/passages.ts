@@ -6,7 +6,7 @@ import { readerLink } from "@/lib/reader/links";
 import { pageReference } from "@/lib/reader/page-reference";
 import type { PassageHit } from "@/lib/search/passage";
 import type { PassageResult } from "@/lib/search/result";
-import { snippetAround } from "@/lib/search/snippets";
+import { markKeywords, passageSnippet } from "@/lib/search/snippets";
 import type { Db } from "@/server/db/connection";
 import { excerptsAt, type Place } from "@/server/reader/text";
 import { respell } from "@/server/search/respell";
@@ -112,16 +112,18 @@ export const findInPassages: Finder = async (db, user, hunt) =>
     const title = titleOf(file);
     const section = hit.heading.split(" › ").at(-1);
     const focus = { start: words.anchor.start - hit.start, end: words.anchor.end - hit.start };
+    const body = passageSnippet(hit, focus);
+    const snippet = body.text === title ? null : body;
 
     return {
       id: `${hit.attachmentId}:${hit.ordinal}`,
-      title: { text: title, marks: [] },
+      title: markKeywords(title, snippet?.marks.length ? [] : hunt.keywords),
       caption: captionOf(
         byline(file.cslItem),
         pageReference(sentence.pageLabel),
         section === title ? null : section,
       ),
-      snippet: snippetAround(hit, focus),
+      snippet,
       href: readerLink(sentence),
       excerpt: sentence,
     };
