@@ -322,10 +322,9 @@ test("a connected library is read while it is shared, and an answer names what i
     research: {
       query: "When do tides rise?",
       fileCount: 1,
-      unread: [
-        { name: "torn.pdf", reason: "Its indexing failed." },
-        { name: "On tides", reason: "It has no attachment." },
-      ],
+      unread: [{ name: "torn.pdf", reason: "Its indexing failed." }],
+      unreadCount: 1,
+      unattachedCount: 1,
     },
   });
 

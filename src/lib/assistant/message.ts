@@ -33,6 +33,10 @@ export const Research = v.object({
   sources: v.array(Source),
   unread: v.pipe(v.array(UnreadFile), v.description("The first few of `unreadCount`.")),
   unreadCount: v.number(),
+  unattachedCount: v.pipe(
+    v.optional(v.number()),
+    v.description("How many connected references have no attachment. They are not among `unread`."),
+  ),
   covered: v.boolean(),
 });
 export type Research = v.InferOutput<typeof Research>;

@@ -28,7 +28,7 @@ interface ResearchNoteProps {
 
 /** Says what was searched for an answer, what was used, and what could not be read. */
 export function ResearchNote({ research, citations }: ResearchNoteProps): ReactNode {
-  const { tool, query, sources, unread, unreadCount } = research;
+  const { tool, query, sources, unread, unreadCount, unattachedCount = 0 } = research;
   const cited = new Set(citations.map(({ source }) => source));
 
   if (tool === "none")
@@ -73,6 +73,11 @@ export function ResearchNote({ research, citations }: ResearchNoteProps): ReactN
             {unreadCount > unread.length && (
               <p className="text-muted">and {counted(unreadCount - unread.length, "other")}</p>
             )}
+          </Entry>
+        )}
+        {unattachedCount > 0 && (
+          <Entry label="Nothing to read">
+            {counted(unattachedCount, "reference")} with no attachment
           </Entry>
         )}
       </dl>

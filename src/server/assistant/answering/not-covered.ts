@@ -28,7 +28,7 @@ function notInFiles(
 
 /** What an answer says when there is nothing to answer from. */
 export function notCovered(turn: Turn, findings: Searched): string {
-  const { tool, fileCount, unreadCount, sources } = findings.research;
+  const { tool, fileCount, unreadCount, unattachedCount, sources } = findings.research;
 
   if (tool !== "doc_retrieval") {
     return sources.length > 0
@@ -36,8 +36,10 @@ export function notCovered(turn: Turn, findings: Searched): string {
       : "The search found nothing. Try other words, or wider settings.";
   }
   if (fileCount > 0) return notInFiles(turn, findings);
+  if (unreadCount > 0)
+    return "None of the connected files could be read, so they do not cover this question.";
 
-  return unreadCount > 0
-    ? "None of the connected files could be read, so they do not cover this question."
+  return unattachedCount
+    ? "The connected references have no attachments to read. Attach their papers, and ask again."
     : "This chat has no files to read. Connect a file, a folder or a library that holds some.";
 }

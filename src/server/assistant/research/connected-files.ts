@@ -9,8 +9,7 @@ type Connections = ChatSettings & { userId: string };
 
 export const UNREAD_FILES_NAMED = 25;
 
-const REASONS: Record<IndexingStatus | "bare", string> = {
-  bare: "It has no attachment.",
+const REASONS: Record<IndexingStatus, string> = {
   unindexed: "It has not been indexed.",
   indexing: "It is still being indexed.",
   failed: "Its indexing failed.",
@@ -39,17 +38,19 @@ export async function countConnected(db: Db, chat: Connections): Promise<number>
   return count;
 }
 
-/** How many of a chat's files can be read, and which cannot, or only in part. */
+type Counts = Pick<Research, "fileCount" | "unreadCount" | "unattachedCount">;
+
+/** How many of a chat's files can be read, how many have nothing to read, and which fall short. */
 export async function surveyFiles(
   db: Db,
   chat: Connections,
-): Promise<Pick<Research, "fileCount" | "unread" | "unreadCount">> {
-  type Unread = Omit<UnreadFile, "reason"> & { status: keyof typeof REASONS };
+): Promise<Counts & Pick<Research, "unread">> {
+  type Unread = Omit<UnreadFile, "reason"> & { status: IndexingStatus };
 
-  const { rows } = await sql<{ fileCount: number; unreadCount: number; unread: Unread[] }>`
+  const { rows } = await sql<Counts & { unread: Unread[] }>`
     with connected as (
       select files.id, files.name,
-        coalesce(min(indexing_status) filter (where is_primary), 'bare') as status,
+        min(indexing_status) filter (where is_primary) as status,
         coalesce(sum(passage_count), 0) > 0 as has_text
       from files
       left join attachments on attachments.file_id = files.id
@@ -58,13 +59,14 @@ export async function surveyFiles(
       group by files.id
     ), unread as (
       select id as "fileId", name, status from connected
-      where not has_text or status = 'partially_indexed'
+      where (status is not null and not has_text) or status = 'partially_indexed'
     )
     select
       (select count(*) from connected where has_text) as file_count,
       (select count(*) from unread) as unread_count,
+      (select count(*) from connected where status is null) as unattached_count,
       (select coalesce(json_agg(named), '[]') from (
-        select * from unread order by status = 'bare', name limit ${UNREAD_FILES_NAMED}
+        select * from unread order by name limit ${UNREAD_FILES_NAMED}
       ) as named) as unread
   `.execute(db);
 

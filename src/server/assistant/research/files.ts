@@ -84,6 +84,7 @@ async function readFiles(turn: Turn, selected: Excerpt | null): Promise<Findings
       query: asking ? shownQuery(asking) : null,
       sources,
       fileCount: survey.fileCount,
+      unattachedCount: survey.unattachedCount,
       unread: [...survey.unread, ...passedOver].slice(0, UNREAD_FILES_NAMED),
       unreadCount: survey.unreadCount + passedOver.length,
     },
