@@ -71,6 +71,20 @@ beforeAll(async () => {
   files = Object.fromEntries(uploaded.map((file) => [file.name, file]));
 });
 
+test("a file says how many passages it has", async () => {
+  const me = await server.person();
+  const [notes, bare] = await Promise.all([
+    uploadIndexed(me, "notes.md", "# Ebb\n\nIt falls.\n\n# Flood\n\nIt rises."),
+    me.call(library.addReference, {
+      params: { id: me.personalLibraryId },
+      body: { cslItem: { type: "book", title: "On tides" } },
+    }),
+  ]);
+
+  expect(await me.call(library.getFile, { params: notes })).toMatchObject({ passageCount: 2 });
+  expect(await me.call(library.getFile, { params: bare })).toMatchObject({ passageCount: 0 });
+});
+
 describe("passage search", () => {
   test("answers a question in everyday words with the whole passage and its page", async () => {
     const body = {

@@ -48,6 +48,12 @@ export const LibraryFile = v.object({
   attachments: v.array(Attachment),
   size: v.number(),
   ...INDEXING,
+  passageCount: v.pipe(
+    v.optional(v.number()),
+    v.description(
+      "How many passages of its attachments are indexed. Only `GET /files/:id` gives it.",
+    ),
+  ),
   createdAt: Timestamp,
   trashedAt: v.nullable(Timestamp),
 });

@@ -4,10 +4,16 @@ import { requireFile } from "@/server/library/access";
 import { changeLibrary } from "@/server/library/changes";
 import { describeFile } from "@/server/library/files";
 import { updateFile } from "@/server/library/update-file";
+import { countPassages } from "@/server/search/count-passages";
 
 export const GET = route(getFile, async ({ context, caller, params }) => {
   const file = await requireFile(context.db, caller, params.id, "view");
-  return describeFile(context.db, caller, file.id);
+  const [described, passageCount] = await Promise.all([
+    describeFile(context.db, caller, file.id),
+    countPassages(context.db, file.id),
+  ]);
+
+  return { ...described, passageCount };
 });
 
 export const PATCH = route(editFile, async ({ context, caller, params, body }) => {
