@@ -1,4 +1,5 @@
 import { chatLink } from "@/lib/assistant/chat";
+import { node, paragraph } from "@/lib/writer/builders";
 import { startThread } from "@/lib/writer/endpoints";
 import { expect, expectAccessible, test } from "@test/support/browser";
 import { startChat } from "@test/support/chats";
@@ -47,4 +48,30 @@ test("a comment far down a long panel comes into view with its words", async ({ 
   await sheet.getByText("Line 30.").click();
   await expect(page.getByText("On Line 30.")).toBeInViewport();
   await expectAccessible(page);
+});
+
+test("Tab reaches each row of a list that is drawn in parts", async ({ page, me }) => {
+  const items = Array.from({ length: 33 }, (_, at) => ({
+    citationKey: `work${at}`,
+    reference: { type: "book", title: `Work ${at}` },
+  }));
+  const { id } = await writeDocument(me, paragraph(node("citation", { items })));
+  const works = page.getByRole("region", { name: "Cited in this document" }).getByRole("listitem");
+
+  await page.emulateMedia({ colorScheme: "dark" });
+  await openDocument(page, id);
+  await page.getByRole("button", { name: "Your references", exact: true }).click();
+  await expect(works).toHaveCount(30);
+  await expectAccessible(page);
+
+  // As when the last row drawn ends just at the edge of the view.
+  await works
+    .last()
+    .getByRole("button")
+    .last()
+    .evaluate((last) => last.focus({ preventScroll: true }));
+  await page.keyboard.press("Tab");
+  await expect(works).toHaveCount(33);
+  await page.keyboard.press("Tab");
+  await expect(works.nth(30).getByRole("button").first()).toBeFocused();
 });

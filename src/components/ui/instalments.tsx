@@ -1,10 +1,17 @@
 "use client";
 
-import { useEffect, useRef, useState, type ReactNode } from "react";
+import { useEffect, useRef, useState, type FocusEvent, type ReactNode } from "react";
 import { Button } from "./button";
 
+interface MoreButtonProps {
+  label: string;
+  /** Whether it stands above the rows that are drawn. */
+  isAbove?: boolean;
+  onMore: () => void;
+}
+
 /** Stands where a list was cut short, and presses itself when the reader scrolls to it. */
-export function MoreButton({ label, onMore }: { label: string; onMore: () => void }): ReactNode {
+export function MoreButton({ label, isAbove, onMore }: MoreButtonProps): ReactNode {
   const edge = useRef<HTMLDivElement>(null);
 
   useEffect(() => {
@@ -14,9 +21,18 @@ export function MoreButton({ label, onMore }: { label: string; onMore: () => voi
     return () => observer.disconnect();
   }, [onMore]);
 
+  /** Tab from the last row drawn must lead on to the new rows, which appear behind this button. */
+  function keepPlace({ target, relatedTarget }: FocusEvent): void {
+    const rows = edge.current![isAbove ? "nextElementSibling" : "previousElementSibling"];
+    if (!target.matches(":focus-visible") || !rows?.contains(relatedTarget)) return;
+
+    onMore();
+    (relatedTarget as HTMLElement).focus();
+  }
+
   return (
     <div ref={edge} className="sticky left-0 flex justify-center [overflow-anchor:none]">
-      <Button variant="ghost" size="sm" onClick={onMore}>
+      <Button variant="ghost" size="sm" onClick={onMore} onFocus={keepPlace}>
         {label}
       </Button>
     </div>

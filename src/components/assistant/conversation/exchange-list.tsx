@@ -1,6 +1,7 @@
 import { useCallback, useState, type ReactNode } from "react";
 import { OpenExcerptContext } from "@/components/assistant/answer/answer-context";
 import { MoreButton } from "@/components/ui/instalments";
+import { PanelBoundary } from "@/components/ui/panel-boundary";
 import type { Asking } from "@/hooks/assistant/use-conversation";
 import { useLatest } from "@/hooks/frame/use-latest";
 import type { Message } from "@/lib/assistant/message";
@@ -47,18 +48,21 @@ export function ExchangeList({
       {first > 0 && (
         <MoreButton
           label="Show earlier questions"
+          isAbove
           onMore={() => setReached(Math.max(0, first - EXCHANGES_AT_A_TIME))}
         />
       )}
-      {messages.slice(first).map((message, index) => (
-        <div
-          key={first + index}
-          ref={message.id === messageId ? bringIntoView : null}
-          className="scroll-mt-6"
-        >
-          <Exchange {...shared} message={message} onAsk={isAnswering ? undefined : ask} />
-        </div>
-      ))}
+      <PanelBoundary>
+        {messages.slice(first).map((message, index) => (
+          <div
+            key={first + index}
+            ref={message.id === messageId ? bringIntoView : null}
+            className="scroll-mt-6"
+          >
+            <Exchange {...shared} message={message} onAsk={isAnswering ? undefined : ask} />
+          </div>
+        ))}
+      </PanelBoundary>
     </OpenExcerptContext>
   );
 }
