@@ -1,13 +1,12 @@
 "use client";
 
 import type { JSONContent } from "@tiptap/core";
-import dynamic from "next/dynamic";
 import { useState, type ReactNode } from "react";
+import { lazyDialog } from "@/components/ui/lazy-dialog";
 import { DocumentChoiceContext } from "@/hooks/citations/use-cite";
 
-const SendToDocumentDialog = dynamic(
+const SendToDocumentDialog = lazyDialog(
   async () => (await import("@/components/citations/send-to-document-dialog")).SendToDocumentDialog,
-  { ssr: false },
 );
 
 /** Holds the dialog that Cite opens, which must outlive the hover card or menu that the button is in. */

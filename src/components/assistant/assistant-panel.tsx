@@ -1,10 +1,10 @@
 "use client";
 
 import { Maximize2, SquarePen } from "lucide-react";
-import dynamic from "next/dynamic";
 import { useMemo, useState, type ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { IconButton } from "@/components/ui/icon-button";
+import { lazyDialog } from "@/components/ui/lazy-dialog";
 import { Link } from "@/components/ui/link";
 import { Loaded } from "@/components/ui/loaded";
 import { Tooltip } from "@/components/ui/tooltip";
@@ -17,9 +17,7 @@ import { BUILT_IN } from "@/lib/assistant/prompts";
 import type { Excerpt } from "@/lib/reader/anchor";
 import { Conversation, type Cue } from "./conversation/conversation";
 
-const SourceDialog = dynamic(async () => (await import("./source-dialog")).SourceDialog, {
-  ssr: false,
-});
+const SourceDialog = lazyDialog(async () => (await import("./source-dialog")).SourceDialog);
 
 /** Words or an area to ask about. With `explain`, the question is sent at once. */
 export interface AssistantRequest {

@@ -1,9 +1,9 @@
 "use client";
 
 import { ChevronDown, KeyRound, Lock } from "lucide-react";
-import dynamic from "next/dynamic";
 import { Fragment, useState, type ReactNode } from "react";
 import { Button, type ButtonProps } from "@/components/ui/button";
+import { lazyDialog } from "@/components/ui/lazy-dialog";
 import { Menu, MenuCheckItem, MenuItem, MenuLabel, MenuSeparator } from "@/components/ui/menu";
 import { QUOTES_ONLY } from "@/config/models";
 import { useAccount } from "@/hooks/accounts/use-account";
@@ -11,9 +11,9 @@ import { useModels } from "@/hooks/assistant/use-models";
 import { missingFeature, QUOTES_ONLY_NAME, type Purpose } from "@/lib/assistant/models";
 import { cn } from "@/lib/class-names";
 
-const OwnKeysDialog = dynamic(async () => (await import("./keys/own-keys-dialog")).OwnKeysDialog, {
-  ssr: false,
-});
+const OwnKeysDialog = lazyDialog(
+  async () => (await import("./keys/own-keys-dialog")).OwnKeysDialog,
+);
 
 /** Sets the user's model for one kind of work: for answers, unless `purpose` names another. */
 export function ModelPicker({

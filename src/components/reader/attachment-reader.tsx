@@ -10,7 +10,9 @@ import { getPagination, getReadingState } from "@/lib/reader/endpoints";
 import { PageSkeleton } from "./page-skeleton";
 import { ReadingDesk } from "./reading-desk";
 
-type AttachmentReaderProps = Omit<DeskSetting, "pagination" | "source"> & { anchor?: Anchor };
+export type AttachmentReaderProps = Omit<DeskSetting, "pagination" | "source"> & {
+  anchor?: Anchor;
+};
 
 /** Opens an attachment while its page numbers and the reader's last place are fetched. */
 export function AttachmentReader({ anchor, ...setting }: AttachmentReaderProps): ReactNode {

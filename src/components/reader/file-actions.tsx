@@ -1,20 +1,17 @@
 import { Download, Library, Maximize2, Quote } from "lucide-react";
-import dynamic from "next/dynamic";
 import { useState, type ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { IconButton } from "@/components/ui/icon-button";
+import { lazyDialog } from "@/components/ui/lazy-dialog";
 import { Link } from "@/components/ui/link";
 import { Tooltip } from "@/components/ui/tooltip";
 import type { Attachment, LibraryFile } from "@/lib/library/file";
 import { libraryLink } from "@/lib/library/links";
 import { DownloadMenu } from "./download-menu";
 
-const GenerateCitationDialog = dynamic(
-  () =>
-    import("@/components/citations/generate-citation-dialog").then(
-      (module) => module.GenerateCitationDialog,
-    ),
-  { ssr: false },
+const GenerateCitationDialog = lazyDialog(
+  async () =>
+    (await import("@/components/citations/generate-citation-dialog")).GenerateCitationDialog,
 );
 
 interface FileActionsProps {

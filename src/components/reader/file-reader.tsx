@@ -1,20 +1,26 @@
 import { FileQuestion } from "lucide-react";
-import dynamic from "next/dynamic";
 import type { ReactNode } from "react";
 import { LoadingScreen } from "@/components/frame/loading-screen";
 import { EmptyState } from "@/components/ui/empty-state";
+import { lazyPanel } from "@/components/ui/lazy-panel";
 import { Loaded } from "@/components/ui/loaded";
+import { PanelBoundary } from "@/components/ui/panel-boundary";
 import { useApi } from "@/hooks/api/use-api";
 import { getFile } from "@/lib/library/endpoints";
 import type { Anchor } from "@/lib/reader/anchor";
 import { readerLink } from "@/lib/reader/links";
+import type { AttachmentReaderProps } from "./attachment-reader";
 import { NoAttachment } from "./no-attachment";
 import { PageSkeleton } from "./page-skeleton";
 import { ReaderHeader } from "./reader-header";
 
-const AttachmentReader = dynamic(
-  () => import("./attachment-reader").then((module) => module.AttachmentReader),
-  { ssr: false, loading: () => <PageSkeleton /> },
+// Only a browser can draw pages, so the server's bundle is spared pdf.js.
+const AttachmentReader = lazyPanel<AttachmentReaderProps>(
+  async () =>
+    typeof window === "undefined"
+      ? PageSkeleton
+      : (await import("./attachment-reader")).AttachmentReader,
+  <PageSkeleton />,
 );
 
 interface FileReaderProps {
@@ -65,13 +71,14 @@ export function FileReader({
         <Loaded query={query} skeleton={<PageSkeleton />}>
           {(loaded) =>
             attachment ? (
-              <AttachmentReader
-                key={attachment.id}
-                file={loaded}
-                attachment={attachment}
-                anchor={anchor}
-                fullScreen={fullScreen}
-              />
+              <PanelBoundary key={attachment.id}>
+                <AttachmentReader
+                  file={loaded}
+                  attachment={attachment}
+                  anchor={anchor}
+                  fullScreen={fullScreen}
+                />
+              </PanelBoundary>
             ) : (
               <NoAttachment file={loaded} />
             )

@@ -1,6 +1,7 @@
-import dynamic from "next/dynamic";
 import { useEffect, type ReactNode } from "react";
+import { lazyPanel } from "@/components/ui/lazy-panel";
 import { Loaded } from "@/components/ui/loaded";
+import { PanelBoundary } from "@/components/ui/panel-boundary";
 import { useDesk } from "@/hooks/reader/use-desk";
 import type { Opening } from "@/hooks/reader/use-page-source";
 import { FindBar } from "./find-bar";
@@ -9,9 +10,9 @@ import { PagedView } from "./pages/paged-view";
 import { TextView } from "./text/text-view";
 import { WayBack } from "./way-back";
 
-const MarkdownView = dynamic(
-  () => import("./text/markdown-view").then((module) => module.MarkdownView),
-  { loading: () => <PageSkeleton /> },
+const MarkdownView = lazyPanel(
+  async () => (await import("./text/markdown-view")).MarkdownView,
+  <PageSkeleton />,
 );
 
 /** The window that the chosen view scrolls in. */
@@ -40,7 +41,11 @@ export function ReadingArea({ opening }: { opening: Opening }): ReactNode {
           </Loaded>
         )}
         {scroller && view === "text" && <TextView scroller={scroller} />}
-        {view === "markdown" && <MarkdownView />}
+        {view === "markdown" && (
+          <PanelBoundary>
+            <MarkdownView />
+          </PanelBoundary>
+        )}
       </div>
       <WayBack />
     </div>

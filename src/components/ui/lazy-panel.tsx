@@ -9,6 +9,7 @@ import { LoadingState } from "./loading-state";
  */
 export function lazyPanel<Props extends object>(
   load: () => Promise<ComponentType<Props>>,
+  skeleton: ReactNode = <LoadingState />,
 ): ComponentType<Props> {
   let latest = lazy(attempt);
 
@@ -25,7 +26,7 @@ export function lazyPanel<Props extends object>(
     const [Panel] = useState(() => latest);
 
     return (
-      <Suspense fallback={<LoadingState />}>
+      <Suspense fallback={skeleton}>
         <Panel {...props} />
       </Suspense>
     );

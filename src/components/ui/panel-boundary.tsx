@@ -5,12 +5,12 @@ import { useEffect, type ReactNode } from "react";
 import { reportBrowserCrash } from "@/lib/telemetry/browser";
 import { FailedState } from "./failed-state";
 
-const ADVICE = new Error("If you are offline, try again when the connection is back.");
+export const OFFLINE_ADVICE = "If you are offline, try again when the connection is back.";
 
 function FailedPanel(_props: object, { error, reset }: ErrorInfo): ReactNode {
   useEffect(() => reportBrowserCrash(error), [error]);
 
-  return <FailedState error={ADVICE} onRetry={reset} />;
+  return <FailedState error={new Error(OFFLINE_ADVICE)} onRetry={reset} />;
 }
 
 /** Keeps a screen open when one of its panels fails, as one does whose code is first needed offline. */

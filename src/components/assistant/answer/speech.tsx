@@ -1,13 +1,14 @@
-import dynamic from "next/dynamic";
 import type { ReactNode } from "react";
 import { Mark } from "@/components/frame/mark";
+import { lazyPanel } from "@/components/ui/lazy-panel";
 import { Skeleton } from "@/components/ui/loading-state";
 import { SITE } from "@/config/site";
 import type { Message } from "@/lib/assistant/message";
 
-const AnswerText = dynamic(async () => (await import("./answer-text")).AnswerText, {
-  loading: () => <Skeleton className="h-12" />,
-});
+const AnswerText = lazyPanel(
+  async () => (await import("./answer-text")).AnswerText,
+  <Skeleton className="h-12" />,
+);
 
 /** Fetches the Markdown libraries while a question is being typed, so that its answer need not wait. */
 export function prepareForAnswers(): void {

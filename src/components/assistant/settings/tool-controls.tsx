@@ -1,7 +1,7 @@
 import { Settings2 } from "lucide-react";
-import dynamic from "next/dynamic";
 import { useState, type ReactNode } from "react";
 import { IconButton } from "@/components/ui/icon-button";
+import { lazyDialog } from "@/components/ui/lazy-dialog";
 import type { ChatControls } from "@/hooks/assistant/use-chat-settings";
 import { narrowsSearch } from "@/lib/assistant/chat";
 import { cn } from "@/lib/class-names";
@@ -11,19 +11,16 @@ import { ToolMenu } from "./tool-menu";
 const SETTINGS = {
   doc_retrieval: {
     label: "Search filters",
-    Dialog: dynamic(async () => (await import("./filters-dialog")).FiltersDialog, { ssr: false }),
+    Dialog: lazyDialog(async () => (await import("./filters-dialog")).FiltersDialog),
   },
   google: {
     label: "Web search settings",
-    Dialog: dynamic(async () => (await import("./web-settings-dialog")).WebSettingsDialog, {
-      ssr: false,
-    }),
+    Dialog: lazyDialog(async () => (await import("./web-settings-dialog")).WebSettingsDialog),
   },
   semantic_scholar: {
     label: "Scholarly search settings",
-    Dialog: dynamic(
+    Dialog: lazyDialog(
       async () => (await import("./scholarly-settings-dialog")).ScholarlySettingsDialog,
-      { ssr: false },
     ),
   },
   none: null,
