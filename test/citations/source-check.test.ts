@@ -7,6 +7,7 @@ import { findSealed, sealAnchor } from "@/lib/citations/sealed-anchor";
 import { doc, marked, node, paragraph } from "@/lib/writer/builders";
 import { checkDraft } from "@/lib/writer/check/check-draft";
 import { readDraft } from "@/lib/writer/check/draft";
+import { quotationMatcher } from "@/lib/writer/check/match-quotation";
 import { quotedSpans } from "@/lib/writer/check/quote-marks";
 import { schema } from "@/lib/writer/schema";
 import { book } from "./support";
@@ -94,6 +95,19 @@ describe("a quotation", () => {
     expect(doubts.map((doubt) => [doubt.kind, doubt.nearest])).toEqual([
       ["quote_not_found", nearest],
     ]);
+  });
+
+  test.each([
+    ["7 million deaths a year 2 and comes second", "7 million deaths a year and comes second", 1],
+    ["in charged materials 5,6 , cracks form", "in charged materials, cracks form", 1],
+    ["by cycling 10–12. It is slow", "by cycling. It is slow", 1],
+    ["as before,4 in group 2, cracks form", "as before, in group 2, cracks form", 1],
+    ["floods killed 200 people", "floods killed people", 0],
+    ["floods killed 1 in 5 calves", "floods killed in 5 calves", 0],
+    ["floods killed 1,200 people", "floods killed 200 people", 0],
+    ["tolls rose 2.5 times", "tolls rose 5 times", 0],
+  ])("may leave out a reference's number, but no figure: %s", (text, quotation, places) => {
+    expect(quotationMatcher(text)(quotation)).toHaveLength(places);
   });
 
   test("on another printed page gets that page as its fix", () => {

@@ -20,6 +20,16 @@ const RAISED_REFERENCE = new RegExp(
   String.raw`(?<=(?:\p{L}{2}|\))[.,;:”’"]{0,2})${NUMBER_LIST}(?![\p{L}\d])|[⁰¹²³⁴-⁹]+`,
   "gu",
 );
+/**
+ * After a longer word, indexing sets them a space apart, like any number. One that counts the next
+ * word ("killed 200 people") is wording, so they must stand before a stop or a joining word.
+ */
+const JOINING_WORDS =
+  "and|or|but|that|which|while|is|are|was|were|has|have|can|may|as|at|by|for|from|in|on|with";
+const SPACED_REFERENCE = new RegExp(
+  String.raw`(?<=\p{L}{4} )${NUMBER_LIST}(?= ?[.,;:](?!\s?\d)| (?:${JOINING_WORDS}) (?!\d))`,
+  "gu",
+);
 
 /** Punctuation is not wording, except where it is part of a number: "2.5", "3–4", "−7". */
 const PUNCTUATION = /((?<=\d)[.,:/‐-―-](?=\d)|(?<![\p{L}\d.)])[-–](?=\d)|%)|[\p{P}ʼ]/gu;
@@ -33,6 +43,10 @@ const blank = (found: string): string => " ".repeat(found.length);
 
 /** These keep every character's offset. */
 const withoutReferences = (text: string): string => text.replace(BRACKETED_REFERENCE, blank);
+const withoutRaised = (text: string): string =>
+  withoutReferences(text).replace(RAISED_REFERENCE, blank);
+const withoutSpaced = (text: string): string =>
+  withoutRaised(text.replace(SPACED_REFERENCE, blank));
 const wording = (text: string): string =>
   text
     .replace(STRAY_GLYPH, blank)
@@ -86,10 +100,7 @@ function extend(chains: Span[], next: Span[], reach: number): Span[] {
  * reference numbers may be quoted or left out.
  */
 export function quotationMatcher(source: string): (quotation: string) => Span[] {
-  const readings = [
-    withoutReferences,
-    (text: string) => withoutReferences(text).replace(RAISED_REFERENCE, blank),
-  ];
+  const readings = [withoutReferences, withoutRaised, withoutSpaced];
   const finders: ReturnType<typeof quoteFinder>[] = [];
   let unfinished: RegExpExecArray[] | undefined;
 
