@@ -12,11 +12,17 @@ import { signIn } from "@/lib/accounts/endpoints";
 import { withReturn } from "@/lib/return-path";
 import { EntryCard } from "./entry-card";
 
-/** `notice` says which step before this one has just succeeded. */
-export function SignInForm({ next, notice }: { next: string; notice?: string }): ReactNode {
+interface SignInFormProps {
+  next: string;
+  email?: string;
+  /** Says which step before this one has just succeeded. */
+  notice?: string;
+}
+
+export function SignInForm({ next, email = "", notice }: SignInFormProps): ReactNode {
   const router = useRouter();
   const attempt = useAction(signIn, { quiet: true, onSuccess: () => router.replace(next) });
-  const form = useSchemaForm(signIn.body, { email: "", password: "" }, (body) =>
+  const form = useSchemaForm(signIn.body, { email, password: "" }, (body) =>
     attempt.mutateAsync({ body }),
   );
 

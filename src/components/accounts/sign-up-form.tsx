@@ -12,13 +12,13 @@ import { api } from "@/lib/api/client";
 import { withReturn } from "@/lib/return-path";
 import { EntryCard } from "./entry-card";
 
-export function SignUpForm({ next }: { next: string }): ReactNode {
+export function SignUpForm({ next, email }: { next: string; email: string }): ReactNode {
   const router = useRouter();
   const [, rememberNext] = usePathAfterSignUp();
 
   const form = useSchemaForm(
     signUp.body,
-    { first: "", last: "", email: "", password: "" },
+    { first: "", last: "", email, password: "" },
     async (body) => {
       await api.call(signUp, { body });
       rememberNext(next);

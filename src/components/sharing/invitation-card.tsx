@@ -57,10 +57,10 @@ function NextStep({ invitation, signedInAs }: InvitationCardProps): ReactNode {
       <Callout>To accept, sign in or create an account as {email}.</Callout>
       <div className="grid grid-cols-2 gap-2">
         <Button asChild variant="outline">
-          <Link href={withReturn("/login", `/invitation/${id}`)}>Sign in</Link>
+          <Link href={withReturn("/login", `/invitation/${id}`, { email })}>Sign in</Link>
         </Button>
         <Button asChild>
-          <Link href={withReturn("/signup", `/invitation/${id}`)}>Create account</Link>
+          <Link href={withReturn("/signup", `/invitation/${id}`, { email })}>Create account</Link>
         </Button>
       </div>
     </>

@@ -12,6 +12,7 @@ export default async function SignInPage({ searchParams }: PageProps): Promise<R
   const query = await searchParams;
   const next = returnPath(query.next);
   const notice = "deleted" in query ? "Your account has been deleted." : undefined;
+  if (await pageCaller()) redirect(next);
 
-  return (await pageCaller()) ? redirect(next) : <SignInForm next={next} notice={notice} />;
+  return <SignInForm next={next} email={String(query.email ?? "")} notice={notice} />;
 }

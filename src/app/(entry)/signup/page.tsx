@@ -9,6 +9,9 @@ import { pageCaller } from "@/server/accounts/page-access";
 export const metadata: Metadata = { title: "Create your account" };
 
 export default async function SignUpPage({ searchParams }: PageProps): Promise<ReactNode> {
-  const next = returnPath((await searchParams).next);
-  return (await pageCaller()) ? redirect(next) : <SignUpForm next={next} />;
+  const query = await searchParams;
+  const next = returnPath(query.next);
+  if (await pageCaller()) redirect(next);
+
+  return <SignUpForm next={next} email={String(query.email ?? "")} />;
 }
