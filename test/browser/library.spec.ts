@@ -72,6 +72,17 @@ test("a dropped folder keeps its shape, bad files stop nothing, and all is arran
   await expect(page.getByRole("treeitem")).toHaveText(["Field3", "Maps1", "Thesis1"]);
   await folder(page, "Thesis").press("Shift+ArrowLeft");
   await expect(folder(page, "Thesis")).toHaveAttribute("aria-level", "1");
+
+  // The first click opens the details, which then cover the last cell.
+  for (const cell of [1, -1]) {
+    await page.goto(`/app/library?library=${me.personalLibraryId}`);
+    await rows(page)
+      .filter({ hasText: "dunes" })
+      .getByRole("gridcell")
+      .nth(cell)
+      .dblclick({ delay: 30 });
+    await expect(page.getByRole("link", { name: "Show in library" })).toBeVisible();
+  }
 });
 
 test("the table is searched, sorted, tagged and tidied by keyboard", async ({ page, me, site }) => {
@@ -237,10 +248,10 @@ test("someone with no account joins from the mail, is warned as a viewer, and is
   await guest.goto(lastLink());
   await expect(guest.getByText("invited you to the library “Dune lab”")).toBeVisible();
   await guest.getByRole("link", { name: "Create account" }).click();
+  await expect(guest.getByLabel("Email")).toHaveValue(email);
   for (const [label, text] of Object.entries({
     "First name": "New",
     "Last name": "Member",
-    Email: email,
     Password: "long enough",
   })) {
     await guest.getByLabel(label).fill(text);

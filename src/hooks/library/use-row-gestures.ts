@@ -1,5 +1,6 @@
 import { useRouter } from "next/navigation";
 import type { DOMAttributes, SyntheticEvent } from "react";
+import type { LibraryFile } from "@/lib/library/file";
 import { useOpenLibrary } from "./use-open-library";
 import { carryRows } from "./use-row-drop";
 import type { FileSelection } from "./use-selection";
@@ -16,8 +17,27 @@ function onRow<Event extends SyntheticEvent>(
   };
 }
 
+/**
+ * Takes the next click if it makes a double click. It is heard on the window, since the first opens
+ * the details, whose buttons may by then lie under the pointer.
+ */
+function onSecondClick(handle: () => void): void {
+  function hear(event: MouseEvent): void {
+    if (event.detail !== 2) return;
+
+    event.preventDefault();
+    event.stopPropagation();
+    handle();
+  }
+
+  addEventListener("click", hear, { capture: true, once: true });
+}
+
 /** The mouse in the table. It is heard once for all rows, so a row draws again only when it changes. */
-export function useRowGestures(selection: FileSelection): DOMAttributes<HTMLElement> {
+export function useRowGestures(
+  files: LibraryFile[],
+  selection: FileSelection,
+): DOMAttributes<HTMLElement> {
   const { setView } = useOpenLibrary();
   const router = useRouter();
 
@@ -26,12 +46,14 @@ export function useRowGestures(selection: FileSelection): DOMAttributes<HTMLElem
       const gesture = shiftKey ? "range" : isCheckbox || metaKey || ctrlKey ? "toggle" : "only";
 
       selection.pick(id, gesture);
-      if (gesture === "only") void setView({ file: id });
-    }),
+      if (gesture !== "only") return;
 
-    onDoubleClick: onRow((id, _event, isCheckbox) => {
-      const file = selection.files.find((selected) => selected.id === id);
-      if (!isCheckbox && file?.attachments.length && !file.trashedAt) router.push(`/file/${id}`);
+      const file = files.find((listed) => listed.id === id);
+      const addressWritten = setView({ file: id });
+
+      // The address is written a moment later, which would call off a move begun before then.
+      if (file?.attachments.length && !file.trashedAt)
+        onSecondClick(() => void addressWritten.then(() => router.push(`/file/${id}`)));
     }),
 
     onContextMenu: onRow((id) => selection.has(id) || selection.pick(id, "only")),

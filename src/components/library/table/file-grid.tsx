@@ -42,7 +42,7 @@ export function FileGrid({
   const { rows } = table.getRowModel();
   const columns = table.getVisibleLeafColumns();
   const onKeyDown = useTableKeys(files, selection, applicable(actions).flat());
-  const gestures = useRowGestures(selection);
+  const gestures = useRowGestures(files, selection);
 
   const virtualizer = useVirtualizer({
     count: rows.length,
