@@ -19,6 +19,7 @@ test.each([
   { cores: 4, people: [], taken: 4 },
   { cores: 4, people: ["ada", "ada"], taken: 4 },
   { cores: 4, people: ["ada", "bo", "cy"], taken: 2 },
+  { cores: 8, people: [..."abcdefghijkl"], taken: 2 },
   { cores: 1, people: ["ada", "bo"], taken: 1 },
 ])("with $people at work, long work takes $taken of $cores cores", async (given) => {
   const cores = createSpareCores(given.cores);

@@ -4,6 +4,13 @@ import { CORES } from "@/server/pool/task";
 
 /** A person counts as at work for this long after a request or an edit. */
 const AT_WORK_MS = 10_000;
+const CROWD = 10;
+
+/** The share of the cores that long work may take while so many people are at work. */
+function shareBeside(people: number): number {
+  if (people <= 1) return 1;
+  return people < CROWD ? 1 / 2 : 1 / 4;
+}
 
 /**
  * Shares this process's cores between people and long work. A low priority is not enough: on a busy
@@ -11,19 +18,19 @@ const AT_WORK_MS = 10_000;
  */
 export interface SpareCores {
   noteAtWork(userId: string): void;
-  /** Runs `work` in its turn: on any core while one person is at work, and on half of them for more. */
+  /** Runs `work` in its turn. The more people are at work, the fewer turns run at once. */
   inTurn<Result>(work: () => Promise<Result>): Promise<Result>;
   /** Runs `work` now. It takes a turn if one is free, so that no more is started than can run. */
   atOnce<Result>(work: () => Promise<Result>): Promise<Result>;
 }
 
 export function createSpareCores(cores = CORES): SpareCores {
-  const people = new LRUCache<string, true>({ max: 2, ttl: AT_WORK_MS });
+  const people = new LRUCache<string, true>({ max: CROWD, ttl: AT_WORK_MS });
   const turns = pLimit(cores);
 
   function inTurn<Result>(work: () => Promise<Result>): Promise<Result> {
     people.purgeStale();
-    turns.concurrency = people.size > 1 ? Math.ceil(cores / 2) : cores;
+    turns.concurrency = Math.ceil(cores * shareBeside(people.size));
 
     return turns(work);
   }
