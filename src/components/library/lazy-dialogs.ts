@@ -1,36 +1,29 @@
-import dynamic from "next/dynamic";
+import { lazyDialog } from "@/components/ui/lazy-dialog";
 
 // These bring much code that opening a library does not need.
 
-export const GenerateCitationDialog = dynamic(
-  () =>
-    import("@/components/citations/generate-citation-dialog").then(
-      (loaded) => loaded.GenerateCitationDialog,
-    ),
-  { ssr: false },
+export const GenerateCitationDialog = lazyDialog(() =>
+  import("@/components/citations/generate-citation-dialog").then(
+    (loaded) => loaded.GenerateCitationDialog,
+  ),
 );
 
-export const ImportDialog = dynamic(
-  () => import("./exchange/import-dialog").then((loaded) => loaded.ImportDialog),
-  { ssr: false },
+export const ImportDialog = lazyDialog(() =>
+  import("./exchange/import-dialog").then((loaded) => loaded.ImportDialog),
 );
 
-export const ExportDialog = dynamic(
-  () => import("./exchange/export-dialog").then((loaded) => loaded.ExportDialog),
-  { ssr: false },
+export const ExportDialog = lazyDialog(() =>
+  import("./exchange/export-dialog").then((loaded) => loaded.ExportDialog),
 );
 
-export const AddUrlDialog = dynamic(
-  () => import("./lookup/add-url-dialog").then((loaded) => loaded.AddUrlDialog),
-  { ssr: false },
+export const AddUrlDialog = lazyDialog(() =>
+  import("./lookup/add-url-dialog").then((loaded) => loaded.AddUrlDialog),
 );
 
-export const AddIdentifiersDialog = dynamic(
-  () => import("./lookup/add-identifiers-dialog").then((loaded) => loaded.AddIdentifiersDialog),
-  { ssr: false },
+export const AddIdentifiersDialog = lazyDialog(() =>
+  import("./lookup/add-identifiers-dialog").then((loaded) => loaded.AddIdentifiersDialog),
 );
 
-export const DuplicatesDialog = dynamic(
-  () => import("./duplicates/duplicates-dialog").then((loaded) => loaded.DuplicatesDialog),
-  { ssr: false },
+export const DuplicatesDialog = lazyDialog(() =>
+  import("./duplicates/duplicates-dialog").then((loaded) => loaded.DuplicatesDialog),
 );

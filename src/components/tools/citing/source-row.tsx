@@ -1,17 +1,16 @@
 import { Copy, Pencil, Trash2 } from "lucide-react";
-import dynamic from "next/dynamic";
 import { useState, type ReactNode } from "react";
 import { FormattedText } from "@/components/citations/formatted-text";
 import { Badge } from "@/components/ui/badge";
 import { IconButton } from "@/components/ui/icon-button";
+import { lazyDialog } from "@/components/ui/lazy-dialog";
 import { copyFormatted } from "@/hooks/citations/copy-formatted";
 import type { Formatted } from "@/lib/citations/runs";
 import { withoutMarkup } from "@/lib/library/titles";
 import { SOURCE_KINDS, type Source } from "@/lib/tools/sources";
 
-const EditSourceDialog = dynamic(
+const EditSourceDialog = lazyDialog(
   async () => (await import("./edit-source-dialog")).EditSourceDialog,
-  { ssr: false },
 );
 
 interface SourceRowProps {
