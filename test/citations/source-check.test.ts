@@ -98,16 +98,22 @@ describe("a quotation", () => {
   });
 
   test.each([
-    ["7 million deaths a year 2 and comes second", "7 million deaths a year and comes second", 1],
-    ["in charged materials 5,6 , cracks form", "in charged materials, cracks form", 1],
-    ["by cycling 10–12. It is slow", "by cycling. It is slow", 1],
+    ["7 million deaths a year {2} and comes second", "7 million deaths a year and comes second", 1],
+    ["in charged materials {5,6} , cracks form", "in charged materials, cracks form", 1],
+    ["by cycling {10–12}. It is slow", "by cycling. It is slow", 1],
     ["as before,4 in group 2, cracks form", "as before, in group 2, cracks form", 1],
     ["floods killed 200 people", "floods killed people", 0],
+    ["floods{1} killed 200 and ruined crops", "floods killed and ruined crops", 0],
     ["floods killed 1 in 5 calves", "floods killed in 5 calves", 0],
     ["floods killed 1,200 people", "floods killed 200 people", 0],
     ["tolls rose 2.5 times", "tolls rose 5 times", 0],
-  ])("may leave out a reference's number, but no figure: %s", (text, quotation, places) => {
-    expect(quotationMatcher(text)(quotation)).toHaveLength(places);
+  ])("may leave out a reference's number, but no figure: %s", (printed, quotation, places) => {
+    const raised = Array.from(printed.matchAll(/\{(.*)}/g), ({ 1: number, index }) => ({
+      start: index,
+      end: index + number.length,
+    }));
+
+    expect(quotationMatcher(printed.replace(/[{}]/g, ""), raised)(quotation)).toHaveLength(places);
   });
 
   test("on another printed page gets that page as its fix", () => {

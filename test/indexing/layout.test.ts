@@ -321,3 +321,18 @@ describe("printed page numbers", () => {
     );
   });
 });
+
+test("a raised reference number is noted, but no figure, exponent or isotope's mass", () => {
+  const small = (x, text) => set(x, 96, text, { size: 6 })[0];
+  const { text, raised } = read([
+    ...set(50, 100, "Floods drowned 200 sheep"),
+    small(171, "4,5"),
+    ...set(185, 100, "on 10"),
+    { ...small(210, "6"), glued: true },
+    ...set(218, 100, "acres dated by"),
+    small(293, "14"),
+    { ...set(299, 100, "C")[0], glued: true },
+  ]);
+
+  expect(raised.map(({ start, end }) => text.slice(start, end))).toEqual(["4,5"]);
+});

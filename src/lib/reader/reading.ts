@@ -45,6 +45,8 @@ export interface Reading {
   pages: ReadingPage[];
   /** Whether the pages are drawn (PDF, images) and so have words with rectangles. */
   drawn: boolean;
+  /** Reference numbers that are printed raised, and in the text look like any other number. */
+  raised?: Span[];
 }
 
 /** A stored page, with its own part of the text. */

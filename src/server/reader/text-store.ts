@@ -15,11 +15,17 @@ function bytesOf({ buffer, byteOffset, byteLength }: ArrayBufferView): Buffer {
 export async function storeText(trx: Trx, attachmentId: string, reading: Reading): Promise<void> {
   const { labelCorrection } = await trx
     .insertInto("attachmentTexts")
-    .values({ attachmentId, blocks: json(reading.blocks), drawn: reading.drawn })
+    .values({
+      attachmentId,
+      blocks: json(reading.blocks),
+      drawn: reading.drawn,
+      raised: json(reading.raised ?? []),
+    })
     .onConflict((conflict) =>
       conflict.column("attachmentId").doUpdateSet(({ ref }) => ({
         blocks: ref("excluded.blocks"),
         drawn: ref("excluded.drawn"),
+        raised: ref("excluded.raised"),
       })),
     )
     .returning("labelCorrection")

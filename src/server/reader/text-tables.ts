@@ -1,5 +1,6 @@
+import type { Generated } from "kysely";
 import type { LabelCorrection } from "@/lib/reader/page-labels";
-import type { Block } from "@/lib/reader/reading";
+import type { Block, Span } from "@/lib/reader/reading";
 
 declare module "@/server/db/tables" {
   interface Tables {
@@ -7,6 +8,7 @@ declare module "@/server/db/tables" {
       attachmentId: string;
       blocks: Block[];
       drawn: boolean;
+      raised: Generated<Span[]>;
       /** Kept through re-indexing. */
       labelCorrection: LabelCorrection | null;
     };

@@ -33,6 +33,7 @@ export async function loadText(db: Db, attachmentId: string): Promise<Attachment
     .select([
       "blocks",
       "drawn",
+      "raised",
       sql<string>`string_agg(text, '' order by page)`.as("text"),
       sql<AttachmentText["pages"]>`json_agg(
         json_build_object('start', start_offset, 'end', end_offset, 'label', label) order by page

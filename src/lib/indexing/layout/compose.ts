@@ -1,10 +1,11 @@
 import { splitRuns } from "@/lib/indexing/tally";
-import type { Block, Reading, ReadingPage } from "@/lib/reader/reading";
+import type { Block, Reading, ReadingPage, Span } from "@/lib/reader/reading";
 import { joinFlows, type Flow } from "./flow";
 import { collectVocabulary, judgeLineEnd } from "./line-ends";
 import { isProse } from "./lines";
 import type { Layout } from "./pages";
 import { findParagraphs, makeParagraph } from "./paragraphs";
+import { raisedNumbers } from "./raised-numbers";
 import { markRoles } from "./roles";
 
 /** A page's text and word boxes while they are written. */
@@ -12,6 +13,7 @@ interface Draft {
   text: string;
   spans: number[];
   rects: number[];
+  raised: Span[];
 }
 
 function findFlows(layout: Layout): Flow[] {
@@ -38,7 +40,9 @@ function write(flow: Flow, drafts: Draft[], vocabulary: Set<string>): void {
     part.lines.map((line) => ({ line, draft: drafts[part.page] })),
   );
 
-  lines.forEach(({ line: { words, cellStarts }, draft }, index) => {
+  lines.forEach(({ line, draft }, index) => {
+    const { words, cellStarts } = line;
+    const raised = raisedNumbers(line);
     const next = lines[index + 1]?.line.words[0];
     const last = words[words.length - 1];
     const end = next && !isTable ? judgeLineEnd(last.text, next.text, vocabulary) : "join";
@@ -51,6 +55,7 @@ function write(flow: Flow, drafts: Draft[], vocabulary: Set<string>): void {
       draft.text += word === last && end === "mend" ? word.text.slice(0, -1) : word.text;
       draft.spans.push(start, draft.text.length);
       draft.rects.push(word.rect[0], word.rect[1], word.rect[2], word.rect[3]);
+      if (raised.includes(word)) draft.raised.push({ start, end: draft.text.length });
     }
 
     if (next && isTable) draft.text += "\n";
@@ -61,7 +66,7 @@ function write(flow: Flow, drafts: Draft[], vocabulary: Set<string>): void {
 /** The text of laid-out pages, with its blocks and the place of every word. */
 export function composeReading(layout: Layout): Reading {
   const vocabulary = collectVocabulary(layout.pages.flatMap((page) => page.lines));
-  const drafts = layout.pages.map((): Draft => ({ text: "", spans: [], rects: [] }));
+  const drafts = layout.pages.map((): Draft => ({ text: "", spans: [], rects: [], raised: [] }));
 
   const written = findFlows(layout).map((flow, index, flows) => {
     const [first, last] = [flow[0], flow[flow.length - 1]];
@@ -90,5 +95,12 @@ export function composeReading(layout: Layout): Reading {
     level: first.level,
   }));
 
-  return { text: drafts.map((draft) => draft.text).join(""), blocks, pages, drawn: true };
+  const raised = pages.flatMap((page, index) =>
+    drafts[index].raised.map(({ start, end }) => ({
+      start: page.start + start,
+      end: page.start + end,
+    })),
+  );
+
+  return { text: drafts.map((draft) => draft.text).join(""), blocks, pages, raised, drawn: true };
 }

@@ -70,7 +70,7 @@ function withInitial(wording: string, initial: string): string {
 export function quotationChecker(
   sources: Sources,
 ): (sentence: Sentence, quote: Span) => Doubt | null {
-  const matcherOf = perText(({ text }) => quotationMatcher(text));
+  const matcherOf = perText(({ text, raised }) => quotationMatcher(text, raised));
   const nearestOf = perText(({ text }) => nearestFinder(text));
 
   /** The first piece of the quotation that is not in the source, with what the source has there. */

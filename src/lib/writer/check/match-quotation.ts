@@ -20,16 +20,6 @@ const RAISED_REFERENCE = new RegExp(
   String.raw`(?<=(?:\p{L}{2}|\))[.,;:”’"]{0,2})${NUMBER_LIST}(?![\p{L}\d])|[⁰¹²³⁴-⁹]+`,
   "gu",
 );
-/**
- * After a longer word, indexing sets them a space apart, like any number. One that counts the next
- * word ("killed 200 people") is wording, so they must stand before a stop or a joining word.
- */
-const JOINING_WORDS =
-  "and|or|but|that|which|while|is|are|was|were|has|have|can|may|as|at|by|for|from|in|on|with";
-const SPACED_REFERENCE = new RegExp(
-  String.raw`(?<=\p{L}{4} )${NUMBER_LIST}(?= ?[.,;:](?!\s?\d)| (?:${JOINING_WORDS}) (?!\d))`,
-  "gu",
-);
 
 /** Punctuation is not wording, except where it is part of a number: "2.5", "3–4", "−7". */
 const PUNCTUATION = /((?<=\d)[.,:/‐-―-](?=\d)|(?<![\p{L}\d.)])[-–](?=\d)|%)|[\p{P}ʼ]/gu;
@@ -45,8 +35,12 @@ const blank = (found: string): string => " ".repeat(found.length);
 const withoutReferences = (text: string): string => text.replace(BRACKETED_REFERENCE, blank);
 const withoutRaised = (text: string): string =>
   withoutReferences(text).replace(RAISED_REFERENCE, blank);
-const withoutSpaced = (text: string): string =>
-  withoutRaised(text.replace(SPACED_REFERENCE, blank));
+const withoutSpans = (text: string, spans: Span[]): string =>
+  spans
+    .map(
+      ({ start, end }, index) => text.slice(spans[index - 1]?.end, start) + " ".repeat(end - start),
+    )
+    .join("") + text.slice(spans.at(-1)?.end);
 const wording = (text: string): string =>
   text
     .replace(STRAY_GLYPH, blank)
@@ -99,8 +93,13 @@ function extend(chains: Span[], next: Span[], reach: number): Span[] {
  * Prepares a source, to find every place where a quotation's words stand in it. The source's own
  * reference numbers may be quoted or left out.
  */
-export function quotationMatcher(source: string): (quotation: string) => Span[] {
-  const readings = [withoutReferences, withoutRaised, withoutSpaced];
+export function quotationMatcher(
+  source: string,
+  raised: Span[] = [],
+): (quotation: string) => Span[] {
+  const readings = [withoutReferences, withoutRaised];
+  if (raised.length > 0) readings.push((text) => withoutRaised(withoutSpans(text, raised)));
+
   const finders: ReturnType<typeof quoteFinder>[] = [];
   let unfinished: RegExpExecArray[] | undefined;
 
