@@ -8,7 +8,7 @@ const WEBP_QUALITY = 62;
 /** Long enough for a PDF's pages to be drawn and a hover card to open. */
 const SETTLE_MS = 1_500;
 
-export function pictureFile(name: string): string {
+function pictureFile(name: string): string {
   return path.join("public", picturePath(name));
 }
 

@@ -4,7 +4,7 @@ import { Refusal } from "@/lib/errors/refusal";
 import { Anchor, Excerpt, PageNumber, Rect } from "@/lib/reader/anchor";
 import { Tool } from "./tools";
 
-export const Area = v.object({ attachmentId: Id, page: PageNumber, rect: Rect });
+const Area = v.object({ attachmentId: Id, page: PageNumber, rect: Rect });
 export type Area = v.InferOutput<typeof Area>;
 
 /** The part of a file that a question is about. */

@@ -13,7 +13,7 @@ export const TestimonialWords = v.object({
 });
 export type TestimonialWords = v.InferOutput<typeof TestimonialWords>;
 
-export const TestimonialStatus = v.picklist(["waiting", "approved", "declined"]);
+const TestimonialStatus = v.picklist(["waiting", "approved", "declined"]);
 
 export const Testimonial = v.object({
   id: Id,

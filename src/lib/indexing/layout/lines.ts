@@ -58,7 +58,7 @@ export function makeLine(words: Word[], cellStarts: Word[] = []): Line {
   };
 }
 
-export function onOneBaseline(a: Word | Line, b: Word | Line): boolean {
+function onOneBaseline(a: Word | Line, b: Word | Line): boolean {
   return Math.abs(a.baseline - b.baseline) < MAX_SHIFT * Math.max(a.size, b.size);
 }
 

@@ -77,7 +77,7 @@ export async function relationshipsOf(
 }
 
 /** The path of the first part of a type that an Office part points to. */
-export async function relatedPart(
+async function relatedPart(
   parts: Package,
   part: string,
   type: string,
