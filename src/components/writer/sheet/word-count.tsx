@@ -32,7 +32,7 @@ export function WordCount(): ReactNode {
   });
 
   return (
-    <p className="pointer-events-none absolute right-4 bottom-3 rounded-lg border bg-card px-2 py-0.5 font-mono text-[11px] text-muted">
+    <p className="shrink-0 border-t px-4 py-1 text-right font-mono text-[11px] text-muted">
       {selected > 0 && `${selected.toLocaleString("en-US")} of `}
       {counted(total, "word")}
     </p>
