@@ -19,7 +19,7 @@ async function runTask(module: string, input: unknown): Promise<Outcome> {
 }
 
 // Jobs and visitors give way to the server and to work that a user is waiting for.
-if (process.argv[2] !== "request")
+if (["job", "visitor"].includes(process.argv[2]))
   setPriority(Math.max(getPriority(), constants.priority.PRIORITY_BELOW_NORMAL));
 
 // Ctrl+C reaches the whole group. The parent ends us once our work is done.

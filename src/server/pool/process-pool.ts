@@ -38,7 +38,7 @@ function nameCause(error: Error): Error {
 }
 
 function poolOver(
-  lanes: Record<"request" | "job" | "visitor", Pool>,
+  lanes: Record<Task<TaskFunction>["lane"] | "visitor", Pool>,
   isVisitor: boolean,
 ): ProcessPool {
   return {
@@ -78,6 +78,7 @@ export function createProcessPool(): ProcessPool {
     request: createLane("request", CORES),
     // One more than bulk work can take, so that a single upload finds a process free.
     job: createLane("job", CORES + 1),
+    grammar: createLane("grammar", Math.ceil(CORES / 2)),
     visitor: createLane("visitor", Math.ceil(CORES / 2)),
   };
 

@@ -10,8 +10,11 @@ export type TaskFunction = (input: never, report: (progress: unknown) => void) =
 export interface Task<Run extends TaskFunction> {
   /** From `src/server/`, as in `indexing/tasks/read`. */
   module: string;
-  /** Each lane has its own processes, so a queue of jobs never holds up someone who waits. */
-  lane: "request" | "job";
+  /**
+   * Each lane has its own processes, so a queue of jobs never holds up someone who waits. Nor does
+   * the grammar checker, which takes seconds to load into each process that meets it.
+   */
+  lane: "request" | "job" | "grammar";
   timeoutMs: number;
   readonly run?: Run;
 }

@@ -16,7 +16,10 @@ function task<Run extends TaskFunction>(name: string): Task<Run> {
 // Anyone may call the tools, so even the light ones keep off the server's own thread.
 export const COUNT = task<typeof wordCount>("word-count");
 export const CONVERT_CASE = task<typeof titleCase>("title-case");
-export const CHECK_GRAMMAR = task<typeof grammar>("grammar");
+export const CHECK_GRAMMAR: Task<typeof grammar> = {
+  ...task<typeof grammar>("grammar"),
+  lane: "grammar",
+};
 export const SUMMARISE = task<typeof summary>("summary");
 export const DETECT = task<typeof detect>("detect");
 export const READ_FILE = task<typeof readFile>("read-file");
