@@ -1,6 +1,7 @@
 import type { NextConfig } from "next";
+import { PHASE_DEVELOPMENT_SERVER } from "next/constants";
 
-const config: NextConfig = {
+const config = (phase: string): NextConfig => ({
   poweredByHeader: false,
   // Our own server compresses, at levels that Next does not offer.
   compress: false,
@@ -8,7 +9,11 @@ const config: NextConfig = {
   // Titles and canonical links go in the head for every client, not only for crawlers.
   htmlLimitedBots: /.*/,
   agentRules: false,
-  experimental: { agentUpgrade: false },
+  experimental: {
+    agentUpgrade: false,
+    // Nothing reads a build's source maps, and writing them slows it.
+    turbopackSourceMaps: phase === PHASE_DEVELOPMENT_SERVER,
+  },
   allowedDevOrigins: ["127.0.0.1"],
   // `npm run typecheck` checks the source; the build need not do it again.
   typescript: { tsconfigPath: "tsconfig.source.json", ignoreBuildErrors: true },
@@ -22,6 +27,6 @@ const config: NextConfig = {
     // This reads its list from its own folder.
     "email-providers",
   ],
-};
+});
 
 export default config;
