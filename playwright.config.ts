@@ -1,6 +1,15 @@
 import { defineConfig } from "@playwright/test";
 import { chromiumOptions } from "./dev/chromium";
-import "./test/support/quick-commits";
+import "./test/support/thrifty-environment";
+
+const chromium = chromiumOptions();
+
+/** A test's page lives for seconds, so optimising its code costs more than it saves. Nothing here uses WebGL. */
+const THRIFT = [
+  "--js-flags=--no-turbofan --no-maglev --single-threaded-gc",
+  "--disable-software-rasterizer",
+  "--disable-smooth-scrolling",
+];
 
 export default defineConfig({
   testDir: "test",
@@ -17,6 +26,6 @@ export default defineConfig({
     reducedMotion: "reduce",
     actionTimeout: 30_000,
     screenshot: "only-on-failure",
-    launchOptions: chromiumOptions(),
+    launchOptions: { ...chromium, args: [...(chromium.args ?? []), ...THRIFT] },
   },
 });

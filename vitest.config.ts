@@ -1,5 +1,5 @@
 import { defineConfig } from "vitest/config";
-import "./test/support/quick-commits.ts";
+import "./test/support/thrifty-environment.ts";
 
 export default defineConfig({
   resolve: { tsconfigPaths: true },

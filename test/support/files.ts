@@ -1,6 +1,6 @@
 import { readFileSync } from "node:fs";
-import { setTimeout as sleep } from "node:timers/promises";
 import { getFile, uploadFile } from "@/lib/library/endpoints";
+import { pauseSince } from "./patience";
 import type { Person } from "./people";
 
 const INDEXING_DEADLINE_MS = 100_000;
@@ -25,7 +25,11 @@ export function upload(
 
 /** The file once its indexing has ended, however it ended. */
 export async function whenIndexed(person: Person, { id }: { id: string }) {
-  for (const deadline = Date.now() + INDEXING_DEADLINE_MS; Date.now() < deadline; await sleep(50)) {
+  for (
+    const start = Date.now();
+    Date.now() - start < INDEXING_DEADLINE_MS;
+    await pauseSince(start)
+  ) {
     const file = await person.call(getFile, { params: { id } });
     if (file.indexingStatus !== "indexing") return file;
   }

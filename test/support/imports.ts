@@ -1,7 +1,7 @@
-import { setTimeout as sleep } from "node:timers/promises";
 import { createLibrary, listFiles } from "@/lib/library/endpoints";
 import { exportLibrary, getImport, startImport } from "@/lib/library/exchange/endpoints";
 import type { ExportFormat } from "@/lib/library/exchange/export-formats";
+import { pauseSince } from "./patience";
 import type { Person } from "./people";
 
 /** A new, empty library, with short ways to take references in and out. */
@@ -26,8 +26,10 @@ export async function emptyLibrary(person: Person) {
         body: body as BodyInit,
       });
 
-      for (; receipt.status === "running"; await sleep(20))
+      for (const start = Date.now(); receipt.status === "running";) {
+        await pauseSince(start);
         receipt = await person.call(getImport, { params: { id: receipt.id } });
+      }
       return receipt;
     },
   };
