@@ -128,11 +128,18 @@ test("the table is searched, sorted, tagged and tidied by keyboard", async ({ pa
   await expect(page.getByText("Survey 135")).toBeAttached();
   await press("ControlOrMeta+a");
   await expect(page.getByText("300 selected")).toBeVisible();
+
+  // The lists are held back, so the details open from a row that does not yet know it is in the trash.
+  let sendLists;
+  const mayList = new Promise((resolve) => (sendLists = resolve));
+  await page.route(/\/libraries\/[^/]+\/files\?/, (route) => mayList.then(() => route.continue()));
   await press("Delete");
 
   await page.getByRole("button", { name: "Trash 300" }).click();
   await expect(page.getByRole("columnheader", { name: "Removed" })).toBeVisible();
   await rows(page).first().click();
+  await expect(button(page, "Restore")).toBeVisible();
+  sendLists();
   await button(page, "Restore").click();
   await expect(page.getByText("1 file restored")).toBeVisible();
   await button(page, "Empty trash").click();

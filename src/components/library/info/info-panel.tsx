@@ -19,7 +19,8 @@ interface InfoPanelProps {
 
 export function InfoPanel({ fileId, listed, onLeave }: InfoPanelProps): ReactNode {
   const { setView } = useOpenLibrary();
-  const query = useApi(getFile, { params: { id: fileId } }, { initialData: listed });
+  // The table may itself be out of date, and the news of that has already passed.
+  const query = useApi(getFile, { params: { id: fileId } }, { initialData: listed, staleTime: 0 });
   const [tab, setTab] = useState("details");
 
   return (
