@@ -6,7 +6,8 @@ export interface Running {
 /** Starts a program, and stops it in good order when the process is told to end. */
 export async function runUntilSignal(start: () => Promise<Running>): Promise<void> {
   const running = await start().catch((error: Error & { code?: string }) => {
-    console.error(`Ibidem could not start. ${error.message || error.code}`);
+    // Not through the console, which by now may be keeping messages out of the log.
+    process.stderr.write(`Ibidem could not start. ${error.message || error.code}\n`);
     process.exit(1);
   });
 
