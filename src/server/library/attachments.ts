@@ -77,6 +77,7 @@ async function ensurePrimary(trx: Trx, fileIds: string[]): Promise<void> {
   `.execute(trx);
 }
 
+/** Locks the file, since indexing takes that before the attachment or a citation key. */
 function whereAttached(
   trx: Trx,
   attachmentId: string,
@@ -86,6 +87,7 @@ function whereAttached(
     .innerJoin("files", "files.id", "attachments.fileId")
     .select(["fileId", "attachments.name", "folderIds"])
     .where("attachments.id", "=", attachmentId)
+    .forNoKeyUpdate("files")
     .executeTakeFirstOrThrow(() => new AppError("file_not_found"));
 }
 
