@@ -73,6 +73,19 @@ export default defineConfig(
     plugins: { "@next/next": next, "react-hooks": hooks },
     rules: { ...next.configs.recommended.rules, ...hooks.configs.recommended.rules },
   },
+  {
+    files: ["src/**"],
+    ignores: ["src/server/db/transactions.ts"],
+    rules: {
+      "no-restricted-syntax": [
+        "error",
+        {
+          selector: "CallExpression[callee.property.name='transaction'][arguments.length=0]",
+          message: "Use transact, which outlasts a deadlock.",
+        },
+      ],
+    },
+  },
   importRule("src/**"),
   ...Object.entries(LAYERS).map(([layer, banned]) => importRule(`src/${layer}/**`, banned)),
   ...SERVER_FEATURES.map((feature, index) =>

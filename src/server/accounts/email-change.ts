@@ -2,6 +2,7 @@ import { AppError } from "@/lib/errors/app-error";
 import { requireEmailChange } from "@/server/billing/account-changes";
 import type { Context } from "@/server/context";
 import type { Db } from "@/server/db/connection";
+import { transact } from "@/server/db/transactions";
 import { NOW } from "@/server/db/values";
 import type { Caller } from "@/server/http/caller";
 import { announce } from "@/server/live/publish";
@@ -55,7 +56,7 @@ export async function startEmailChange(
 
 /** Gives the new address. The old one is told, in case its owner did not ask for this. */
 export function finishEmailChange(db: Db, token: string): Promise<string> {
-  return db.transaction().execute(async (trx) => {
+  return transact(db, async (trx) => {
     const { userId, sentTo: email } = await redeemToken(trx, token, "change_email");
     const old = await trx
       .selectFrom("users")

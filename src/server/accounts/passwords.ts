@@ -3,6 +3,7 @@ import { sql } from "kysely";
 import { AppError } from "@/lib/errors/app-error";
 import type { Context } from "@/server/context";
 import type { Trx } from "@/server/db/connection";
+import { transact } from "@/server/db/transactions";
 import type { Caller } from "@/server/http/caller";
 import { checkPassword } from "./credentials";
 import { mailToken, redeemToken } from "./mailed-tokens";
@@ -43,7 +44,7 @@ export async function resetByToken(
   token: string,
   password: string,
 ): Promise<void> {
-  await db.transaction().execute(async (trx) => {
+  await transact(db, async (trx) => {
     const { userId } = await redeemToken(trx, token, "reset");
     await setPassword(trx, userId, password);
   });
@@ -61,7 +62,7 @@ export async function replacePassword(
     throw new AppError("wrong_old_password", { field: "oldPassword" });
   }
 
-  await context.db
-    .transaction()
-    .execute((trx) => setPassword(trx, caller.id, change.password, caller.sessionId));
+  await transact(context.db, (trx) =>
+    setPassword(trx, caller.id, change.password, caller.sessionId),
+  );
 }

@@ -2,6 +2,7 @@ import { hash } from "@node-rs/argon2";
 import { AppError } from "@/lib/errors/app-error";
 import { startingOn } from "@/server/billing/plans";
 import type { Context } from "@/server/context";
+import { transact } from "@/server/db/transactions";
 import { NOW } from "@/server/db/values";
 import { addLibrary } from "@/server/library/libraries";
 import { findInvitation } from "@/server/sharing/open-invitations";
@@ -21,7 +22,7 @@ export async function createAccount(
 ): Promise<string> {
   const passwordHash = await hash(password);
 
-  return db.transaction().execute(async (trx) => {
+  return transact(db, async (trx) => {
     const { id } = await trx
       .insertInto("users")
       .values({ ...person, passwordHash, ...startingOn(settings.defaultPlan) })
@@ -82,7 +83,7 @@ export async function mailVerificationAgain(
 
 /** Gives false when the account had been verified before. */
 export async function confirmEmail({ db }: Context, token: string): Promise<boolean> {
-  return db.transaction().execute(async (trx) => {
+  return transact(db, async (trx) => {
     const { userId } = await redeemToken(trx, token, "verify");
     const { numUpdatedRows } = await trx
       .updateTable("users")

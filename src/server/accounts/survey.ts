@@ -1,5 +1,6 @@
 import type { SurveyAnswer } from "@/lib/accounts/survey";
 import type { Db } from "@/server/db/connection";
+import { transact } from "@/server/db/transactions";
 
 export function surveyAnswersOf(db: Db, userId: string): Promise<SurveyAnswer[]> {
   return db
@@ -10,7 +11,7 @@ export function surveyAnswersOf(db: Db, userId: string): Promise<SurveyAnswer[]>
 }
 
 export async function saveSurvey(db: Db, userId: string, answers: SurveyAnswer[]): Promise<void> {
-  await db.transaction().execute(async (trx) => {
+  await transact(db, async (trx) => {
     await trx.selectFrom("users").select("id").where("id", "=", userId).forNoKeyUpdate().execute();
     await trx.deleteFrom("surveyAnswers").where("userId", "=", userId).execute();
 

@@ -3,6 +3,7 @@ import type { List } from "@/lib/api/fields";
 import type { Db, Trx } from "@/server/db/connection";
 import { newestFirst } from "@/server/db/newest-first";
 import type { Paging } from "@/server/db/paging";
+import { transact } from "@/server/db/transactions";
 import { announceToAdmins } from "@/server/site-admins";
 
 export interface Admin {
@@ -32,11 +33,9 @@ export function onRecord<Result>(
   admin: Admin,
   act: (trx: Trx, record: Recorder) => Promise<Result>,
 ): Promise<Result> {
-  return db
-    .transaction()
-    .execute((trx) =>
-      act(trx, (description, userId) => recordAction(trx, admin, description, userId)),
-    );
+  return transact(db, (trx) =>
+    act(trx, (description, userId) => recordAction(trx, admin, description, userId)),
+  );
 }
 
 export function recordedActions(db: Db, paging: Paging): Promise<List<AdminAction>> {

@@ -7,6 +7,7 @@ import { chatsOwned, requireRoom } from "@/server/billing/allowances";
 import type { Context } from "@/server/context";
 import { readCursor, toList, type Paging } from "@/server/db/paging";
 import type { Tables } from "@/server/db/tables";
+import { transact } from "@/server/db/transactions";
 import { randomToken } from "@/server/secrets";
 import { announceChat, requireBeside, requireConnectable, type ChatRow } from "./access";
 import { stopAnswers } from "./answering/ending";
@@ -49,7 +50,7 @@ export async function startChat(
   await requireConnectable(context.db, userId, chosen);
   if (besideId) await requireBeside(context.db, userId, besideId);
 
-  return context.db.transaction().execute(async (trx) => {
+  return transact(context.db, async (trx) => {
     await requireRoom(trx, userId, "chats", async () => (await chatsOwned(trx, userId)) + 1);
     await requireRoom(trx, userId, "filesPerChat", () => countConnected(trx, chat));
 
@@ -88,7 +89,7 @@ export async function changeChat(
 ): Promise<Chat> {
   await requireConnectable(context.db, chat.userId, changes, chat);
 
-  await context.db.transaction().execute((trx) =>
+  await transact(context.db, (trx) =>
     requireRoom(trx, chat.userId, "filesPerChat", async () => {
       const after = await countConnected(trx, { ...chat, ...changes });
       // A chat that is past the limit already may still be renamed, or cut down step by step.

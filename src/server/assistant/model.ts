@@ -7,6 +7,7 @@ import { AppError } from "@/lib/errors/app-error";
 import { release, reserve, settle } from "@/server/billing/metering";
 import type { Context } from "@/server/context";
 import type { Db } from "@/server/db/connection";
+import { transact } from "@/server/db/transactions";
 import { connectModel, type Model } from "./models/connection";
 import { offersFor, type ModelUser } from "./models/offers";
 
@@ -81,9 +82,9 @@ export async function requireModel(
 export async function reserveUse(db: Db, { user, model, ...use }: Use, key: string): Promise<void> {
   if (!user || model.onOwnKey) return;
 
-  await db
-    .transaction()
-    .execute((trx) => reserve(trx, { ...use, key, userId: user.id, model: model.id, amount: 1 }));
+  await transact(db, (trx) =>
+    reserve(trx, { ...use, key, userId: user.id, model: model.id, amount: 1 }),
+  );
 }
 
 /**
@@ -102,7 +103,7 @@ export async function metered<Result>(
     await settle(db, key);
     return result;
   } catch (error) {
-    await db.transaction().execute((trx) => release(trx, key));
+    await transact(db, (trx) => release(trx, key));
     throw error;
   }
 }
@@ -127,6 +128,6 @@ export async function* meteredStream<Piece>(
     if (!signal?.aborted) isOwed = false;
     throw error;
   } finally {
-    await db.transaction().execute((trx) => (isOwed ? settle : release)(trx, key));
+    await transact(db, (trx) => (isOwed ? settle : release)(trx, key));
   }
 }

@@ -2,6 +2,7 @@ import type { ModelId } from "@/config/models";
 import type { Meter } from "@/lib/billing/usage";
 import { AppError } from "@/lib/errors/app-error";
 import type { Db, Trx } from "@/server/db/connection";
+import { transact } from "@/server/db/transactions";
 import { secondsFromNow } from "@/server/db/values";
 import type { Job } from "@/server/jobs/job";
 import { lockBalance, type Balance } from "./balance";
@@ -150,6 +151,6 @@ export const releaseAbandonedJob: Job = {
       .where("status", "=", "reserved")
       .where("createdAt", "<", secondsFromNow(-ABANDONED_AFTER_S))
       .execute();
-    for (const { key } of abandoned) await db.transaction().execute((trx) => release(trx, key));
+    for (const { key } of abandoned) await transact(db, (trx) => release(trx, key));
   },
 };

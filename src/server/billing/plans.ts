@@ -4,6 +4,7 @@ import { PLANS, TENTHS_PER_CREDIT, type PlanId } from "@/config/plans";
 import { SEATS } from "@/config/prices";
 import { bestPlan, MEMBER_PLAN } from "@/lib/billing/plan-kinds";
 import type { Db, Trx } from "@/server/db/connection";
+import { transact } from "@/server/db/transactions";
 import { announce } from "@/server/live/publish";
 import { indexWaitingFiles } from "./credits";
 import { readAllHoldings, type Holdings } from "./holdings";
@@ -32,7 +33,7 @@ export function changePlans<Result>(
   db: Db,
   change: (trx: Trx) => Promise<Result>,
 ): Promise<Result> {
-  return db.transaction().execute(async (trx) => {
+  return transact(db, async (trx) => {
     await lockPlans(trx);
     return change(trx);
   });

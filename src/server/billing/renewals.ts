@@ -1,3 +1,4 @@
+import { transact } from "@/server/db/transactions";
 import { NOW } from "@/server/db/values";
 import { enqueue, type Job } from "@/server/jobs/job";
 import { applyEvent } from "./events";
@@ -12,7 +13,7 @@ export const checkRenewalJob: Job<{ id: string }> = {
       const state = await callPayments(context, "subscription_change_failed", (service, signal) =>
         service.subscription(id, signal),
       );
-      return context.db.transaction().execute((trx) => applyEvent(trx, state));
+      return transact(context.db, (trx) => applyEvent(trx, state));
     }
 
     // With the service gone, only what its customer cancelled is known to have ended.

@@ -1,6 +1,7 @@
 import { periodOf } from "@/lib/billing/orders";
 import { AppError } from "@/lib/errors/app-error";
 import type { Context } from "@/server/context";
+import { transact } from "@/server/db/transactions";
 import type { Subscription, SubscriptionChange } from "@/server/services/payments";
 import { applyEvent } from "./events";
 import { readHoldings } from "./holdings";
@@ -24,7 +25,7 @@ export async function amend(
   change: SubscriptionChange,
 ): Promise<void> {
   const changed = await askForChange(context, id, change);
-  await context.db.transaction().execute((trx) => applyEvent(trx, changed));
+  await transact(context.db, (trx) => applyEvent(trx, changed));
 }
 
 async function requireSubscriptionId({ db }: Context, userId: string): Promise<string> {

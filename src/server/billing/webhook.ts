@@ -1,6 +1,7 @@
 import { MB } from "@/config/limits";
 import { AppError } from "@/lib/errors/app-error";
 import type { Context } from "@/server/context";
+import { transact } from "@/server/db/transactions";
 import { bodyBytes } from "@/server/http/input";
 import { applyEvent } from "./events";
 import { callPayments } from "./payments";
@@ -29,7 +30,7 @@ export async function receiveEvents(context: Context, request: Request): Promise
   if (!events) throw new AppError("invalid_payment_event");
 
   for (const event of events) {
-    await context.db.transaction().execute((trx) => applyEvent(trx, event));
+    await transact(context.db, (trx) => applyEvent(trx, event));
     if (event.kind === "subscription") await stopDoubles(context, event.id);
   }
 }

@@ -1,5 +1,6 @@
 import { CamelCasePlugin, Kysely, PostgresDialect, sql, type Transaction } from "kysely";
 import pg from "pg";
+import { repeatingLoneStatements } from "./deadlocks";
 import type { Tables } from "./tables";
 
 export type Db = Kysely<Tables>;
@@ -40,7 +41,7 @@ export function connect(
   connections.on("connect", (client) => client.on("error", () => undefined));
 
   const db = new Kysely<Tables>({
-    dialect: new PostgresDialect({ pool: connections }),
+    dialect: new PostgresDialect({ pool: repeatingLoneStatements(connections) }),
     plugins: [new CamelCasePlugin({ maintainNestedObjectKeys: true })],
   });
 

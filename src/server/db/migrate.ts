@@ -3,6 +3,7 @@ import { Logger, runMigrations } from "graphile-worker";
 import { Migrator, sql, type Migration } from "kysely";
 import type pg from "pg";
 import type { Db } from "./connection";
+import { transact } from "./transactions";
 
 const FOLDER = new URL("./migrations/", import.meta.url);
 
@@ -22,7 +23,7 @@ export async function migrate(db: Db, connections: pg.Pool): Promise<void> {
     );
   }
 
-  await db.transaction().execute(async (lockHolder) => {
+  await transact(db, async (lockHolder) => {
     await sql`select pg_advisory_xact_lock(hashtextextended('migrate', 0))`.execute(lockHolder);
     await runMigrations({ pgPool: connections, logger: new Logger(() => () => undefined) });
 

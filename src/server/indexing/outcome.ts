@@ -3,6 +3,7 @@ import type { AppError } from "@/lib/errors/app-error";
 import { release, settle } from "@/server/billing/metering";
 import type { Db, Trx } from "@/server/db/connection";
 import type { Tables } from "@/server/db/tables";
+import { transact } from "@/server/db/transactions";
 import { announceInLibrary } from "@/server/library/access";
 import { applyGuesses } from "@/server/library/update-file";
 import { importMarks } from "@/server/reader/marks/import-marks";
@@ -69,7 +70,7 @@ export async function saveIndexed(
   indexed: Indexed & { packed: PackedPassages },
   shortfall: string | null,
 ): Promise<void> {
-  const isSaved = await db.transaction().execute(async (trx) => {
+  const isSaved = await transact(db, async (trx) => {
     const attachment = await lockIfIndexing(trx, attachmentId);
     if (!attachment) return false;
 
@@ -91,14 +92,14 @@ export async function saveIndexed(
   });
 
   if (isSaved) await foldSoon(db);
-  else await db.transaction().execute((trx) => release(trx, chargeKey(attachmentId)));
+  else await transact(db, (trx) => release(trx, chargeKey(attachmentId)));
 }
 
 /** Refunds the work and says why it stopped. Without credits, the file only waits. */
 export async function saveRefusal(db: Db, attachmentId: string, refusal: AppError): Promise<void> {
   const isWaiting = ["insufficient_credits", "credits_run_out"].includes(refusal.code);
 
-  await db.transaction().execute(async (trx) => {
+  await transact(db, async (trx) => {
     await release(trx, chargeKey(attachmentId));
     await updateIndexing(trx, attachmentId, {
       indexingStatus: isWaiting ? "unindexed" : "failed",

@@ -3,6 +3,7 @@ import { namePages } from "@/lib/indexing/page-list";
 import type { Format } from "@/lib/library/formats";
 import { reserveInstead } from "@/server/billing/metering";
 import type { Context } from "@/server/context";
+import { transact } from "@/server/db/transactions";
 import { enqueue, type JobKind } from "@/server/jobs/job";
 import type { Task } from "@/server/pool/task";
 import { stemLists } from "@/server/search/stems";
@@ -58,7 +59,7 @@ async function reservePages(
   { id, name, ownerId, byKey }: Assignment,
   pages: number,
 ): Promise<void> {
-  await db.transaction().execute(async (trx) => {
+  await transact(db, async (trx) => {
     await reserveInstead(trx, {
       userId: ownerId,
       key: chargeKey(id),

@@ -1,5 +1,6 @@
 import type { LabelCorrection } from "@/lib/reader/page-labels";
 import type { Db } from "@/server/db/connection";
+import { transact } from "@/server/db/transactions";
 import { announceInLibrary, type AttachmentAccess } from "@/server/library/access";
 import { storeLabelCorrection } from "@/server/reader/text-store";
 
@@ -9,7 +10,7 @@ export function renumberPages(
   { id, fileId, libraryId }: AttachmentAccess,
   correction: LabelCorrection | null,
 ): Promise<(string | null)[]> {
-  return db.transaction().execute(async (trx) => {
+  return transact(db, async (trx) => {
     const labels = await storeLabelCorrection(trx, id, correction);
     await announceInLibrary(trx, libraryId, [`/attachments/${id}`, `/files/${fileId}`]);
 

@@ -4,6 +4,7 @@ import type { ConnectedBrowser } from "@/lib/integrations/browser";
 import type { Db } from "@/server/db/connection";
 import { newestFirst } from "@/server/db/newest-first";
 import type { Paging } from "@/server/db/paging";
+import { transact } from "@/server/db/transactions";
 import { NOW, secondsFromNow } from "@/server/db/values";
 import { hashToken, randomToken } from "@/server/secrets";
 import { issueToken } from "./tokens";
@@ -32,7 +33,7 @@ export function redeemApproval(
   db: Db,
   { code, verifier }: { code: string; verifier: string },
 ): Promise<string> {
-  return db.transaction().execute(async (trx) => {
+  return transact(db, async (trx) => {
     const approval = await trx
       .deleteFrom("browserApprovals")
       .where((where) => where.and({ codeHash: hashToken(code), challenge: hashToken(verifier) }))

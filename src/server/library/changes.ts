@@ -2,6 +2,7 @@ import { AppError } from "@/lib/errors/app-error";
 import { libraryPaths } from "@/lib/library/links";
 import { lockBalance } from "@/server/billing/balance";
 import type { Db, Trx } from "@/server/db/connection";
+import { transact } from "@/server/db/transactions";
 import { announceInLibrary } from "./access";
 
 export interface OwnedLibrary {
@@ -23,7 +24,7 @@ export function changeLibrary<Result>(
   libraryId: string,
   change: (trx: Trx, library: OwnedLibrary) => Promise<Result>,
 ): Promise<Result> {
-  return db.transaction().execute(async (trx) => {
+  return transact(db, async (trx) => {
     const library = await trx
       .selectFrom("libraries")
       .select(["id", "ownerId"])

@@ -7,6 +7,7 @@ import { requireRoomForFiles } from "@/server/billing/file-count";
 import { completeGuide } from "@/server/billing/guides";
 import type { Context } from "@/server/context";
 import type { Db, Trx } from "@/server/db/connection";
+import { transact } from "@/server/db/transactions";
 import type { Caller } from "@/server/http/caller";
 import { bodyChunks } from "@/server/http/input";
 import { withStagedBlob, type StagedBlob } from "@/server/storage/blobs";
@@ -57,7 +58,7 @@ export async function vetUpload(
   requireUploadable(upload);
   await requireWithin(db, library.id, "folders", [upload.folderId]);
 
-  await db.transaction().execute(async (trx) => {
+  await transact(db, async (trx) => {
     await requireStorage(trx, library.ownerId, upload.size ?? 1);
     await requireRoomForFiles(trx, library.ownerId, 1);
   });
@@ -148,7 +149,7 @@ export async function receiveAttachment(
   requireUploadable(incoming);
 
   const { ownerId } = await requireLibrary(context.db, user, file.libraryId, "edit");
-  await context.db.transaction().execute((trx) => requireStorage(trx, ownerId, incoming.size ?? 1));
+  await transact(context.db, (trx) => requireStorage(trx, ownerId, incoming.size ?? 1));
 
   await store(context, user, file.libraryId, incoming, async (trx) => {
     await requireWithin(trx, file.libraryId, "files", [file.id]);

@@ -1,5 +1,6 @@
 import { sql } from "kysely";
 import type { Db } from "@/server/db/connection";
+import { transact } from "@/server/db/transactions";
 import { enqueue, type Job, type JobKind } from "@/server/jobs/job";
 
 const FOLD_TERMS: JobKind<object> = { name: "fold-terms" };
@@ -15,7 +16,7 @@ export function foldSoon(db: Db): Promise<void> {
 
 /** Folds one batch, and says whether more may wait. It gives way if another job is at work. */
 function foldBatch(db: Db): Promise<boolean> {
-  return db.transaction().execute(async (trx) => {
+  return transact(db, async (trx) => {
     const lock = await sql<{ held: boolean }>`
       select pg_try_advisory_xact_lock(hashtextextended(${FOLD_TERMS.name}, 0)) as held
     `.execute(trx);

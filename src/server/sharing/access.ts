@@ -4,6 +4,7 @@ import type { Subject } from "@/lib/sharing/kinds";
 import { atLeast, type Role } from "@/lib/sharing/roles";
 import { lockPlans } from "@/server/billing/plans";
 import type { Db, Trx } from "@/server/db/connection";
+import { transact } from "@/server/db/transactions";
 import { ACCESS_TOPIC, announce, publish } from "@/server/live/publish";
 
 /** Where each kind keeps its owner and members. */
@@ -73,7 +74,7 @@ export function changeSharing<Result>(
 ): Promise<Result> {
   const { roles, key, path } = STORES[subject.kind];
 
-  return db.transaction().execute(async (trx) => {
+  return transact(db, async (trx) => {
     await sql`select pg_advisory_xact_lock(hashtextextended(${`sharing:${subject.id}`}, 0))`.execute(
       trx,
     );

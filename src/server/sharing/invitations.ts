@@ -9,6 +9,7 @@ import { completeGuide } from "@/server/billing/guides";
 import { requireSeat } from "@/server/billing/seats";
 import type { Context } from "@/server/context";
 import type { Db, Trx } from "@/server/db/connection";
+import { transact } from "@/server/db/transactions";
 import { secondsFromNow } from "@/server/db/values";
 import type { Caller } from "@/server/http/caller";
 import { announce } from "@/server/live/publish";
@@ -57,7 +58,7 @@ export async function sendInvitation(
   if (invitee && (await roleIn(db, subject, invitee.id)))
     throw new AppError("already_member", { field: "email" });
   if (kind === "organization")
-    await db.transaction().execute((trx) => requireSeat(trx, subjectId, inviter.id, invitee?.id));
+    await transact(db, (trx) => requireSeat(trx, subjectId, inviter.id, invitee?.id));
 
   // Inviting again keeps the id, so the link in the earlier mail goes on working.
   const id = (await findInvitation(db, { subjectId, email }))?.id ?? randomUUID();

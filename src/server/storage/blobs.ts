@@ -68,6 +68,7 @@ export async function withStagedBlob<Result>(
   consume: (blob: StagedBlob) => Promise<Result>,
 ): Promise<Result> {
   const staged = path.join(stagingFolder(settings), randomUUID());
+  let moved: Promise<void> | undefined;
 
   try {
     const { hash, size } = await write(staged, chunks).catch((cause: unknown) => {
@@ -81,7 +82,7 @@ export async function withStagedBlob<Result>(
       async keep(trx) {
         // Holds the sweep off these bytes until the row that needs them commits.
         await sql`select pg_advisory_xact_lock_shared(hashtextextended(${hash}, 0))`.execute(trx);
-        await moveDurably(staged, blobPath(settings, hash));
+        await (moved ??= moveDurably(staged, blobPath(settings, hash)));
         // Their day of grace starts anew when they next fall out of use.
         await trx.deleteFrom("unusedBlobs").where("hash", "=", hash).execute();
         await trx

@@ -3,6 +3,7 @@ import path from "node:path";
 import { sql } from "kysely";
 import type { Context } from "@/server/context";
 import type { Db } from "@/server/db/connection";
+import { transact } from "@/server/db/transactions";
 import type { Job } from "@/server/jobs/job";
 import { blobFolder, stagingFolder } from "./blobs";
 
@@ -50,7 +51,7 @@ async function longUnused(db: Db, hashes: string[], cutoff: number): Promise<str
 }
 
 async function removeBlob(db: Db, hash: string, file: string): Promise<void> {
-  await db.transaction().execute(async (trx) => {
+  await transact(db, async (trx) => {
     await sql`select pg_advisory_xact_lock(hashtextextended(${hash}, 0))`.execute(trx);
     await trx.deleteFrom("unusedBlobs").where("hash", "=", hash).execute();
     if ((await unreferenced(trx, [hash])).length === 0) return;

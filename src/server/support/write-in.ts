@@ -1,6 +1,7 @@
 import { AppError } from "@/lib/errors/app-error";
 import type { SupportMessage } from "@/lib/support/conversation";
 import type { Context } from "@/server/context";
+import { transact } from "@/server/db/transactions";
 import { NOW } from "@/server/db/values";
 import { hashToken, randomToken } from "@/server/secrets";
 import { announceToAdmins } from "@/server/site-admins";
@@ -20,7 +21,7 @@ async function deliver(
   const sender = who.user?.id ?? who.address;
   await rates.spend("supportMessages", sender);
 
-  await db.transaction().execute(async (trx) => {
+  await transact(db, async (trx) => {
     await alertAdmins(trx, sender);
 
     const thread = await trx

@@ -2,6 +2,7 @@ import { AppError } from "@/lib/errors/app-error";
 import { atLeast } from "@/lib/sharing/roles";
 import type { Thread, ThreadAnchor } from "@/lib/writer/thread";
 import type { Db, Trx } from "@/server/db/connection";
+import { transact } from "@/server/db/transactions";
 import { json, NOW } from "@/server/db/values";
 import { announceInDocument, type DocumentAccess } from "./access";
 import { insertThreads } from "./placed-threads";
@@ -14,7 +15,7 @@ function changeThreads<Result>(
   documentId: string,
   change: (trx: Trx) => Promise<Result>,
 ): Promise<Result> {
-  return db.transaction().execute(async (trx) => {
+  return transact(db, async (trx) => {
     await announceInDocument(trx, documentId, [`/documents/${documentId}/threads`]);
     return change(trx);
   });

@@ -5,6 +5,7 @@ import type { Content } from "@/lib/writer/schema";
 import { readShared, recordUpdate, writeShared } from "@/lib/writer/shared-text";
 import type { Context } from "@/server/context";
 import type { Db, Trx } from "@/server/db/connection";
+import { transact } from "@/server/db/transactions";
 import { addsTo, appendUpdate, applyRows, lockDocument, readLog } from "./log";
 
 /** A private copy of a document as committed, and the id of its last update. */
@@ -62,13 +63,11 @@ export async function appendContent(
 ): Promise<void> {
   const { children } = parseContent({ type: "doc", content: nodes }, "nodes");
 
-  await db
-    .transaction()
-    .execute((trx) =>
-      changeContent(trx, user, documentId, (doc) =>
-        doc.copy(Fragment.from(doc.children.toSpliced(endOfText(doc.children), 0, ...children))),
-      ),
-    );
+  await transact(db, (trx) =>
+    changeContent(trx, user, documentId, (doc) =>
+      doc.copy(Fragment.from(doc.children.toSpliced(endOfText(doc.children), 0, ...children))),
+    ),
+  );
 }
 
 export async function mergeUpdate(
@@ -81,5 +80,5 @@ export async function mergeUpdate(
   if (!addsTo(shared, update)) return;
 
   const news = Y.diffUpdate(update, Y.encodeStateVector(shared));
-  await db.transaction().execute((trx) => appendUpdate(trx, documentId, user.id, news));
+  await transact(db, (trx) => appendUpdate(trx, documentId, user.id, news));
 }

@@ -9,6 +9,7 @@ import { measureText } from "@/lib/writer/plain-text";
 import type { Content } from "@/lib/writer/schema";
 import { readShared, writeShared } from "@/lib/writer/shared-text";
 import type { Context } from "@/server/context";
+import { transact } from "@/server/db/transactions";
 import type { Caller } from "@/server/http/caller";
 import { announce } from "@/server/live/publish";
 import type { DocumentAccess } from "./access";
@@ -43,7 +44,7 @@ async function insertDocument(
   const shared = new Y.Doc();
   const text = writeShared(readShared(shared), parseContent(content));
 
-  const document = await db.transaction().execute(async (trx) => {
+  const document = await transact(db, async (trx) => {
     const row = await trx
       .insertInto("documents")
       .values({

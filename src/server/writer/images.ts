@@ -6,6 +6,7 @@ import { IMAGE_TYPES, imageTooLarge, unsupportedImage } from "@/lib/writer/image
 import { requireStorage } from "@/server/billing/allowances";
 import type { Context } from "@/server/context";
 import type { Db } from "@/server/db/connection";
+import { transact } from "@/server/db/transactions";
 import { blobPath, withStagedBlob } from "@/server/storage/blobs";
 import { blobResponse } from "@/server/storage/serve";
 
@@ -43,7 +44,7 @@ export async function storeImage(
   if (!details) throw unsupportedImage();
 
   await withStagedBlob(context.settings, [bytes], ({ hash, size, keep }) =>
-    context.db.transaction().execute(async (trx) => {
+    transact(context.db, async (trx) => {
       await requireStorage(trx, document.ownerId, size);
       await keep(trx);
       await trx
@@ -61,7 +62,7 @@ export async function copyImages(
   copy: OwnedDocument,
   imageIds: string[],
 ): Promise<void> {
-  await db.transaction().execute(async (trx) => {
+  await transact(db, async (trx) => {
     const images = await trx
       .selectFrom("documentImages")
       .selectAll()

@@ -2,6 +2,7 @@ import type { Updateable } from "kysely";
 import { AppError } from "@/lib/errors/app-error";
 import type { Db } from "@/server/db/connection";
 import type { Tables } from "@/server/db/tables";
+import { transact } from "@/server/db/transactions";
 import { announceDocument, announceInDocument } from "./access";
 import { publishNews } from "./log";
 
@@ -11,7 +12,7 @@ export async function changeReach(
   documentId: string,
   changes: Pick<Updateable<Tables["documents"]>, "linkRole" | "trashedAt">,
 ): Promise<void> {
-  await db.transaction().execute(async (trx) => {
+  await transact(db, async (trx) => {
     await trx.updateTable("documents").set(changes).where("id", "=", documentId).execute();
     await publishNews(trx, documentId, { kind: "access" });
     await announceDocument(trx, documentId);
@@ -19,7 +20,7 @@ export async function changeReach(
 }
 
 export async function deleteForGood(db: Db, documentId: string): Promise<void> {
-  await db.transaction().execute(async (trx) => {
+  await transact(db, async (trx) => {
     await announceInDocument(trx, documentId, ["/documents", "/me"]);
     await publishNews(trx, documentId, { kind: "access" });
 

@@ -1,6 +1,7 @@
 import { SITE } from "@/config/site";
 import type { Context } from "@/server/context";
 import type { Trx } from "@/server/db/connection";
+import { transact } from "@/server/db/transactions";
 import { enqueue, type Job } from "@/server/jobs/job";
 import type { Task } from "@/server/pool/task";
 import { announceInDocument } from "./access";
@@ -89,7 +90,7 @@ export async function settleDocument({ db, pool }: Context, documentId: string):
 
   const freshEditors = fresh.flatMap(({ userId }) => userId ?? []);
 
-  await db.transaction().execute(async (trx) => {
+  await transact(db, async (trx) => {
     await lockDocument(trx, documentId);
 
     const [now] = (await trx.executeQuery(selectCopy)).rows;

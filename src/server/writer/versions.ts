@@ -10,6 +10,7 @@ import type { Version } from "@/lib/writer/version";
 import type { Db } from "@/server/db/connection";
 import { readCursor, toList, type Paging } from "@/server/db/paging";
 import type { Tables } from "@/server/db/tables";
+import { transact } from "@/server/db/transactions";
 import { secondsFromNow } from "@/server/db/values";
 import { announceInDocument } from "./access";
 import { changeContent, loadShared } from "./content";
@@ -130,7 +131,7 @@ export async function bringBack(
 ): Promise<string> {
   const restored = parseContent(await readVersion(db, documentId, id));
 
-  return db.transaction().execute(async (trx) => {
+  return transact(db, async (trx) => {
     const { doc, updateId } = await changeContent(trx, user, documentId, (current) =>
       reuseUnchanged(current, restored),
     );

@@ -4,6 +4,7 @@ import { endSessions } from "@/server/accounts/sessions";
 import { closeBilling } from "@/server/billing/account-changes";
 import type { Context } from "@/server/context";
 import type { Db, Trx } from "@/server/db/connection";
+import { transact } from "@/server/db/transactions";
 import type { Caller } from "@/server/http/caller";
 import { announce } from "@/server/live/publish";
 import { publishNews } from "@/server/writer/log";
@@ -51,7 +52,7 @@ export async function removeAccount(context: Context, user: Caller): Promise<voi
   await requireNothingShared(context.db, user.id);
   await closeBilling(context, user.id);
 
-  await context.db.transaction().execute(async (trx) => {
+  await transact(context.db, async (trx) => {
     const documentIds = await lockHoldings(trx, user.id);
     await requireNothingShared(trx, user.id);
 

@@ -3,6 +3,7 @@ import { fullName } from "@/lib/accounts/account";
 import { parseContent } from "@/lib/writer/parse-content";
 import type { Content } from "@/lib/writer/schema";
 import type { Db, Trx } from "@/server/db/connection";
+import { transact } from "@/server/db/transactions";
 import type { Caller } from "@/server/http/caller";
 import { enqueue, type Job } from "@/server/jobs/job";
 import { announceInDocument } from "@/server/writer/access";
@@ -48,7 +49,7 @@ export const unsignDocumentJob: Job<Signed> = {
   kind: { name: "remove-name-from-document" },
 
   async run({ db }, { documentId, userId }) {
-    await db.transaction().execute(async (trx) => {
+    await transact(db, async (trx) => {
       await changeContent(trx, { id: null }, documentId, (doc) => {
         const content = unsigned(doc.toJSON(), userId);
         return content ? doc.type.schema.nodeFromJSON(content) : doc;

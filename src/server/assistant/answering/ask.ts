@@ -7,6 +7,7 @@ import type { ModelUser } from "@/server/assistant/model";
 import { countConnected } from "@/server/assistant/research/connected-files";
 import { requireRoom } from "@/server/billing/allowances";
 import type { Context } from "@/server/context";
+import { transact } from "@/server/db/transactions";
 import { requireFocus } from "./focus";
 import { answerEvents, type AnswerEvent } from "./follow";
 import { saveQuestion, type Question } from "./save-question";
@@ -36,9 +37,9 @@ export async function* ask(
 
   // A connected folder or library can have grown past the plan's limit.
   if (chat.tool === "doc_retrieval") {
-    await db
-      .transaction()
-      .execute((trx) => requireRoom(trx, user.id, "filesPerChat", () => countConnected(trx, chat)));
+    await transact(db, (trx) =>
+      requireRoom(trx, user.id, "filesPerChat", () => countConnected(trx, chat)),
+    );
   }
 
   const message = await saveQuestion(db, chat, question);

@@ -3,6 +3,7 @@ import { announceChat, type ChatRow } from "@/server/assistant/access";
 import { release } from "@/server/billing/metering";
 import type { Context } from "@/server/context";
 import type { Db } from "@/server/db/connection";
+import { transact } from "@/server/db/transactions";
 import { secondsFromNow } from "@/server/db/values";
 import { publish } from "@/server/live/publish";
 
@@ -37,7 +38,7 @@ export async function failAbandoned(db: Db, chat: ChatRow): Promise<void> {
     .execute();
 
   for (const { id } of abandoned) {
-    await db.transaction().execute((trx) => release(trx, chargeKey(id)));
+    await transact(db, (trx) => release(trx, chargeKey(id)));
     await announceChat(db, chat);
   }
 }

@@ -6,6 +6,7 @@ import { AppError } from "@/lib/errors/app-error";
 import { announceChat, type ChatRow } from "@/server/assistant/access";
 import { MESSAGE_COLUMNS, messageNotFound } from "@/server/assistant/messages";
 import type { Db, Trx } from "@/server/db/connection";
+import { transact } from "@/server/db/transactions";
 import { NOW } from "@/server/db/values";
 
 /** As much of a first question as names its chat, cut at a space where there is one. */
@@ -74,7 +75,7 @@ export function saveQuestion(
   const [words] = NAMING_WORDS.exec(line)!;
   const name = words === line ? line : `${words}…`;
 
-  return db.transaction().execute(async (trx) => {
+  return transact(db, async (trx) => {
     // This also locks the chat, so that questions take their positions one at a time.
     await trx
       .updateTable("chats")

@@ -7,6 +7,7 @@ import { completeGuide } from "@/server/billing/guides";
 import { release, settle } from "@/server/billing/metering";
 import type { Db } from "@/server/db/connection";
 import type { Tables } from "@/server/db/tables";
+import { transact } from "@/server/db/transactions";
 import { json, NOW } from "@/server/db/values";
 import { beginWork, DRAIN_MS } from "@/server/http/drain";
 import { explain } from "@/server/http/failure";
@@ -62,7 +63,7 @@ async function saveEnding(
   const { id, status, error, text, writtenBy } = ended;
   const isOwed = status !== "failed" && text !== "" && writtenBy !== null;
 
-  await db.transaction().execute(async (trx) => {
+  await transact(db, async (trx) => {
     await (isOwed ? settle : release)(trx, chargeKey(id));
     const saved = await trx
       .updateTable("chatMessages")

@@ -2,6 +2,7 @@ import type { Selectable } from "kysely";
 import { AppError } from "@/lib/errors/app-error";
 import type { Db, Trx } from "@/server/db/connection";
 import type { Tables } from "@/server/db/tables";
+import { transact } from "@/server/db/transactions";
 import { announce } from "@/server/live/publish";
 
 export type OwnTable = Selectable<Tables["evidenceTables"]>;
@@ -24,7 +25,7 @@ export function changeTable(
   tableId: string,
   change: (trx: Trx, table: OwnTable) => Promise<unknown>,
 ): Promise<void> {
-  return db.transaction().execute(async (trx) => {
+  return transact(db, async (trx) => {
     await change(trx, await requireTable(trx, user, tableId));
     await announce(trx, [user.id], ["/evidence-tables/", `/evidence-tables/${tableId}`]);
   });

@@ -3,6 +3,7 @@ import { EVIDENCE_LIMITS } from "@/lib/assistant/evidence/table";
 import { AppError } from "@/lib/errors/app-error";
 import type { Scope } from "@/lib/search/scope";
 import type { Db, Trx } from "@/server/db/connection";
+import { transact } from "@/server/db/transactions";
 import { json } from "@/server/db/values";
 import { describeFiles } from "@/server/library/files";
 import { announce } from "@/server/live/publish";
@@ -115,7 +116,7 @@ export function createTable(
     ...scope
   }: Scope & { name: string; quotesOnly: boolean; questions: string[] },
 ): Promise<OwnTable> {
-  return db.transaction().execute(async (trx) => {
+  return transact(db, async (trx) => {
     const table = await trx
       .insertInto("evidenceTables")
       .values({ userId: user.id, name, quotesOnly })

@@ -10,6 +10,7 @@ import type {
 import { citableFields } from "@/lib/citations/citation";
 import type { Db } from "@/server/db/connection";
 import { readCursor, toList, type Paging } from "@/server/db/paging";
+import { inSnapshot } from "@/server/db/transactions";
 import { describeFiles } from "@/server/library/files";
 import { withCurrentLabels } from "@/server/reader/page-labels";
 import type { OwnTable } from "./access";
@@ -97,10 +98,7 @@ async function readTable(db: Db, { userId, ...table }: OwnTable): Promise<Eviden
 }
 
 export function describeTable(db: Db, table: OwnTable): Promise<EvidenceTable> {
-  return db
-    .transaction()
-    .setIsolationLevel("repeatable read")
-    .execute((trx) => readTable(trx, table));
+  return inSnapshot(db, (trx) => readTable(trx, table));
 }
 
 export async function listTables(

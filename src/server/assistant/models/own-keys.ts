@@ -6,6 +6,7 @@ import { AppError } from "@/lib/errors/app-error";
 import { requireFeature } from "@/server/billing/allowances";
 import type { Context } from "@/server/context";
 import type { Db, Trx } from "@/server/db/connection";
+import { transact } from "@/server/db/transactions";
 import { json, NOW } from "@/server/db/values";
 import { guardedAgent, publicNetwork, requirePublicUrl } from "@/server/fetching/network";
 import type { Caller } from "@/server/http/caller";
@@ -96,7 +97,7 @@ export async function saveKey(context: Context, user: Caller, typed: TypedKey): 
     createdAt: NOW,
   };
 
-  await context.db.transaction().execute(async (trx) => {
+  await transact(context.db, async (trx) => {
     await setMode(trx, user.id, typed.provider);
     await trx
       .insertInto("ownKeys")
@@ -112,7 +113,7 @@ export async function saveKey(context: Context, user: Caller, typed: TypedKey): 
 export async function removeKey(db: Db, user: Caller, provider: KeyProvider): Promise<string> {
   const { byokMode } = user.preferences;
 
-  await db.transaction().execute(async (trx) => {
+  await transact(db, async (trx) => {
     await setMode(trx, user.id, byokMode === provider ? "builtin" : byokMode);
     await trx
       .deleteFrom("ownKeys")

@@ -4,6 +4,7 @@ import { AppError } from "@/lib/errors/app-error";
 import type { OcrLanguage } from "@/lib/indexing/ocr/language";
 import type { Context } from "@/server/context";
 import type { Db } from "@/server/db/connection";
+import { transact } from "@/server/db/transactions";
 import type { run as checkLanguage } from "@/server/indexing/tasks/check-language";
 import type { Task } from "@/server/pool/task";
 import { blobPath, withStagedBlob } from "@/server/storage/blobs";
@@ -64,7 +65,7 @@ export async function installOcrLanguage(
       throw new AppError("invalid_ocr_data", { cause });
     });
 
-    await context.db.transaction().execute(async (trx) => {
+    await transact(context.db, async (trx) => {
       await blob.keep(trx);
       await trx
         .insertInto("ocrLanguages")

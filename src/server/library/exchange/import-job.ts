@@ -5,6 +5,7 @@ import { AppError, isAppError } from "@/lib/errors/app-error";
 import { completeGuide } from "@/server/billing/guides";
 import type { Context } from "@/server/context";
 import type { Db } from "@/server/db/connection";
+import { transact } from "@/server/db/transactions";
 import { announceInLibrary } from "@/server/library/access";
 import { ensureFolderPath } from "@/server/library/folder-paths";
 import type { Job } from "@/server/jobs/job";
@@ -53,7 +54,7 @@ async function recountLibraries(db: Db): Promise<void> {
 }
 
 function finish(db: Db, importId: string, failure?: AppError): Promise<void> {
-  return db.transaction().execute(async (trx) => {
+  return transact(db, async (trx) => {
     const ended = await trx
       .updateTable("imports")
       .set({ status: failure ? "failed" : "done", message: failure?.message, blobHash: null })

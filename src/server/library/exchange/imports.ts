@@ -10,6 +10,7 @@ import type { Context } from "@/server/context";
 import type { Db } from "@/server/db/connection";
 import { newestFirst } from "@/server/db/newest-first";
 import type { Paging } from "@/server/db/paging";
+import { transact } from "@/server/db/transactions";
 import { bodyChunks } from "@/server/http/input";
 import { enqueue, type JobKind } from "@/server/jobs/job";
 import { announceInLibrary, requireWithin } from "@/server/library/access";
@@ -53,7 +54,7 @@ export async function queueImport(
     if (blob.size > LIMITS.largeFileBytes)
       await context.rates.spend("largeFiles", user.id, "large_file_rate_limit");
 
-    return context.db.transaction().execute(async (trx) => {
+    return transact(context.db, async (trx) => {
       if (blob.size > LIMITS.fileBytes) await requireStorage(trx, library.ownerId, blob.size);
       await blob.keep(trx);
 

@@ -1,6 +1,7 @@
 import { AppError } from "@/lib/errors/app-error";
 import { FORMATS } from "@/lib/library/formats";
 import type { Context } from "@/server/context";
+import { inSnapshot } from "@/server/db/transactions";
 import { downloadResponse } from "@/server/http/download";
 import type { AttachmentAccess } from "@/server/library/access";
 import type { Task } from "@/server/pool/task";
@@ -26,13 +27,10 @@ export async function annotatedPdfResponse(
   }
 
   // One snapshot, or an import that ends between the two reads would double or drop its marks.
-  const marks = await db
-    .transaction()
-    .setIsolationLevel("repeatable read")
-    .execute(async (trx) => ({
-      marksImported: await hasImportedMarks(trx, id),
-      annotations: await annotationsOn(trx, user, id),
-    }));
+  const marks = await inSnapshot(db, async (trx) => ({
+    marksImported: await hasImportedMarks(trx, id),
+    annotations: await annotationsOn(trx, user, id),
+  }));
 
   const bytes = await pool.run(WRITE_MARKS, { path: blobPath(settings, blobHash), ...marks });
   return downloadResponse(bytes, {

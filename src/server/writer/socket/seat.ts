@@ -8,6 +8,7 @@ import { allows } from "@/lib/writer/document";
 import { CLOSE_CODES, SCHEMA_VERSION, SOCKET_PATH } from "@/lib/writer/sync";
 import type { Context } from "@/server/context";
 import { reportCrash } from "@/server/crashes";
+import { transact } from "@/server/db/transactions";
 import { findCaller, sessionToken } from "@/server/http/caller";
 import { clientAddress } from "@/server/http/client-address";
 import { ACCESS_TOPIC } from "@/server/live/publish";
@@ -53,11 +54,12 @@ function createCommitter(
   let committed = Promise.resolve();
 
   async function commit(): Promise<void> {
+    const update = Y.mergeUpdates(waiting.splice(0));
     context.cores.noteAtWork(user.id);
 
-    await context.db.transaction().execute(async (trx) => {
+    await transact(context.db, async (trx) => {
       await requireDocument(trx, user, documentId, "edit");
-      await appendUpdate(trx, documentId, user.id, Y.mergeUpdates(waiting.splice(0)));
+      await appendUpdate(trx, documentId, user.id, update);
     });
   }
 

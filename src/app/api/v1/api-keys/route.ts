@@ -1,5 +1,6 @@
 import { createApiKey, listApiKeys } from "@/lib/integrations/endpoints/keys";
 import { requireFeature } from "@/server/billing/allowances";
+import { transact } from "@/server/db/transactions";
 import { route } from "@/server/http/route";
 import { issueToken, keysOf } from "@/server/integrations/tokens";
 
@@ -10,8 +11,8 @@ export const GET = route(listApiKeys, ({ context, caller, query }) =>
 export const POST = route(createApiKey, async ({ context, caller, body }) => {
   requireFeature(caller, "api_access");
 
-  const { id, token } = await context.db
-    .transaction()
-    .execute((trx) => issueToken(trx, { ...body, userId: caller.id }));
+  const { id, token } = await transact(context.db, (trx) =>
+    issueToken(trx, { ...body, userId: caller.id }),
+  );
   return { id, key: token };
 });
