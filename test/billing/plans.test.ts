@@ -13,8 +13,16 @@ import { suggestText } from "@/lib/writer/ai/endpoints";
 import { updateDocument } from "@/lib/writer/endpoints";
 import { exportDocument } from "@/lib/writer/formats/endpoints";
 import { grantPlan } from "@/server/billing/grants";
-import { release, reserve, reserveInstead, settle } from "@/server/billing/metering";
+import {
+  release,
+  releaseAbandonedJob,
+  reserve,
+  reserveInstead,
+  settle,
+} from "@/server/billing/metering";
 import { secondsFromNow } from "@/server/db/values";
+import { indexAttachmentJob } from "@/server/indexing/index-job";
+import { chargeKey } from "@/server/indexing/outcome";
 import { serveApi } from "@test/support/api-server";
 import { buy, outcome, quickPerson, tally } from "@test/support/billing";
 import { ask, startChat } from "@test/support/chats";
@@ -497,4 +505,27 @@ test("reserving again shows a refund only when the amount has changed", async ()
     { amount: 2, status: "reserved" },
     { amount: 3, status: "released" },
   ]);
+});
+
+test("what a dead process set aside comes back, and what is still at work stays", async () => {
+  const me = await quickPerson(server, "free");
+  const deletedId = crypto.randomUUID();
+  const since = (minutes, label) => ({ label, createdAt: secondsFromNow(-60 * minutes) });
+
+  await charge(me, "queries", 1, since(20, "dead query"));
+  await charge(me, "queries", 1, since(5, "slow query"));
+  await charge(me, "credits", 1, since(400, "dead scan"));
+  await charge(me, "credits", 1, since(20, "slow scan"));
+  await charge(me, "credits", 1, { label: "deleted file", key: chargeKey(deletedId) });
+
+  await releaseAbandonedJob.run(server.context, {});
+  await indexAttachmentJob.run(server.context, { attachmentId: deletedId });
+
+  const standing = await server.db
+    .selectFrom("charges")
+    .select("label")
+    .where((where) => where.and({ userId: me.id, status: "reserved" }))
+    .orderBy("label")
+    .execute();
+  expect(standing).toEqual([{ label: "slow query" }, { label: "slow scan" }]);
 });

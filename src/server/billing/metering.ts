@@ -1,5 +1,5 @@
 import type { ModelId } from "@/config/models";
-import type { Meter } from "@/lib/billing/usage";
+import { METERS, type Meter } from "@/lib/billing/usage";
 import { AppError } from "@/lib/errors/app-error";
 import type { Db, Trx } from "@/server/db/connection";
 import { transact } from "@/server/db/transactions";
@@ -8,8 +8,13 @@ import type { Job } from "@/server/jobs/job";
 import { lockBalance, type Balance } from "./balance";
 import { requireQuota } from "./quotas";
 
-/** No work runs this long, so a reservation this old belongs to a process that died. */
-const ABANDONED_AFTER_S = 6 * 3_600;
+/** No work on a meter runs this long, so an older reservation belongs to a process that died. */
+const ABANDONED_AFTER_S: Record<Meter, number> = {
+  queries: 15 * 60,
+  suggestions: 15 * 60,
+  credits: 6 * 3_600,
+  api_credits: 6 * 3_600,
+};
 
 export interface Charge {
   userId: string;
@@ -142,14 +147,24 @@ export async function release(trx: Trx, key: string): Promise<void> {
 
 export const releaseAbandonedJob: Job = {
   kind: { name: "release-abandoned-charges" },
-  schedule: "*/10 * * * *",
+  schedule: "*/5 * * * *",
 
   async run({ db }) {
     const abandoned = await db
       .selectFrom("charges")
       .select("key")
       .where("status", "=", "reserved")
-      .where("createdAt", "<", secondsFromNow(-ABANDONED_AFTER_S))
+      .where((where) =>
+        where.or(
+          METERS.map((meter) =>
+            where("meter", "=", meter).and(
+              "createdAt",
+              "<",
+              secondsFromNow(-ABANDONED_AFTER_S[meter]),
+            ),
+          ),
+        ),
+      )
       .execute();
     for (const { key } of abandoned) await transact(db, (trx) => release(trx, key));
   },

@@ -2,10 +2,10 @@ import { AppError, isAppError } from "@/lib/errors/app-error";
 import type { Context } from "@/server/context";
 import type { Job, JobKind } from "@/server/jobs/job";
 import { INDEX_ATTACHMENT, INDEX_BACKLOG } from "@/server/library/indexing-queue";
-import { saveRefusal } from "./outcome";
+import { releasePages, saveRefusal } from "./outcome";
 import { INDEX_SCANS, indexAttachment, indexScans, type Assignment } from "./pipeline";
 
-/** A step of the pipeline as a job. It does nothing unless its attachment is still indexing. */
+/** A step of the pipeline as a job. It is skipped unless its attachment is still indexing. */
 function indexingJob<Payload extends { attachmentId: string }>(
   kind: JobKind<Payload>,
   step: (context: Context, attachment: Assignment, payload: Payload) => Promise<void>,
@@ -30,7 +30,7 @@ function indexingJob<Payload extends { attachmentId: string }>(
         .where("attachments.id", "=", payload.attachmentId)
         .where("indexingStatus", "=", "indexing")
         .executeTakeFirst();
-      if (!attachment) return;
+      if (!attachment) return releasePages(context.db, payload.attachmentId);
 
       try {
         await step(context, { ...attachment, ocrLang: attachment.preferences?.ocrLang }, payload);

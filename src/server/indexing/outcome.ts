@@ -41,7 +41,15 @@ export async function updateIndexing(
   await announceInLibrary(db, libraryId, [`/files/${fileId}`, ...paths]);
 }
 
-/** Locks the file, then the attachment. Gives nothing if it is gone, or another run has finished it. */
+/** Gives back what is still set aside for an attachment that needs no more work. */
+export function releasePages(db: Db, attachmentId: string): Promise<void> {
+  return transact(db, (trx) => release(trx, chargeKey(attachmentId)));
+}
+
+/**
+ * Locks the file, as firmly as a change of its citation key needs, and then the attachment. Gives
+ * nothing if it is gone, or another run has finished it.
+ */
 async function lockIfIndexing(
   trx: Trx,
   attachmentId: string,
@@ -54,7 +62,7 @@ async function lockIfIndexing(
     .selectFrom("files")
     .select("id")
     .where("id", "=", attachment.select("fileId"))
-    .forNoKeyUpdate()
+    .forUpdate()
     .execute();
   return attachment
     .select(["id", "fileId", "createdBy", "isPrimary"])
@@ -92,7 +100,7 @@ export async function saveIndexed(
   });
 
   if (isSaved) await foldSoon(db);
-  else await transact(db, (trx) => release(trx, chargeKey(attachmentId)));
+  else await releasePages(db, attachmentId);
 }
 
 /** Refunds the work and says why it stopped. Without credits, the file only waits. */
