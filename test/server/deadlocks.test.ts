@@ -81,7 +81,7 @@ test.for(["merge", "detach"])(
     let changed;
 
     await transact(server.db, async (trx) => {
-      await sql`select from files where id = ${file.id} for no key update`.execute(trx);
+      await sql`select from files where id = ${file.id} for update`.execute(trx);
       changed =
         change === "merge"
           ? library.call(mergeFiles, { body: { sets: [[survivor.id, file.id]] } })

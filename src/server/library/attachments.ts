@@ -10,6 +10,7 @@ import type { OwnedLibrary } from "./changes";
 import { queueIndexing } from "./indexing-queue";
 import { insertFiles } from "./insert-files";
 import { setTrashed } from "./trash";
+import { lockFile } from "./update-file";
 
 export interface NewAttachment {
   fileId: string;
@@ -101,6 +102,7 @@ export async function updateAttachment(
   const before = await whereAttached(trx, attachmentId);
   const { name, isPrimary, fileId = before.fileId } = changes;
   await requireWithin(trx, libraryId, "files", [fileId]);
+  await lockFile(trx, fileId);
 
   if (isPrimary)
     await trx

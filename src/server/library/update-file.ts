@@ -17,7 +17,7 @@ import { reconcile, type FileChanges } from "./overlapping-edits";
 
 type FileRow = Selectable<Tables["files"]>;
 
-function lockFile(trx: Trx, fileId: string): Promise<FileRow> {
+export function lockFile(trx: Trx, fileId: string): Promise<FileRow> {
   return trx
     .selectFrom("files")
     .selectAll()
