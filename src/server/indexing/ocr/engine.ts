@@ -53,9 +53,12 @@ export async function engineFor(languages: LanguageData[]): Promise<Worker> {
   const key = JSON.stringify(languages);
   if (running?.key === key) return running.worker;
 
+  // Started while the last one lives, it shares the WebAssembly code that V8 has optimised by now.
+  const worker = await start(languages);
   await stopEngine();
-  running = { key, worker: await start(languages) };
-  return running.worker;
+
+  running = { key, worker };
+  return worker;
 }
 
 export async function stopEngine(): Promise<void> {
