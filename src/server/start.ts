@@ -2,6 +2,7 @@ import next from "next";
 import { openContext, type Context } from "./context";
 import { reportPrintedErrors } from "./crashes";
 import { listen } from "./http/listen";
+import { withStaticFiles } from "./http/static-files";
 import { startJobs } from "./jobs/runner";
 import type { Services } from "./services/services";
 import type { Settings } from "./settings";
@@ -21,7 +22,8 @@ export async function startServer(
   const app = next({ dev, hostname: settings.host, port: settings.port });
   await app.prepare();
 
-  const http = await listen(context, app.getRequestHandler());
+  const handle = app.getRequestHandler();
+  const http = await listen(context, dev ? handle : withStaticFiles(handle));
   const jobs = await startJobs(context);
   context.log.info(`Ibidem is ready at ${settings.appUrl}`);
 

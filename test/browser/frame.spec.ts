@@ -10,6 +10,28 @@ test("a page is served with its canonical link and its policy", async ({ request
   );
 });
 
+test("a script comes compressed as its client allows, and may be kept for good", async ({
+  request,
+}) => {
+  const [script] = (await (await request.get("/login")).text()).match(/\/_next\/static\/[^"]+\.js/);
+  const get = (accepted) => request.get(script, { headers: { "accept-encoding": accepted } });
+  const plain = await (await get("identity")).text();
+
+  for (const [accepted, encoding] of [
+    ["gzip, deflate, br", "br"],
+    ["gzip, br;q=0", "gzip"],
+  ]) {
+    const response = await get(accepted);
+
+    expect(await response.text()).toBe(plain);
+    expect(response.headers()).toMatchObject({
+      "content-encoding": encoding,
+      "cache-control": expect.stringContaining("immutable"),
+      "x-content-type-options": "nosniff",
+    });
+  }
+});
+
 test("an unknown address is not found", async ({ page }) => {
   expect((await page.goto("/no-such-page")).status()).toBe(404);
   await expect(page).toHaveTitle("Page Not Found");
