@@ -11,6 +11,8 @@ const config = (phase: string): NextConfig => ({
   agentRules: false,
   experimental: {
     agentUpgrade: false,
+    // Loading every route ahead of its first request was a third of a restart.
+    preloadEntriesOnStart: false,
     // Nothing reads a build's source maps, and writing them slows it.
     turbopackSourceMaps: phase === PHASE_DEVELOPMENT_SERVER,
   },

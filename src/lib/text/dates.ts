@@ -1,4 +1,4 @@
-import { format } from "date-fns";
+import { format } from "date-fns/format";
 
 /** As in "8 Jan 2027". */
 export function formatDay(at: string | Date): string {
