@@ -30,7 +30,7 @@ export interface Context extends Running {
 }
 
 export async function openContext(settings: Settings, services: Services): Promise<Context> {
-  const { db, connections } = connect(settings.databaseUrl);
+  const { db, connections } = connect(settings.databaseUrl, settings.databaseConnections);
   await migrate(db, connections);
 
   const live = await openListener(settings.databaseUrl);

@@ -6,6 +6,8 @@ import { QueryInteger } from "@/lib/api/fields";
 
 export interface Settings {
   databaseUrl: string;
+  /** The size of the pool. Live updates and the watch on jobs each hold one more. */
+  databaseConnections: number;
   /** The public origin, with no slash at its end. */
   appUrl: string;
   /** The origins from which a cookie may write. */
@@ -35,6 +37,10 @@ function address(scheme: RegExp, example: string): v.GenericSchema<string> {
 const Environment = v.object(
   {
     DATABASE_URL: address(/^postgres(ql)?:\/\//, "postgres://ibidem:secret@localhost/ibidem"),
+    DATABASE_CONNECTIONS: v.optional(
+      v.pipe(QueryInteger, v.minValue(10, "must be 10 or more")),
+      20,
+    ),
     APP_URL: v.pipe(
       address(/^https?:\/\//, "https://ibidem.example.edu"),
       v.url("is not a valid address"),
@@ -81,6 +87,7 @@ export function readSettings(environment: Record<string, string | undefined>): S
 
   return {
     databaseUrl: output.DATABASE_URL,
+    databaseConnections: output.DATABASE_CONNECTIONS,
     appUrl,
     origins: [appUrl],
     host: output.HOST,

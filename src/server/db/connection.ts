@@ -8,7 +8,6 @@ export type Db = Kysely<Tables>;
 /** Asked for by code whose locks or writes must be part of the caller's transaction. */
 export type Trx = Transaction<Tables>;
 
-const MAX_CONNECTIONS = 20;
 const CONNECT_TIMEOUT_MS = 20_000;
 
 const { INT8, NUMERIC, TIMESTAMPTZ, DATE } = pg.types.builtins;
@@ -27,7 +26,7 @@ function apiTypes(): pg.CustomTypesConfig {
 
 export function connect(
   databaseUrl: string,
-  maxConnections = MAX_CONNECTIONS,
+  maxConnections?: number,
 ): { db: Db; connections: pg.Pool } {
   const connections = new pg.Pool({
     connectionString: databaseUrl,
