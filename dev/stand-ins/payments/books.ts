@@ -1,8 +1,10 @@
 import { addMonths } from "date-fns/addMonths";
+import pg from "pg";
 import type { PriceId } from "@/config/prices";
 import { MONTHS_A_YEAR, periodOf } from "@/lib/billing/orders";
 import type { CheckoutRequest, PaymentEvent, Subscription } from "@/server/services/payments";
-import { query } from "@dev/postgres";
+
+const IDLE_MS = 1_000;
 
 const SCHEMA = `
   create schema if not exists stand_in;
@@ -21,11 +23,16 @@ export interface Books {
 }
 
 export function openBooks(databaseUrl: string): Books {
+  const connections = new pg.Pool({
+    connectionString: databaseUrl,
+    max: 1,
+    idleTimeoutMillis: IDLE_MS,
+  }).on("error", () => undefined);
   let ready: Promise<unknown> | undefined;
 
   async function states(text: string, values: unknown[]): Promise<PaymentEvent[]> {
-    await (ready ??= query(databaseUrl, SCHEMA));
-    return (await query(databaseUrl, text, values)).rows.map(({ state }) => state);
+    await (ready ??= connections.query(SCHEMA));
+    return (await connections.query(text, values)).rows.map(({ state }) => state);
   }
 
   return {
