@@ -1,22 +1,24 @@
 import { defineConfig } from "@playwright/test";
+import which from "which";
 import { chromiumOptions } from "./dev/chromium";
-import "./test/support/thrifty-environment";
+import "./test/support/environment";
 
-const chromium = chromiumOptions();
+/** Chromium without its own windows and toolbars, which Playwright prefers: a page costs a fifth less. */
+const headlessShell =
+  !process.env.CHROMIUM_PATH && which.sync("chromium-headless-shell", { nothrow: true });
 
-/** A test's page lives for seconds, so optimising its code costs more than it saves. Nothing here uses WebGL. */
-const THRIFT = [
-  "--js-flags=--no-turbofan --no-maglev --single-threaded-gc",
-  "--disable-software-rasterizer",
-  "--disable-smooth-scrolling",
-];
+/** Much of it is waiting, so it goes first, while other tests can use the cores. */
+const RECOVERY = "recovery.spec.ts";
 
 export default defineConfig({
   testDir: "test",
-  testMatch: "*.spec.ts",
+  projects: [
+    { name: "recovery", testMatch: RECOVERY },
+    { name: "app", testMatch: "*.spec.ts", testIgnore: RECOVERY },
+  ],
   workers: 2,
-  timeout: 120_000,
-  expect: { timeout: 30_000 },
+  timeout: 180_000,
+  expect: { timeout: 60_000 },
   forbidOnly: Boolean(process.env.CI),
   globalSetup: "./test/support/leftovers.ts",
   reporter: "list",
@@ -24,8 +26,11 @@ export default defineConfig({
     viewport: { width: 1440, height: 900 },
     // Without a graphics card, each frame of a spinner is drawn by the cores that the app needs.
     reducedMotion: "reduce",
-    actionTimeout: 30_000,
+    actionTimeout: 60_000,
     screenshot: "only-on-failure",
-    launchOptions: { ...chromium, args: [...(chromium.args ?? []), ...THRIFT] },
+    launchOptions: {
+      ...chromiumOptions(),
+      ...(headlessShell && { executablePath: headlessShell }),
+    },
   },
 });

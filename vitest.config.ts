@@ -1,5 +1,5 @@
 import { defineConfig } from "vitest/config";
-import "./test/support/thrifty-environment.ts";
+import "./test/support/environment.ts";
 
 export default defineConfig({
   resolve: { tsconfigPaths: true },
@@ -10,8 +10,10 @@ export default defineConfig({
     isolate: false,
     // A second worker would load them all again, and the browser tests run alongside.
     maxWorkers: 1,
+    restoreMocks: true,
+    reporters: process.env.CI ? "dot" : "default",
     slowTestThreshold: 10_000,
-    // Jobs run at a low priority, so on busy cores they can take many times as long.
+    // On busy cores a test can take many times as long as it does alone.
     testTimeout: 120_000,
     hookTimeout: 120_000,
     expect: { poll: { timeout: 60_000 } },

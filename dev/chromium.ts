@@ -41,6 +41,11 @@ export function chromiumOptions(): LaunchOptions {
 
   return {
     executablePath,
-    args: ["--disable-gpu", "--disable-quic", `--disable-features=${UNWANTED}`],
+    args: [
+      "--disable-gpu",
+      "--disable-software-rasterizer",
+      "--disable-quic",
+      `--disable-features=${UNWANTED}`,
+    ],
   };
 }

@@ -6,7 +6,7 @@ import { callersIn, changesNothing, isWorthAsking, mayCall } from "./callers";
 import { malformedCalls } from "./malformed";
 import { EVERY_ENDPOINT, label } from "./rule-book";
 import { setScene, type Scene } from "./scene";
-import { watchWrites } from "./write-watch";
+import { tablesWrittenBy } from "./write-watch";
 
 /** Counts of use, and caches. */
 const BOOKKEEPING = ["bearer_tokens", "key_calls", "bib_feeds", "document_renderings"];
@@ -17,11 +17,9 @@ const isBookkeeping = (table, { path }) =>
 
 const server = serveApi();
 let scene: Scene;
-let written: Set<string>;
 
 beforeAll(async () => {
   scene = await setScene(server);
-  written = watchWrites(server);
 });
 
 /** A rule of the business may still say no to someone who was let in; a malformed call proves nothing. */
@@ -67,10 +65,11 @@ describe("each endpoint lets in only those whom its rule names, by cookie, key o
       await Promise.all(refused.map((caller) => check(caller, "refused")));
 
       if (changesNothing(endpoint)) {
-        written.clear();
-        await Promise.all(allowed.map((caller) => check(caller, "let in")));
+        const written = await tablesWrittenBy(server, () =>
+          Promise.all(allowed.map((caller) => check(caller, "let in"))),
+        );
 
-        const changed = [...written].filter((table) => !isBookkeeping(table, endpoint));
+        const changed = written.filter((table) => !isBookkeeping(table, endpoint));
         if (allowed.some(({ scope }) => scope === "read"))
           expect.soft(changed, "changed by a call that a read-only key may make").toEqual([]);
       } else {

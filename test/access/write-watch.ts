@@ -4,8 +4,8 @@ import type { ApiServer } from "@test/support/api-server";
 
 const WRITE = /\b(?:insert into|delete from|(?<!\b(?:do|for|key) )update)\s+"?(\w+)/gi;
 
-/** Notes the tables to which route handlers write. Jobs keep the context that they have, and are not seen. */
-export function watchWrites({ context }: ApiServer) {
+/** The tables to which these calls write. Jobs and earlier requests keep the context that they have, and are not seen. */
+export async function tablesWrittenBy({ context }: ApiServer, makeCalls: () => Promise<unknown>) {
   const tables = new Set<string>();
 
   const db = context.db.withPlugin({
@@ -19,5 +19,7 @@ export function watchWrites({ context }: ApiServer) {
   });
 
   provideContext({ ...context, db });
-  return tables;
+  await makeCalls().finally(() => provideContext(context));
+
+  return [...tables];
 }

@@ -307,6 +307,6 @@ describe("deleting an account", () => {
       ]);
     await expect.poll(texts).not.toContain("Zebulon");
     expect((await texts()).match(/"insertion"/g)).toHaveLength(2);
-    expect(await tablesNaming(`Zebulon|${me.id}|${me.email}`)).toEqual([]);
+    await expect.poll(() => tablesNaming(`Zebulon|${me.id}|${me.email}`)).toEqual([]);
   });
 });

@@ -393,6 +393,7 @@ test("usage lists each charge, and sums the days without refunds; yesterday's qu
   const me = await quickPerson(server);
 
   await charge(me, "queries", 20, { key: "yesterday" });
+  await settle(server.db, "yesterday");
   await server.db
     .updateTable("charges")
     .set({ createdAt: secondsFromNow(-86_400) })

@@ -28,6 +28,7 @@ test("a chip shows its excerpt and opens the paper beside the chat, and says whe
 
   await page.goto("/app/chatbot");
   await send(page, "What traps silt?");
+  await expect(button(page, "Answer again")).toBeEnabled();
   await button(page, /^Source 1: .*p\. 2$/).hover();
   await expect(page.getByRole("figure")).toContainText(/p\. 2.*Eelgrass traps silt\.OpenCite$/);
 

@@ -12,7 +12,7 @@ test("a newcomer answers the survey, starts work from Home, downloads it and lea
     await page.keyboard.press("Enter");
   }
 
-  const credentials = { Email: "newcomer@example.test", Password: "long enough" };
+  const credentials = { Email: `${crypto.randomUUID()}@example.test`, Password: "long enough" };
   await page.goto("/signup");
   await enter({ "First name": "New", "Last name": "User", ...credentials });
   await expect(page).toHaveURL(/email_verification/);
@@ -25,14 +25,13 @@ test("a newcomer answers the survey, starts work from Home, downloads it and lea
   }
   await press("Finish");
   await expect(page.getByText("Start with your papers")).toBeVisible();
-  expect(
-    await site.db
-      .selectFrom("surveyAnswers")
-      .innerJoin("users", "users.id", "userId")
-      .select("userId")
-      .where("email", "=", credentials.Email)
-      .execute(),
-  ).toHaveLength(4);
+
+  const answers = site.db
+    .selectFrom("surveyAnswers")
+    .innerJoin("users", "users.id", "userId")
+    .select("userId")
+    .where("email", "=", credentials.Email);
+  await expect.poll(() => answers.execute()).toHaveLength(4);
 
   const choosing = page.waitForEvent("filechooser");
   await press("Choose files");

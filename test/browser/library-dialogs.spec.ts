@@ -35,6 +35,7 @@ test("files are merged and copied, and a library is handed over or deleted", asy
   await lab.add({ title: "Tides", volume: "4" }, { tags: ["sea"] });
 
   await page.goto(`/app/library?library=${lab.id}`);
+  await expect(rows(page)).toHaveCount(2);
   await page.getByRole("checkbox", { name: "Select all" }).click();
   await choose(page, "All actions", "Copy to library");
   await select(page, "To library", "Spare");
@@ -85,6 +86,7 @@ test("columns keep the width they are given, and an imported date and column are
   const expectWidth = (pixels) => expect(authors).toHaveCSS("width", `${pixels}px`);
 
   await page.goto(`/app/library?library=${library.params.id}`);
+  await expect(rows(page)).toBeVisible();
   const { x, y, width } = await authors.boundingBox();
   await page.mouse.move(x, y + 16);
   await page.mouse.down();
@@ -92,6 +94,7 @@ test("columns keep the width they are given, and an imported date and column are
   await page.mouse.up();
   await expectWidth(width + 60);
   await handle.press("ArrowRight");
+  await expectWidth(width + 44);
   await page.reload();
   await expectWidth(width + 44);
   await handle.dblclick();

@@ -111,6 +111,8 @@ test("the table is searched, sorted, tagged and tidied by keyboard", async ({ pa
 
   await expect(page.getByRole("grid")).toBeFocused();
   await press("Delete");
+  // A notice stays for as long as the pointer is on it.
+  await button(page, "Undo").hover();
   await expect(rows(page)).toHaveCount(8);
   await press("i");
   await expect(page.getByRole("heading", { name: "Survey 123" })).toBeVisible();

@@ -1,10 +1,10 @@
 import { writeFile } from "node:fs/promises";
-import { expect, test } from "@playwright/test";
+import { expect, test } from "@test/support/browser";
 import { dropFromDisk } from "@test/support/drop";
 import { caseFile } from "@test/support/files";
 import { makePdf } from "@test/support/pdf";
 import { spawnServer } from "@test/support/server-process";
-import { prepareSite } from "@test/support/site";
+import { FEW_CONNECTIONS, prepareSite } from "@test/support/site";
 import { expectSaved, sheetOf } from "@test/support/writer-page";
 
 const FINDING = "The sea wall cut winter flooding by 40 percent.";
@@ -16,7 +16,7 @@ test.use({ reducedMotion: "no-preference" });
 
 // What `npm start` runs: no service is connected, and a new account is on the Free plan.
 test.beforeAll(async () => {
-  site = await prepareSite();
+  site = await prepareSite(FEW_CONNECTIONS);
   server = await spawnServer(site.environment, "production");
 });
 

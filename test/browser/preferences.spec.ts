@@ -1,12 +1,14 @@
 import path from "node:path";
 import spanish from "@tesseract.js-data/spa";
+import { getAccount } from "@/lib/accounts/endpoints";
 import { expect, expectAccessible, signInPage, test } from "@test/support/browser";
 
 test("an admin adds an OCR language, which can then be chosen and is remembered", async ({
   site,
   page,
 }) => {
-  await signInPage(page, site, await site.person({ isAdmin: true }));
+  const me = await site.person({ isAdmin: true });
+  await signInPage(page, site, me);
   await page.goto("/app/account/preferences");
 
   const picker = page.getByLabel("Languages of your scans");
@@ -36,11 +38,10 @@ test("an admin adds an OCR language, which can then be chosen and is remembered"
   await page.getByRole("switch", { name: "Convert files to Markdown" }).click();
   await picker.click();
   await page.getByPlaceholder("Find a language").fill("gali");
-  const saved = page.waitForResponse(
-    (response) => response.request().postData()?.includes("glg") ?? false,
-  );
   await page.keyboard.press("Enter");
-  await saved;
+  await expect
+    .poll(async () => (await me.call(getAccount)).preferences)
+    .toMatchObject({ ocrLang: "eng+glg", convertToMd: true });
 
   await page.reload();
   await expect(picker).toHaveText("English, Galician");

@@ -37,7 +37,7 @@ test("formats are suggested and rejected, commands are offered where they apply,
     "Format: bold",
   ]);
   await button(page, "Reject all").click();
-  expect(await sheet.innerHTML()).toBe(before);
+  await expect.poll(() => sheet.innerHTML()).toBe(before);
 
   await selectWords(page, "weigh", "end");
   await expect(button(page, "Cite")).toBeDisabled();

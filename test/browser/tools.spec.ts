@@ -187,6 +187,7 @@ test("references from a DOI, a search, BibTeX, a PDF and the form make one list,
     .getByLabel("BibTeX entries")
     .fill("@book{lin, author={Lin, Mei}, title={Tides}, year=2014}");
   await press(page, "Cite");
+  await expect(entries).toHaveCount(2);
   await page.getByRole("tab", { name: "PDF" }).click();
   await upload(page, [ABSTRACT]);
   await expect(entries).toHaveCount(3);

@@ -7,6 +7,7 @@ import { expect, signInPage, test } from "@test/support/browser";
 import { startChat } from "@test/support/chats";
 import { writeDocument } from "@test/support/documents";
 import { upload } from "@test/support/files";
+import { avoidMidnight } from "@test/support/midnight";
 import { makePdf } from "@test/support/pdf";
 import { openDocument, sheetOf } from "@test/support/writer-page";
 
@@ -20,10 +21,12 @@ async function pick(page, menu, item) {
   await page.getByRole("menu").getByText(item).first().click();
 }
 
-const spend = ({ site, me }, meter) =>
-  site.db
+async function spend({ site, me }, meter) {
+  await avoidMidnight();
+  await site.db
     .transaction()
     .execute((trx) => reserve(trx, { userId: me.id, key: me.id, meter, amount: 20, label: "" }));
+}
 
 const fillStorage = ({ site, me }) =>
   site.db

@@ -1,7 +1,8 @@
-import getPort from "get-port";
 import { SHARING } from "@/lib/sharing/endpoints";
+import { getDocument } from "@/lib/writer/endpoints";
 import { expect, expectAccessible, test } from "@test/support/browser";
 import { addMember, savedText, writeDocument } from "@test/support/documents";
+import { reservePort } from "@test/support/ports";
 import { openRelay } from "@test/support/relay";
 import { spawnServer } from "@test/support/server-process";
 import {
@@ -28,7 +29,7 @@ test("two people on two app processes lose no keystroke to a killed server, a dr
 }) => {
   test.slow(true, "It starts two servers.");
 
-  const port = await getPort({ host: "127.0.0.1" });
+  const port = await reservePort();
   const network = await openRelay(port);
   const [second, colleague, { id }] = await Promise.all([
     spawnServer({ ...site.environment, PORT: String(port), APP_URL: network.url }),
@@ -37,10 +38,6 @@ test("two people on two app processes lose no keystroke to a killed server, a dr
   ]);
   await addMember(site, id, colleague, "edit");
   const ben = await otherBrowser(browser, network, colleague);
-
-  // Each of the three servers would spend seconds on loading the grammar checker.
-  for (const page of [ada, ben])
-    await page.context().addInitScript(() => localStorage.setItem("ibidem:grammar-hints", "false"));
 
   try {
     await Promise.all([openDocument(ada, id), openDocument(ben, id)]);
@@ -96,6 +93,8 @@ test("two people on two app processes lose no keystroke to a killed server, a dr
     await ben.keyboard.type(" (one tab)");
     await selectWords(otherTab, "Ada:", "start");
     await otherTab.keyboard.type("(another) ");
+    for (const tab of [ben, otherTab])
+      await expect(saveStateOf(tab)).toHaveText("Offline, kept on this device");
     const later = await ben.context().newPage();
     await Promise.all([ben.close(), otherTab.close()]);
 
@@ -212,6 +211,9 @@ test("a visitor follows a document by its link until the link is turned off", as
   await openDocument(page, id);
   await button(page, "Share").click();
   await setLink("Can comment");
+  await expect
+    .poll(() => me.call(getDocument, { params: { id } }))
+    .toMatchObject({ linkRole: "comment" });
   await visitor.goto(await page.getByRole("textbox", { name: "Link" }).inputValue());
 
   await expect(sheetOf(visitor)).toHaveText("Low tide");

@@ -117,51 +117,55 @@ test("a chapter is written from the keyboard, and its numbers follow each edit",
   await expectAccessible(page);
 });
 
-test("a draft is corrected, compared with a version, restored, and the restore undone", async ({
-  page,
-  me,
-}) => {
-  const { id } = await writeDocument(me, "We took an sample of the marsh. The marsh rose.");
-  const sheet = await openDocument(page, id);
-  await expect(page.getByText("10 words", { exact: true })).toBeVisible();
+test.describe(() => {
+  test.use({ grammarHints: true });
 
-  await button(page, "History").click();
-  await button(page, "Save a named version").click();
-  await page.getByRole("textbox", { name: "Name", exact: true }).fill("Sent to Ben");
-  await button(page, "Save").click();
-  await expect(button(page, "No changes in the text")).toBeVisible();
-  await button(page, "Close").click();
+  test("a draft is corrected, compared with a version, restored, and the restore undone", async ({
+    page,
+    me,
+  }) => {
+    const { id } = await writeDocument(me, "We took an sample of the marsh. The marsh rose.");
+    const sheet = await openDocument(page, id);
+    await expect(page.getByText("10 words", { exact: true })).toBeVisible();
 
-  await sheet.press("ControlOrMeta+f");
-  await page.getByRole("textbox", { name: "Find", exact: true }).fill("MARSH");
-  await expect(page.getByRole("search").getByRole("status")).toHaveText("1 of 2");
-  await page.getByLabel("Replace with").fill("fen");
-  await button(page, "Replace all").click();
+    await button(page, "History").click();
+    await button(page, "Save a named version").click();
+    await page.getByRole("textbox", { name: "Name", exact: true }).fill("Sent to Ben");
+    await button(page, "Save").click();
+    await expect(button(page, "No changes in the text")).toBeVisible();
+    await button(page, "Close").click();
 
-  await button(page, "Settings").click();
-  await expect(sheet.locator(".grammar-hint")).toHaveText("an");
-  await page.getByRole("switch", { name: "Grammar hints" }).click();
-  await expect(sheet.locator(".grammar-hint")).toHaveCount(0);
-  await page.getByRole("switch", { name: "Grammar hints" }).click();
-  await sheet.locator(".grammar-hint").click();
-  await button(page, "a").click();
+    await sheet.press("ControlOrMeta+f");
+    await page.getByRole("textbox", { name: "Find", exact: true }).fill("MARSH");
+    await expect(page.getByRole("search").getByRole("status")).toHaveText("1 of 2");
+    await page.getByLabel("Replace with").fill("fen");
+    await button(page, "Replace all").click();
 
-  await button(page, "History").click();
-  await expect(page.getByRole("dialog").locator("del")).toHaveText(["an", "marsh", "marsh"]);
-  await expect(page.getByRole("dialog").locator("ins")).toHaveText(["a", "fen", "fen"]);
-  await expectAccessible(page);
+    await button(page, "Settings").click();
+    await expect(sheet.locator(".grammar-hint")).toHaveText("an");
+    await page.getByRole("switch", { name: "Grammar hints" }).click();
+    await expect(sheet.locator(".grammar-hint")).toHaveCount(0);
+    await page.getByRole("switch", { name: "Grammar hints" }).click();
+    await sheet.locator(".grammar-hint").click();
+    await button(page, "a").click();
 
-  await button(page, "Restore this version").click();
-  await expect(sheet).toHaveText("We took an sample of the marsh. The marsh rose.");
-  await page.locator("[data-sonner-toast]").getByRole("button", { name: "Undo" }).click();
-  await expect(sheet).toHaveText("We took a sample of the fen. The fen rose.");
+    await button(page, "History").click();
+    await expect(page.getByRole("dialog").locator("del")).toHaveText(["an", "marsh", "marsh"]);
+    await expect(page.getByRole("dialog").locator("ins")).toHaveText(["a", "fen", "fen"]);
+    await expectAccessible(page);
 
-  await button(page, "Actions for Draft").click();
-  await page.getByRole("menuitem", { name: "Move to trash" }).click();
-  await page.getByRole("radio", { name: "Trash" }).click();
-  await page.getByRole("link", { name: "Draft" }).click();
-  await button(page, "Restore").click();
-  await expectSaved(page);
+    await button(page, "Restore this version").click();
+    await expect(sheet).toHaveText("We took an sample of the marsh. The marsh rose.");
+    await page.locator("[data-sonner-toast]").getByRole("button", { name: "Undo" }).click();
+    await expect(sheet).toHaveText("We took a sample of the fen. The fen rose.");
+
+    await button(page, "Actions for Draft").click();
+    await page.getByRole("menuitem", { name: "Move to trash" }).click();
+    await page.getByRole("radio", { name: "Trash" }).click();
+    await page.getByRole("link", { name: "Draft" }).click();
+    await button(page, "Restore").click();
+    await expectSaved(page);
+  });
 });
 
 test("offline, the outline opens and a panel that cannot load leaves the text to write in", async ({

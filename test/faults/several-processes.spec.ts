@@ -1,4 +1,4 @@
-import getPort from "get-port";
+import { sql } from "kysely";
 import { RATES } from "@/config/limits";
 import { getAccount, signIn, signOut } from "@/lib/accounts/endpoints";
 import { followChanges } from "@/lib/api/service-endpoints";
@@ -15,13 +15,19 @@ import { expect, test } from "@test/support/browser";
 import { addMember, joinDocument, savedText, writeDocument } from "@test/support/documents";
 import { uploadIndexed } from "@test/support/files";
 import { clientFor, signInAs } from "@test/support/people";
+import { reservePort } from "@test/support/ports";
 import { spawnServer } from "@test/support/server-process";
 import { withKey } from "@test/support/tokens";
+import { finishJobs } from "./aftermath";
+
+const OTHERS_AT_WORK = sql`
+  select query from pg_stat_activity
+  where datname = current_database() and usename = current_user and state <> 'idle' and pid <> pg_backend_pid()`;
 
 let secondUrl, second, worker;
 
 test.beforeAll(async ({ site }) => {
-  const PORT = String(await getPort({ host: "127.0.0.1" }));
+  const PORT = String(await reservePort());
 
   secondUrl = `http://127.0.0.1:${PORT}`;
   [second, worker] = await Promise.all([
@@ -78,13 +84,21 @@ test("what one app stored, the worker indexes, and the screens of both apps hear
   const [{ id }] = params.attachments;
   const state = site.db.selectFrom("attachments").select("indexingStatus").where("id", "=", id);
 
+  await finishJobs(site);
   const screens = [person, atSecond(person)].map((client) => client.events(followChanges));
   await Promise.all(screens.map((changes) => changes.next()));
 
   // With both apps paused, only the worker can take the job.
   const signalApps = (signal) => [site.server, second].map(({ pid }) => process.kill(pid, signal));
   try {
-    signalApps("SIGSTOP");
+    // An app that is paused within a transaction would keep its locks.
+    await expect(async () => {
+      signalApps("SIGCONT");
+      await finishJobs(site);
+      signalApps("SIGSTOP");
+      expect((await OTHERS_AT_WORK.execute(site.db)).rows).toEqual([]);
+    }).toPass();
+
     await site.db.transaction().execute((trx) => queueIndexing(trx, id));
     await expect.poll(() => state.execute()).toEqual([{ indexingStatus: "completed" }]);
   } finally {

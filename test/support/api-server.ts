@@ -1,5 +1,5 @@
 import { getRequestListener } from "@hono/node-server";
-import { afterAll, beforeAll } from "vitest";
+import { afterAll, beforeAll, beforeEach } from "vitest";
 import { openContext, type Context } from "@/server/context";
 import { listen } from "@/server/http/listen";
 import { startJobs } from "@/server/jobs/runner";
@@ -7,8 +7,9 @@ import type { Services } from "@/server/services/services";
 import { readSettings } from "@/server/settings";
 import type { Running } from "@/server/shutdown";
 import { standIns } from "@dev/stand-ins";
+import { avoidMidnight } from "./midnight";
 import { dispatch } from "./route-files";
-import { prepareSite, type Site } from "./site";
+import { FEW_CONNECTIONS, prepareSite, type Site } from "./site";
 import { warmPool } from "./warm-pool";
 
 export type ApiServer = Site & { context: Context };
@@ -28,7 +29,8 @@ export function serveApi(
   let running: Running[] = [];
 
   beforeAll(async () => {
-    const site = await prepareSite(options.environment);
+    await avoidMidnight();
+    const site = await prepareSite({ ...FEW_CONNECTIONS, ...options.environment });
     await options.beforeStart?.(site);
 
     const settings = readSettings(site.environment);
@@ -41,6 +43,8 @@ export function serveApi(
       await startJobs(context),
     ];
   });
+
+  beforeEach(avoidMidnight);
 
   afterAll(async () => {
     await Promise.all(running.map((part) => part.stop()));

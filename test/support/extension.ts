@@ -2,6 +2,7 @@ import path from "node:path";
 import { chromium, expect, type Page } from "@playwright/test";
 import { chromiumOptions } from "@dev/chromium";
 import { signInPage } from "./browser";
+import { waitForHydration } from "./hydration";
 import type { Person } from "./people";
 
 /** A Chromium with the built extension loaded, exactly as it ships. */
@@ -14,6 +15,8 @@ export async function browserWithExtension(options = {}) {
     args: [...args, "--enable-unsafe-extension-debugging"],
     ignoreDefaultArgs: ["--disable-extensions"],
   });
+  context.on("page", waitForHydration);
+
   const protocol = await context.browser()!.newBrowserCDPSession();
   const { id } = await protocol.send("Extensions.loadUnpacked", {
     path: path.resolve("extension/dist/chromium"),

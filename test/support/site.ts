@@ -1,14 +1,15 @@
 import { mkdir } from "node:fs/promises";
-import getPort from "get-port";
 import { connect } from "@/server/db/connection";
 import { randomToken } from "@/server/secrets";
 import { openInbox } from "@dev/inbox";
 import { closeDatabase, ensureDatabase, findPostgres, query } from "@dev/postgres";
 import { folderOf, newSiteName, removeSite } from "./leftovers";
 import { addPerson, clientFor, type PersonOptions } from "./people";
+import { reservePort } from "./ports";
 
-/** PostgreSQL allows 100 by default, and the servers under test need most of them. */
+/** PostgreSQL allows 100 connections by default, and three sites with six servers can run at once. */
 const OWN_CONNECTIONS = 5;
+export const FEW_CONNECTIONS = { DATABASE_CONNECTIONS: "10" };
 
 export type Site = Awaited<ReturnType<typeof prepareSite>>;
 
@@ -18,7 +19,7 @@ export async function prepareSite(overrides: Record<string, string> = {}) {
   const name = newSiteName();
   const inbox = await openInbox();
   const databaseUrl = await ensureDatabase(postgres, name);
-  const port = await getPort({ host: "127.0.0.1" });
+  const port = await reservePort();
   const url = `http://127.0.0.1:${port}`;
   const { db, connections } = connect(databaseUrl, OWN_CONNECTIONS);
   await mkdir(folderOf(name));

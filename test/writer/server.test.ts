@@ -1,4 +1,3 @@
-import getPort from "get-port";
 import { afterAll, afterEach, beforeAll, describe, expect, test } from "vitest";
 import * as Y from "yjs";
 import { signOut } from "@/lib/accounts/endpoints";
@@ -25,6 +24,7 @@ import {
   writeDocument,
 } from "@test/support/documents";
 import { signInAs } from "@test/support/people";
+import { reservePort } from "@test/support/ports";
 
 const server = serveApi();
 const joined = [];
@@ -37,7 +37,7 @@ beforeAll(async () => {
   ]);
 
   // A second app, which shares nothing with the first but the database.
-  const port = await getPort({ host: "127.0.0.1" });
+  const port = await reservePort();
   const context = await openContext({ ...server.context.settings, port }, server.context.services);
   const http = await listen(context, (_request, response) => response.end());
 
@@ -290,10 +290,12 @@ describe("history", () => {
       await settle(id);
     }
 
-    expect((await ada.call(writer.listVersions, { params })).items).toMatchObject([
-      { kind: "automatic", wordCount: 202, editorNames: ["Ada User", "Ben User"] },
-      { kind: "named", name: "Start", wordCount: 200 },
-    ]);
+    await expect
+      .poll(async () => (await ada.call(writer.listVersions, { params })).items)
+      .toMatchObject([
+        { kind: "automatic", wordCount: 202, editorNames: ["Ada User", "Ben User"] },
+        { kind: "named", name: "Start", wordCount: 200 },
+      ]);
   });
 
   test("old automatic versions are thinned to one a day, and named ones stay", async () => {
