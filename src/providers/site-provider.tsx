@@ -1,17 +1,13 @@
 "use client";
 
 import { ThemeProvider } from "next-themes";
-import dynamic from "next/dynamic";
 import { usePathname } from "next/navigation";
 import { useEffect, useRef, type ReactNode } from "react";
 import { Launcher } from "@/components/support/launcher";
-import { useHelpOrigin } from "@/hooks/support/use-help";
+import { lazyPanel } from "@/components/ui/lazy-panel";
 import { reportBrowserCrash, reportPageView } from "@/lib/telemetry/browser";
 
-const LaunchedHelp = dynamic(
-  () => import("./launched-help").then((loaded) => loaded.LaunchedHelp),
-  { ssr: false },
-);
+const LaunchedHelp = lazyPanel(async () => (await import("./launched-help")).LaunchedHelp);
 
 function useRouteChanges(): void {
   const pathname = usePathname();
@@ -44,13 +40,13 @@ export function SiteProvider({
 }): ReactNode {
   useRouteChanges();
   useCrashReports();
-  const helpOrigin = useHelpOrigin();
 
   return (
     <ThemeProvider attribute="class" nonce={nonce} disableTransitionOnChange>
       {children}
-      <Launcher />
-      {helpOrigin === "launcher" && <LaunchedHelp />}
+      <Launcher>
+        <LaunchedHelp />
+      </Launcher>
     </ThemeProvider>
   );
 }

@@ -1,13 +1,15 @@
 "use client";
 
-import dynamic from "next/dynamic";
+import { catchError } from "next/error";
 import { useState, type ReactNode } from "react";
+import { lazyPanel } from "@/components/ui/lazy-panel";
 import { VisitContext, type Visit } from "@/hooks/tools/use-visit";
 import { DataProvider } from "./data-provider";
 
-const SiteBilling = dynamic(() => import("./site-billing").then((module) => module.SiteBilling), {
-  ssr: false,
-});
+const SiteBilling = lazyPanel(async () => (await import("./site-billing")).SiteBilling, null);
+
+/** The tools work without the upgrade prompts: a refusal is then only said. */
+const Dispensable = catchError(() => null);
 
 export function ToolsProvider({
   children,
@@ -19,7 +21,7 @@ export function ToolsProvider({
     <DataProvider>
       <VisitContext value={{ ...known, text, setText }}>
         {children}
-        {known.isSignedIn && known.hasModel && <SiteBilling />}
+        <Dispensable>{known.isSignedIn && known.hasModel && <SiteBilling />}</Dispensable>
       </VisitContext>
     </DataProvider>
   );

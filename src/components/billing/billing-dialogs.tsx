@@ -1,17 +1,14 @@
 "use client";
 
-import dynamic from "next/dynamic";
 import { useEffect, useState, type ReactNode } from "react";
 import { toast } from "sonner";
+import { lazyDialog } from "@/components/ui/lazy-dialog";
 import { useAccount } from "@/hooks/accounts/use-account";
 import { BILLING_DIALOG, type BillingCall } from "@/hooks/billing/dialogs";
 import { useLateResume } from "@/hooks/billing/use-late-resume";
 import { canBeLifted } from "@/lib/billing/upgrades";
 
-const BillingSteps = dynamic(
-  () => import("./dialogs/billing-steps").then((module) => module.BillingSteps),
-  { ssr: false },
-);
+const BillingSteps = lazyDialog(async () => (await import("./dialogs/billing-steps")).BillingSteps);
 
 /** Long enough to finish a sentence first. */
 const OFFER_MS = 15_000;

@@ -1,22 +1,21 @@
 import { ArrowLeft, ChevronRight, SearchX } from "lucide-react";
-import dynamic from "next/dynamic";
 import { useState, type ReactNode } from "react";
 import type { Components } from "react-markdown";
 import { Button } from "@/components/ui/button";
 import { EmptyState } from "@/components/ui/empty-state";
 import { SearchInput } from "@/components/ui/input";
+import { lazyPanel } from "@/components/ui/lazy-panel";
 import { Link } from "@/components/ui/link";
 import { Loaded } from "@/components/ui/loaded";
 import { LoadingState } from "@/components/ui/loading-state";
+import { PanelBoundary } from "@/components/ui/panel-boundary";
 import { useApi } from "@/hooks/api/use-api";
 import { searchArticles, type HelpArticle } from "@/lib/support/articles";
 import { listHelpArticles } from "@/lib/support/endpoints";
 
-const Markdown = dynamic(
-  () => import("@/components/ui/markdown").then((loaded) => loaded.Markdown),
-  {
-    loading: () => <LoadingState className="p-0" />,
-  },
+const Markdown = lazyPanel(
+  async () => (await import("@/components/ui/markdown")).Markdown,
+  <LoadingState className="p-0" />,
 );
 
 /** A link that loaded the page anew would end any upload under way. */
@@ -32,9 +31,11 @@ function Article({ article, onBack }: { article: HelpArticle; onBack: () => void
         All articles
       </Button>
       <h3 className="mt-1 mb-2 text-base font-semibold tracking-tight">{article.title}</h3>
-      <Markdown components={LINKS} className="text-sm">
-        {article.body}
-      </Markdown>
+      <PanelBoundary>
+        <Markdown components={LINKS} className="text-sm">
+          {article.body}
+        </Markdown>
+      </PanelBoundary>
     </article>
   );
 }

@@ -6,6 +6,7 @@ import { openHelp, useHelpOrigin } from "@/hooks/support/use-help";
 import { useDock, useLauncherDrag } from "@/hooks/support/use-launcher-drag";
 import { useUnreadReplies } from "@/hooks/support/use-unread-replies";
 import { showsLauncher } from "@/lib/support/launcher";
+import { HelpPanel } from "./help-panel";
 import { UnreadCount } from "./unread-count";
 
 function LauncherButton(): ReactNode {
@@ -36,8 +37,20 @@ function LauncherButton(): ReactNode {
   );
 }
 
-/** It waits for the page's script, since only the browser knows where it was docked. */
-export function Launcher(): ReactNode {
+/** The button, and in its place the help panel around `children`. */
+export function Launcher({ children }: { children: ReactNode }): ReactNode {
   const pathname = usePathname();
-  return useHydrated() && showsLauncher(pathname) && <LauncherButton />;
+  const [{ side }] = useDock();
+  const isOpen = useHelpOrigin() === "launcher";
+  // Only the browser knows where it was docked.
+  const isShown = useHydrated() && showsLauncher(pathname);
+
+  return (
+    <>
+      {isShown && <LauncherButton />}
+      {isOpen && (
+        <HelpPanel className={side === "left" ? "left-3" : "right-3"}>{children}</HelpPanel>
+      )}
+    </>
+  );
 }

@@ -1,16 +1,15 @@
 import { LifeBuoy } from "lucide-react";
-import dynamic from "next/dynamic";
 import { useEffect, type ReactNode } from "react";
+import { lazyPanel } from "@/components/ui/lazy-panel";
 import { Tooltip } from "@/components/ui/tooltip";
 import { useApi } from "@/hooks/api/use-api";
 import { closeHelp, openHelp, useHelpOrigin } from "@/hooks/support/use-help";
 import { cn } from "@/lib/class-names";
 import { getSupportState } from "@/lib/support/endpoints";
+import { HelpPanel } from "./help-panel";
 import { UnreadCount } from "./unread-count";
 
-const HelpPanel = dynamic(() => import("./help-panel").then((loaded) => loaded.HelpPanel), {
-  ssr: false,
-});
+const HelpPages = lazyPanel(async () => (await import("./help-pages")).HelpPages);
 
 export function SidebarHelp({ folded }: { folded: boolean }): ReactNode {
   const isOpen = useHelpOrigin() === "sidebar";
@@ -41,7 +40,11 @@ export function SidebarHelp({ folded }: { folded: boolean }): ReactNode {
       ) : (
         button
       )}
-      {isOpen && <HelpPanel className={folded ? "left-18" : "left-75"} />}
+      {isOpen && (
+        <HelpPanel className={folded ? "left-18" : "left-75"}>
+          <HelpPages />
+        </HelpPanel>
+      )}
     </>
   );
 }

@@ -1,26 +1,27 @@
 "use client";
 
-import dynamic from "next/dynamic";
 import type { ReactNode } from "react";
 import type { DayBarsProps } from "./day-bars";
+import { lazyPanel } from "./lazy-panel";
 import { Skeleton } from "./loading-state";
+import { PanelBoundary } from "./panel-boundary";
 
-const DayBars = dynamic(() => import("./day-bars").then((module) => module.DayBars), {
-  ssr: false,
-  loading: () => <Skeleton className="h-full" />,
-});
+const DayBars = lazyPanel(
+  async () => (await import("./day-bars")).DayBars,
+  <Skeleton className="h-full" />,
+);
 
 /** A bar for each day. */
 export function DayChart(props: DayBarsProps): ReactNode {
-  return (
-    <div className="h-52">
-      {props.days.some(({ value }) => value > 0) ? (
+  return props.days.some(({ value }) => value > 0) ? (
+    <PanelBoundary>
+      <div className="h-52">
         <DayBars {...props} />
-      ) : (
-        <p className="grid h-full place-items-center rounded-nav border border-dashed text-muted">
-          None in these {props.days.length} days.
-        </p>
-      )}
-    </div>
+      </div>
+    </PanelBoundary>
+  ) : (
+    <p className="grid h-52 place-items-center rounded-nav border border-dashed text-muted">
+      None in these {props.days.length} days.
+    </p>
   );
 }
