@@ -9,6 +9,9 @@ function createQueryClient(): QueryClient {
     defaultOptions: {
       queries: {
         staleTime: FRESH_MS,
+        // A browser that calls itself offline may still reach a server on its own machine.
+        networkMode: "always",
+        refetchOnReconnect: true,
         retry: (failures, error) => failures < 1 && isAppError(error) && error.status >= 500,
       },
       // Offline, an action fails and says so. Held back in silence, it would be lost with the tab.

@@ -14,6 +14,5 @@ export function useFromSource<Data>(
     queryFn: source ? async () => (await read(source)) ?? null : skipToken,
     staleTime: "static",
     gcTime: 0,
-    networkMode: "always",
   });
 }

@@ -1,7 +1,7 @@
 import { useEffect, useRef, useState } from "react";
 import { showError } from "@/hooks/api/show-error";
 import { api } from "@/lib/api/client";
-import type { AppError } from "@/lib/errors/app-error";
+import { AppError } from "@/lib/errors/app-error";
 import { concludeText, rewordText } from "@/lib/tools/endpoints";
 import type { Tone, Written } from "@/lib/tools/rewriting/request";
 
@@ -38,9 +38,10 @@ export function useWriting(tool: WritingTool): Writing {
 
     try {
       for await (const { event, data } of events) {
-        if (event === "delta") setDraft((before) => before + data.text);
-        else setResult({ ...data, original: text });
+        if (event === "done") return setResult({ ...data, original: text });
+        setDraft((before) => before + data.text);
       }
+      throw new AppError("stream_interrupted");
     } catch (failure) {
       if (!signal.aborted) setError(failure as AppError);
       if ((failure as AppError).body?.upgrade) showError(failure, () => start(text, tone));

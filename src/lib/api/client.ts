@@ -1,5 +1,6 @@
 import { EventSourceParserStream } from "eventsource-parser/stream";
-import { AppError, type ErrorBody } from "@/lib/errors/app-error";
+import { AppError } from "@/lib/errors/app-error";
+import type { ErrorCode } from "@/lib/errors/catalogue";
 import {
   urlOf,
   type Address,
@@ -8,6 +9,7 @@ import {
   type Input,
   type Reply,
 } from "./endpoint";
+import { errorInReply } from "./reply-error";
 
 type Call<E extends Endpoint> = Input<E> & { signal?: AbortSignal };
 type Arguments<E extends Endpoint> = object extends Input<E> ? [input?: Call<E>] : [input: Call<E>];
@@ -23,9 +25,11 @@ export interface ApiClient {
   events<E extends Endpoint>(endpoint: E, ...input: Arguments<E>): AsyncGenerator<EventOf<E>>;
 }
 
-/** The error that a refusal's body names. A proxy's own error page names none. */
-export function errorFrom(reply: { error?: ErrorBody } | null | undefined): AppError {
-  return reply?.error ? new AppError(reply.error.code, reply.error) : new AppError("unreachable");
+/** For a `catch`: the caller's own abort passes as it is, and any other failure becomes `code`. */
+function failAs(code: ErrorCode, signal?: AbortSignal): (cause: unknown) => never {
+  return (cause) => {
+    throw signal?.aborted ? cause : new AppError(code, { cause });
+  };
 }
 
 export function createClient(
@@ -41,21 +45,20 @@ export function createClient(
       headers: isJson ? { ...headers, "content-type": "application/json" } : headers,
       body: isJson ? JSON.stringify(input.body) : (input.body as BodyInit | undefined),
       signal: input.signal,
-    }).catch((cause: unknown) => {
-      throw input.signal?.aborted ? cause : new AppError("unreachable", { cause });
-    });
+    }).catch(failAs("unreachable", input.signal));
+    if (response.ok) return response;
 
-    if (response.status === 401) onUnauthenticated?.(endpoint);
-    if (!response.ok) throw errorFrom(await response.json().catch(() => null));
-    return response;
+    const error = errorInReply(response.status, await response.json().catch(() => null));
+    if (error.status === 401) onUnauthenticated?.(endpoint);
+    throw error;
   }
 
   async function call(endpoint: Endpoint, input?: AnyCall): Promise<unknown> {
-    return (await send(endpoint, input)).json();
+    return (await send(endpoint, input)).json().catch(failAs("unreachable", input?.signal));
   }
 
   async function* events(endpoint: Endpoint, input: AnyCall = {}): AsyncGenerator<unknown> {
-    const { body } = await send(endpoint, input);
+    const { status, body } = await send(endpoint, input);
     const reader = body!
       .pipeThrough(new TextDecoderStream())
       .pipeThrough(new EventSourceParserStream())
@@ -63,13 +66,13 @@ export function createClient(
 
     try {
       for (;;) {
-        const { done, value } = await reader.read().catch((cause: unknown) => {
-          throw input.signal?.aborted ? cause : new AppError("stream_interrupted", { cause });
-        });
+        const { done, value } = await reader
+          .read()
+          .catch(failAs("stream_interrupted", input.signal));
         if (done) return;
 
         const data = JSON.parse(value.data);
-        if (value.event === "error") throw errorFrom(data);
+        if (value.event === "error") throw errorInReply(status, data);
         yield { event: value.event, data };
       }
     } finally {

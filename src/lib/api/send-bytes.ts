@@ -1,5 +1,6 @@
-import { errorFrom, SESSION_IN_DOUBT } from "./client";
+import { SESSION_IN_DOUBT } from "./client";
 import { urlOf, type Address, type Endpoint, type Reply } from "./endpoint";
+import { errorInReply } from "./reply-error";
 
 interface Sending extends Address {
   body: Blob;
@@ -23,10 +24,12 @@ export function sendBytes<E extends Endpoint>(
     signal?.addEventListener("abort", () => request.abort());
     request.upload.addEventListener("progress", ({ loaded }) => onProgress(loaded / body.size));
     request.addEventListener("loadend", () => {
-      if (request.status === 401) dispatchEvent(new Event(SESSION_IN_DOUBT));
+      const { status, response } = request;
+      if (status === 401) dispatchEvent(new Event(SESSION_IN_DOUBT));
 
-      if (request.status === 200) resolve(request.response);
-      else reject(errorFrom(request.response));
+      // A network's sign-in page answers 200 too, but not in JSON.
+      if (status === 200 && response) resolve(response);
+      else reject(errorInReply(status, response));
     });
 
     request.send(body);
