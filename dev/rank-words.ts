@@ -1,15 +1,13 @@
 import { dictionaryWords } from "@/lib/text/word-count";
-import { dataFolderArgument, GHOSTBUSTER_CREDIT, readRows, saveTable } from "./text-sets";
+import { dataFolderArgument, saveTable } from "./table-script";
+import { GHOSTBUSTER_CREDIT, readGhostbuster } from "./text-sets";
 
 const RANKED_WORDS = 3_000;
 
 const counts = new Map<string, number>();
 
-for (const { label, text } of readRows<{ label: string; text: string }>(
-  dataFolderArgument(),
-  "text/ghostbuster.jsonl",
-)) {
-  if (label !== "human") continue;
+for (const { source, text } of readGhostbuster(dataFolderArgument())) {
+  if (source !== "human") continue;
   for (const word of dictionaryWords(text))
     if (/^[a-z]+$/.test(word)) counts.set(word, (counts.get(word) ?? 0) + 1);
 }

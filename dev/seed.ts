@@ -16,24 +16,30 @@ export interface SampleWork {
 export async function createSampleAccount(context: Context, password: string): Promise<SampleWork> {
   const person = { first: "Sample", last: "Researcher", email: TEST_LOGIN };
   const user = { ...person, id: await createAccount(context, { ...person, password }) };
+
+  const shelf = await stockLibrary(context, user);
+  await highlightPapers(context, user, shelf);
+  const draftId = await writeDraft(context, user, shelf);
+
+  // Last, so that a verified login is a whole one.
   await context.db
     .updateTable("users")
     .set({ verifiedAt: NOW, plan: "unlimited_04_2025", isAdmin: true })
     .where("id", "=", user.id)
     .execute();
-
-  const shelf = await stockLibrary(context, user);
-  await highlightPapers(context, user, shelf);
-
-  return { shelf, draftId: await writeDraft(context, user, shelf) };
+  return { shelf, draftId };
 }
 
-/** Does so on the first start only. */
+/** Does so on the first start, or anew if that start was cut short. */
 export async function seed(context: Context, password: string): Promise<void> {
-  const isSeeded = await context.db
+  const { db } = context;
+  const login = await db
     .selectFrom("users")
-    .select("id")
+    .select("verifiedAt")
     .where("email", "=", TEST_LOGIN)
     .executeTakeFirst();
-  if (!isSeeded) await createSampleAccount(context, password);
+  if (login?.verifiedAt) return;
+
+  await db.deleteFrom("users").where("email", "=", TEST_LOGIN).execute();
+  await createSampleAccount(context, password);
 }

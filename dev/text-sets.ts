@@ -1,7 +1,7 @@
-import { readFileSync, writeFileSync } from "node:fs";
+import { readFileSync } from "node:fs";
 import path from "node:path";
 
-export function readRows<Row>(data: string, file: string): Row[] {
+function readRows<Row>(data: string, file: string): Row[] {
   return readFileSync(path.join(data, file), "utf8")
     .trim()
     .split("\n")
@@ -47,18 +47,17 @@ export function readPapers(data: string, set: string): string[] {
   return [...papers.values()];
 }
 
+interface GhostbusterRow {
+  /** Texts on one prompt share it. */
+  pair: number;
+  domain: "essay" | "story";
+  source: "human" | "gpt" | "claude";
+  text: string;
+}
+
+export function readGhostbuster(data: string): GhostbusterRow[] {
+  return readRows(data, "text/ghostbuster.jsonl");
+}
+
 export const GHOSTBUSTER_CREDIT =
   "Ghostbuster data: Verma, Fleisig, Tomlin and Klein, arXiv:2305.15047, CC BY 3.0";
-
-/** For a script that makes one of the product's tables from these sets. */
-export function dataFolderArgument(): string {
-  const [data] = process.argv.slice(2);
-  if (data) return data;
-
-  console.error(`Usage: npm run ${process.env.npm_lifecycle_event} -- DATA_FOLDER`);
-  process.exit(2);
-}
-
-export function saveTable(file: string, table: unknown): void {
-  writeFileSync(file, `${JSON.stringify(table, null, 2)}\n`);
-}

@@ -1,5 +1,5 @@
 import { countWords } from "@/lib/text/word-count";
-import { readJfleg, readPapers, readRows, readSciTldr } from "@dev/text-sets";
+import { readGhostbuster, readJfleg, readPapers, readSciTldr } from "@dev/text-sets";
 
 export interface Sample {
   text: string;
@@ -27,15 +27,7 @@ const LEARNER_WORDS = 150;
 const SCIFACT_ABSTRACTS = 2_000;
 const PAPER_CHARACTERS = 8_000;
 const QASPER_MARKUP = /,? ?\b[A-Z]+(?:REF|FORM|UID)\d+/g;
-const WRITERS: Record<string, string> = { human: "people", gpt: "ChatGPT", claude: "Claude" };
-
-interface GhostbusterRow {
-  /** Texts on one prompt share it, and so fall in the same part. */
-  pair: number;
-  domain: "essay" | "story";
-  source: string;
-  text: string;
-}
+const WRITERS = { human: "people", gpt: "ChatGPT", claude: "Claude" };
 
 function joinedLearnerSentences(data: string): string[] {
   const texts = [""];
@@ -63,15 +55,14 @@ export function readCorpus(data: string): Sample[] {
       part: part ?? PARTS[index % PARTS.length],
     }));
 
-  const paired = readRows<GhostbusterRow>(data, "text/ghostbuster.jsonl").map(
-    ({ pair, domain, source, text }) => ({
-      text,
-      kind: domain,
-      group: `${domain === "essay" ? "Essays" : "Stories"} by ${WRITERS[source]}`,
-      byModel: source !== "human",
-      part: PARTS[pair % PARTS.length],
-    }),
-  );
+  // Texts on one prompt fall in the same part.
+  const paired = readGhostbuster(data).map(({ pair, domain, source, text }) => ({
+    text,
+    kind: domain,
+    group: `${domain === "essay" ? "Essays" : "Stories"} by ${WRITERS[source]}`,
+    byModel: source !== "human",
+    part: PARTS[pair % PARTS.length],
+  }));
 
   return [
     ...paired,

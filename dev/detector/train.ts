@@ -1,5 +1,6 @@
 import { detect } from "@/server/tools/detector/detect";
-import { dataFolderArgument, GHOSTBUSTER_CREDIT, saveTable } from "@dev/text-sets";
+import { dataFolderArgument, saveTable } from "@dev/table-script";
+import { GHOSTBUSTER_CREDIT } from "@dev/text-sets";
 import { readCorpus } from "./corpus";
 import { fit } from "./fit";
 import { judge, ratesByGroup } from "./measure";

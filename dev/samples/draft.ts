@@ -4,7 +4,7 @@ import { doc, heading, paragraph } from "@/lib/writer/builders";
 import type { Content } from "@/lib/writer/schema";
 import type { Context } from "@/server/context";
 import { createDocument } from "@/server/writer/create";
-import type { PaperId } from ".";
+import type { PaperId } from "./papers";
 import type { Shelf } from "./shelf";
 
 /** A draft that cites the sample papers. Its last paragraph has three slips for the source check to find. */

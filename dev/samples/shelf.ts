@@ -7,7 +7,7 @@ import type { Db } from "@/server/db/connection";
 import { requireAttachment } from "@/server/library/access";
 import { receiveUpload } from "@/server/library/upload";
 import { excerptsAt, loadText } from "@/server/reader/text";
-import { typesetSamples, type PaperId } from ".";
+import { typesetSamples, type PaperId } from "./papers";
 
 const INDEXING_POLL_MS = 200;
 

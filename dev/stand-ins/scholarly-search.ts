@@ -1,6 +1,7 @@
 import { yearOf } from "@/lib/citations/byline";
 import { identifiersOf } from "@/lib/library/identifiers";
 import type { ScholarlyQuery, ScholarlySearchService } from "@/server/services/scholarly-search";
+import { byLikeness } from "./likeness";
 import { SAMPLE_WORKS, type SampleWork } from "./sample-works";
 
 function passesFilters(
@@ -23,13 +24,12 @@ export const sampleScholarlySearch: ScholarlySearchService = {
   async search(query, signal) {
     signal.throwIfAborted();
 
-    const words = query.text.toLowerCase().match(/\p{L}{4,}/gu) ?? [];
-    const shared = ({ cslItem }: SampleWork): number =>
-      words.filter((word) => `${cslItem.title} ${cslItem.abstract}`.toLowerCase().includes(word))
-        .length;
-
-    return SAMPLE_WORKS.filter((work) => passesFilters(work, query))
-      .sort((a, b) => shared(b) - shared(a))
+    return byLikeness(
+      SAMPLE_WORKS,
+      query.text,
+      ({ cslItem }) => `${cslItem.title} ${cslItem.abstract}`,
+    )
+      .filter((work) => passesFilters(work, query))
       .slice(0, query.limit)
       .map(({ cslItem }) => ({ cslItem }));
   },

@@ -1,7 +1,7 @@
 import { subHours } from "date-fns/subHours";
-import { stemsOf } from "@/lib/assistant/checking/matching";
 import { siteOf } from "@/lib/assistant/tools";
 import type { WebQuery, WebSearchService } from "@/server/services/web-search";
+import { byLikeness } from "./likeness";
 
 const DAY_H = 24;
 
@@ -83,15 +83,10 @@ function passes(page: Page, query: WebQuery): boolean {
 export const sampleWebSearch: WebSearchService = {
   async search(query, signal) {
     signal.throwIfAborted();
-    const wanted = stemsOf(query.text);
 
-    return PAGES.map((page) => ({
-      ...page,
-      publishedAt: subHours(Date.now(), page.ageHours).toISOString(),
-      shared: [...stemsOf(`${page.title} ${page.text}`)].filter((stem) => wanted.has(stem)).length,
-    }))
+    return byLikeness(PAGES, query.text, ({ title, text }) => `${title} ${text}`)
+      .map((page) => ({ ...page, publishedAt: subHours(Date.now(), page.ageHours).toISOString() }))
       .filter((page) => page.shared > 0 && passes(page, query))
-      .sort((a, b) => b.shared - a.shared)
       .slice(0, query.limit)
       .map(({ url, title, text, publishedAt }) => ({ url, title, text, publishedAt }));
   },

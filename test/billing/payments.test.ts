@@ -10,7 +10,7 @@ import { isUniversityEmail } from "@/server/billing/mail-domains";
 import { createPromoCode, revokePromoCode } from "@/server/billing/promo-codes";
 import { findDueRenewalsJob } from "@/server/billing/renewals";
 import { closeUpgradeRequest, listUpgradeRequests } from "@/server/billing/upgrade-requests";
-import { afterPeriod, revised } from "@dev/stand-ins/payments/books";
+import { afterPeriod, revised } from "@dev/stand-ins/payments/sales";
 import { postEvent } from "@dev/stand-ins/payments/signing";
 import { serveApi } from "@test/support/api-server";
 import {

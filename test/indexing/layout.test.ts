@@ -6,7 +6,7 @@ import { respell } from "@/lib/indexing/spelling";
 import { regionsToSpan, spanToRegions } from "@/lib/reader/geometry";
 import { correctLabels, formatFolio, parseFolio } from "@/lib/reader/page-labels";
 import { relocate } from "@/lib/reader/relocate";
-import { typesetSamples } from "@dev/samples";
+import { typesetSamples } from "@dev/samples/papers";
 import { caseFile } from "@test/support/files";
 import { outline, readingOf } from "./reading";
 

@@ -7,7 +7,7 @@ import { answerInvitation, SHARING } from "@/lib/sharing/endpoints";
 import { closeBilling } from "@/server/billing/account-changes";
 import { grantPlan } from "@/server/billing/grants";
 import { createPromoCode } from "@/server/billing/promo-codes";
-import { revised } from "@dev/stand-ins/payments/books";
+import { revised } from "@dev/stand-ins/payments/sales";
 import { serveApi } from "@test/support/api-server";
 import {
   buy,

@@ -1,12 +1,11 @@
-import { addMonths } from "date-fns/addMonths";
 import pg from "pg";
-import type { PriceId } from "@/config/prices";
-import { MONTHS_A_YEAR, periodOf } from "@/lib/billing/orders";
-import type { CheckoutRequest, PaymentEvent, Subscription } from "@/server/services/payments";
+import type { PaymentEvent } from "@/server/services/payments";
 
 const IDLE_MS = 1_000;
 
+/** Without the lock, two processes could both find the schema missing, and one would fail. */
 const SCHEMA = `
+  select pg_advisory_xact_lock(hashtextextended('stand_in', 0));
   create schema if not exists stand_in;
   create table if not exists stand_in.payment_changes (
     number bigint generated always as identity primary key,
@@ -28,10 +27,12 @@ export function openBooks(databaseUrl: string): Books {
     max: 1,
     idleTimeoutMillis: IDLE_MS,
   }).on("error", () => undefined);
-  let ready: Promise<unknown> | undefined;
+  let isReady = false;
 
   async function states(text: string, values: unknown[]): Promise<PaymentEvent[]> {
-    await (ready ??= connections.query(SCHEMA));
+    if (!isReady) await connections.query(SCHEMA);
+    isReady = true;
+
     return (await connections.query(text, values)).rows.map(({ state }) => state);
   }
 
@@ -49,40 +50,4 @@ export function openBooks(databaseUrl: string): Books {
         [field, value],
       ),
   };
-}
-
-function periodEnd(priceId: PriceId, start: string | Date = new Date()): string {
-  return addMonths(start, periodOf(priceId) === "yearly" ? MONTHS_A_YEAR : 1).toISOString();
-}
-
-export function saleOf({ customer, priceId, quantity }: CheckoutRequest): PaymentEvent {
-  const sale = { id: crypto.randomUUID(), customerId: customer.id, priceId, quantity };
-
-  return periodOf(priceId)
-    ? {
-        ...sale,
-        kind: "subscription",
-        status: "active",
-        periodEndsAt: periodEnd(priceId),
-        cancelAtPeriodEnd: false,
-        revision: 1,
-      }
-    : { ...sale, kind: "purchase", status: "paid" };
-}
-
-/** A move between monthly and yearly starts a new period. */
-export function revised(before: Subscription, changes: Partial<Subscription>): Subscription {
-  const after = { ...before, ...changes, revision: Math.max(before.revision + 1, Date.now()) };
-  return periodOf(after.priceId) === periodOf(before.priceId)
-    ? after
-    : { ...after, periodEndsAt: periodEnd(after.priceId) };
-}
-
-export function afterPeriod(before: Subscription): Subscription {
-  return revised(
-    before,
-    before.cancelAtPeriodEnd || before.status === "past_due"
-      ? { status: "ended" }
-      : { periodEndsAt: periodEnd(before.priceId, before.periodEndsAt) },
-  );
 }

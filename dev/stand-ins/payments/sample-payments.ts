@@ -1,8 +1,9 @@
 import { describeCost, describeOrder } from "@/lib/billing/orders";
 import type { PaymentEvent, PaymentService, Subscription } from "@/server/services/payments";
 import type { Settings } from "@/server/settings";
-import { afterPeriod, openBooks, revised, saleOf } from "./books";
+import { openBooks } from "./books";
 import { openCounter, type Line } from "./counter";
+import { afterPeriod, revised, saleOf } from "./sales";
 import { isSigned, postEvent } from "./signing";
 
 /** What could happen to a sale next, so that a developer need not wait a month to see it. */

@@ -1,5 +1,5 @@
 import * as endpoints from "@/lib/billing/endpoints";
-import { saleOf } from "@dev/stand-ins/payments/books";
+import { saleOf } from "@dev/stand-ins/payments/sales";
 import { rule, type Scene } from "@test/access/scene";
 import { newLicense, report } from "@test/support/billing";
 

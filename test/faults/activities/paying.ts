@@ -1,7 +1,7 @@
 import { expect } from "@playwright/test";
 import { TOP_UP } from "@/config/prices";
 import { getAccount } from "@/lib/accounts/endpoints";
-import { saleOf } from "@dev/stand-ins/payments/books";
+import { saleOf } from "@dev/stand-ins/payments/sales";
 import { postEvent } from "@dev/stand-ins/payments/signing";
 import type { Activity } from "./activity";
 

@@ -6,7 +6,9 @@ import { endsAsStatement } from "@/lib/search/quotability";
 import { statementsOf } from "@/lib/search/statements";
 import { summarise } from "@/lib/search/summary";
 import { topicOf } from "@/lib/search/topic";
+import { byLikeness } from "@dev/stand-ins/likeness";
 import type { SampleReply } from "@dev/stand-ins/model/sample-model";
+import { withoutAskingWords } from "@dev/stand-ins/model/wording";
 
 const CLAIMS = 3;
 const SUMMARY = { maxWords: 120, maxQuotes: 4 };
@@ -46,25 +48,18 @@ function overview(sources: Source[]): string {
 }
 
 function answer(sources: Source[], searchedFor: string): string {
-  const wanted = stemsOf(
-    topicOf(searchedFor).replace(/\b(?:wh\w+|does|were|have|with|that|this)\b/gi, ""),
-  );
-
-  const sentences = sources
+  const query = withoutAskingWords(topicOf(searchedFor));
+  const statements = sources
     .flatMap(({ passages }) => passages)
     .flatMap(({ id, text }) =>
       statementsOf([{ text }])
         .filter((each) => each.isProse && endsAsStatement(each.text))
         .map((each) => ({ id, sentence: each.text })),
-    )
-    .map((each) => ({
-      ...each,
-      shared: [...stemsOf(each.sentence)].filter((stem) => wanted.has(stem)).length,
-    }))
-    .sort((a, b) => b.shared - a.shared);
+    );
+  const sentences = byLikeness(statements, query, ({ sentence }) => sentence);
 
   const least = Math.max(
-    SHARE_OF_QUESTION * wanted.size,
+    SHARE_OF_QUESTION * stemsOf(query).size,
     SHARE_OF_BEST * (sentences[0]?.shared ?? 0),
   );
   const answering = sentences.filter(({ shared }) => shared >= least);

@@ -1,6 +1,8 @@
 import { splitSentences } from "@/lib/text/sentences";
 import type { EvidenceBrief } from "@/server/assistant/evidence/ask-model";
-import type { SampleReply } from "../sample-model";
+import { byLikeness } from "@dev/stand-ins/likeness";
+import type { SampleReply } from "@dev/stand-ins/model/sample-model";
+import { withoutAskingWords } from "@dev/stand-ins/model/wording";
 
 const ANSWER_WORDS = 12;
 
@@ -8,23 +10,21 @@ const ANSWER_WORDS = 12;
 export const reply: SampleReply = ({ messages }) => {
   const { questions, passages }: EvidenceBrief = JSON.parse(messages.at(-1)!.text);
   const sentences = passages.flatMap(({ id, text }) =>
-    splitSentences(text).map((quote) => ({ passage: id, quote })),
+    splitSentences(text)
+      .filter((quote) => quote.endsWith("."))
+      .map((quote) => ({ passage: id, quote })),
   );
 
   const answers = questions.map(({ id, text }) => {
-    const roots = text.toLowerCase().match(/(?<!\p{L})(?!which|where)\p{L}{5}/gu) ?? [];
-    const shared = ({ quote }: { quote: string }): number =>
-      roots.filter((root) => quote.toLowerCase().includes(root)).length;
+    const [best] = byLikeness(sentences, withoutAskingWords(text), ({ quote }) => quote);
+    if (!best?.shared) return { question: id, answer: null };
 
-    const [best] = sentences
-      .filter((each) => shared(each) > 0 && each.quote.endsWith("."))
-      .sort((a, b) => shared(b) - shared(a));
-    if (!best) return { question: id, answer: null };
-
-    const words = best.quote.split(/\s+/);
+    const { passage, quote } = best;
+    const words = quote.split(/\s+/);
     return {
       question: id,
-      ...best,
+      passage,
+      quote,
       answer: words.slice(0, ANSWER_WORDS).join(" ") + (words.length > ANSWER_WORDS ? " …" : ""),
     };
   });

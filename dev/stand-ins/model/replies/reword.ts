@@ -1,7 +1,7 @@
 import { casedLike } from "@/lib/text/letter-case";
 import type { Tone } from "@/lib/tools/rewriting/request";
 import type { SampleReply } from "@dev/stand-ins/model/sample-model";
-import { lowerFirst } from "./rewrite";
+import { lowerFirst } from "@dev/stand-ins/model/wording";
 
 const OPENINGS: Record<Tone, string> = {
   academic: "On this evidence",

@@ -1,11 +1,9 @@
 import type { RewriteMode } from "@/lib/writer/ai/requests";
 import type { SampleReply } from "@dev/stand-ins/model/sample-model";
+import { lowerFirst } from "@dev/stand-ins/model/wording";
 
 const FILLER =
   /\b(?:very|really|quite|rather|actually|basically|clearly|in fact,?|in order(?= to))\s+/gi;
-
-export const lowerFirst = (text: string): string =>
-  text.replace(/^\p{Lu}(?=\p{Ll})/u, (letter) => letter.toLowerCase());
 
 function shorten(text: string): string {
   const plainer = text.replace(FILLER, "");
