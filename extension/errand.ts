@@ -34,7 +34,9 @@ export interface Outcome {
 }
 
 /** How a page's last errand stands. It is kept for the session, for a popup that opens again. */
-export type Report = Outcome & Pick<Errand, "kind" | "tags"> & { writtenAtMs: number };
+export type Report = Outcome &
+  Pick<Errand, "kind" | "tags"> &
+  Pick<OpenPage, "selection"> & { writtenAtMs: number };
 
 /** How often work in hand is reported. A browser ends a background that is silent for 30 seconds. */
 export const HEARTBEAT_MS = 10_000;

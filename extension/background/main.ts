@@ -8,7 +8,13 @@ const BADGES = { working: "…", done: "✓", partly: "!", failed: "!" };
 const BADGE_COLOR = "#f6aa1e";
 
 async function report({ kind, tags, page }: Errand, outcome: Outcome): Promise<void> {
-  const written: Report = { ...outcome, kind, tags, writtenAtMs: Date.now() };
+  const written: Report = {
+    ...outcome,
+    kind,
+    tags,
+    selection: page.selection,
+    writtenAtMs: Date.now(),
+  };
 
   await chrome.storage.session.set({ [reportKey(page)]: written });
   await chrome.action.setBadgeBackgroundColor({ color: BADGE_COLOR });

@@ -3,7 +3,7 @@ import type { ReactNode } from "react";
 import { EntryCard } from "@/components/accounts/entry-card";
 import { Wordmark } from "@/components/frame/mark";
 import { Callout } from "@/components/ui/callout";
-import { finishConnecting } from "../connection";
+import { finishConnecting } from "../approval";
 import { show } from "../show";
 
 const TITLES = { pending: "Connecting…", success: "You are connected", error: "Not connected" };

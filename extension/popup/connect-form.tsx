@@ -5,7 +5,7 @@ import { Button } from "@/components/ui/button";
 import { Field } from "@/components/ui/field";
 import { Input } from "@/components/ui/input";
 import { describeAgent } from "@/lib/accounts/user-agent";
-import { askForApproval } from "../connection";
+import { askForApproval } from "../approval";
 
 export function ConnectForm({ lastOrigin }: { lastOrigin?: string }): ReactNode {
   const [address, setAddress] = useState(lastOrigin ?? "");

@@ -17,7 +17,7 @@ interface ConnectedPopupProps {
   lastUsed?: Destination;
 }
 
-function AccountRow({ connection }: ConnectedPopupProps): ReactNode {
+function AccountRow({ connection }: { connection: Connection }): ReactNode {
   const account = useQuery({
     queryKey: ["account"],
     queryFn: () => clientOf(connection).call(getConnection),
@@ -56,7 +56,7 @@ export function ConnectedPopup(props: ConnectedPopupProps): ReactNode {
 
   return (
     <>
-      <AccountRow {...props} />
+      <AccountRow connection={props.connection} />
       <Loaded query={opened}>
         {(page) =>
           page ? (

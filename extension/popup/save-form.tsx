@@ -4,7 +4,7 @@ import { Button } from "@/components/ui/button";
 import type { Library } from "@/lib/library/library";
 import { cleanTags } from "@/lib/library/tags";
 import type { Connection, Destination } from "../connection";
-import type { Errand, OpenPage } from "../errand";
+import type { Errand, OpenPage, Report } from "../errand";
 import { CopyCitation } from "./copy-citation";
 import { DestinationFields, TagsField } from "./filing-fields";
 import { ReportNotice } from "./report-notice";
@@ -36,8 +36,17 @@ export function SaveForm({ connection, page, libraries, lastUsed }: SaveFormProp
   const tags = typedTags ?? report?.tags.join(", ") ?? "";
   const held = useHeldFile(connection, library.id, page, report?.status);
 
-  const start = (kind: Errand["kind"]): void =>
-    send({ kind, connection, page, destination, tags: cleanTags(tags.split(",")) });
+  const start = (kind: Errand["kind"], selection = page.selection): void =>
+    send({
+      kind,
+      connection,
+      page: { ...page, selection },
+      destination,
+      tags: cleanTags(tags.split(",")),
+    });
+  // What went partly well lacks only its PDF. Other words may have been selected since.
+  const retry = ({ status, kind, selection }: Report): void =>
+    start(status === "partly" ? "save" : kind, selection);
   const stateOf = (kind: Errand["kind"]): { busy: boolean; disabled: boolean } => ({
     busy: report?.status === "working" && report.kind === kind,
     disabled: report?.status === "working" || folders.isPending,
@@ -64,11 +73,7 @@ export function SaveForm({ connection, page, libraries, lastUsed }: SaveFormProp
       <TagsField value={tags} onChange={setTypedTags} known={knownTags} />
 
       {report && (
-        <ReportNotice
-          report={report}
-          origin={connection.origin}
-          onRetry={() => start(report.kind)}
-        />
+        <ReportNotice report={report} origin={connection.origin} onRetry={() => retry(report)} />
       )}
 
       <div className="grid grid-cols-2 gap-2">
