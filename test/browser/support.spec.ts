@@ -47,7 +47,7 @@ test("the launcher docks, takes 5 px as a click, and counts the admins' replies"
   const desk = await (await browser.newContext()).newPage();
   await signInPage(desk, site, await site.person({ isAdmin: true }));
   await desk.goto("/admin/inbox");
-  await desk.getByRole("button", { name: "Can I import from Zotero?" }).click();
+  await desk.getByRole("radio", { name: "Can I import from Zotero?" }).click();
   await desk.getByLabel("Your reply").fill("Yes, with the PDFs.");
   await desk.getByRole("button", { name: "Send" }).click();
   await expect(desk.getByRole("log")).toContainText("with the PDFs");

@@ -14,8 +14,8 @@ export function AdminArea({ children }: { children: ReactNode }): ReactNode {
   }));
 
   return (
-    // The launcher shows on these pages, and must not cover a last row.
-    <TabbedArea name="Admin" pages={pages} className="pb-22">
+    // The launcher shows on these pages, and must cover neither a last row nor the focus.
+    <TabbedArea name="Admin" pages={pages} className="pb-22 [&_button]:scroll-mb-22">
       {children}
     </TabbedArea>
   );

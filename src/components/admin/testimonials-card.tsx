@@ -2,7 +2,7 @@
 
 import type { ReactNode } from "react";
 import { TestimonialStatus } from "@/components/support/testimonial-status";
-import { Button } from "@/components/ui/button";
+import { AnswerButtons } from "@/components/ui/answer-buttons";
 import { Card } from "@/components/ui/card";
 import { PagedTable, type Column } from "@/components/ui/table";
 import { useAdminAction } from "@/hooks/admin/use-admin-action";
@@ -15,27 +15,14 @@ function Verdicts({ id, status }: SentTestimonial): ReactNode {
   const { mutate, isPending } = useAdminAction(reviewTestimonial);
 
   return (
-    <div className="flex justify-end gap-2">
-      {status !== "declined" && (
-        <Button
-          variant="outline"
-          size="sm"
-          disabled={isPending}
-          onClick={() => mutate({ params: { id }, body: { status: "declined" } })}
-        >
-          {status === "approved" ? "Take down" : "Decline"}
-        </Button>
-      )}
-      {status !== "approved" && (
-        <Button
-          size="sm"
-          disabled={isPending}
-          onClick={() => mutate({ params: { id }, body: { status: "approved" } })}
-        >
-          Approve
-        </Button>
-      )}
-    </div>
+    <AnswerButtons
+      no={status !== "declined" && (status === "approved" ? "Take down" : "Decline")}
+      yes={status !== "approved" && "Approve"}
+      isPending={isPending}
+      onAnswer={(isYes) =>
+        mutate({ params: { id }, body: { status: isYes ? "approved" : "declined" } })
+      }
+    />
   );
 }
 

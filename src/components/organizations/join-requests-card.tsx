@@ -1,7 +1,7 @@
 import { format } from "date-fns";
 import type { ReactNode } from "react";
 import { PersonRow } from "@/components/sharing/person-row";
-import { Button } from "@/components/ui/button";
+import { AnswerButtons } from "@/components/ui/answer-buttons";
 import { Card } from "@/components/ui/card";
 import { Switch } from "@/components/ui/switch";
 import { useAction } from "@/hooks/api/use-action";
@@ -34,12 +34,12 @@ function RequestRow({ organization, request }: RequestRowProps): ReactNode {
       name={fullName(request)}
       detail={`${request.email} · asked on ${format(request.createdAt, "d MMM")}`}
     >
-      <Button variant="ghost" size="sm" disabled={isPending} onClick={() => answer(false)}>
-        Decline
-      </Button>
-      <Button size="sm" disabled={isPending} onClick={mustBuySeat ? orderSeat : () => answer(true)}>
-        {mustBuySeat ? "Add a seat and accept" : "Accept"}
-      </Button>
+      <AnswerButtons
+        no="Decline"
+        yes={mustBuySeat ? "Add a seat and accept" : "Accept"}
+        isPending={isPending}
+        onAnswer={(isYes) => (isYes && mustBuySeat ? orderSeat() : answer(isYes))}
+      />
     </PersonRow>
   );
 }

@@ -37,7 +37,7 @@ export function InvitedRows({ subject }: { subject: Subject }): ReactNode {
         <Button
           variant="ghost"
           size="sm"
-          disabled={resend.isPending}
+          busy={resend.isPending && resend.variables.body.email === email}
           onClick={() => resend.mutate({ params, body: { email, role } })}
         >
           Send again

@@ -1,4 +1,5 @@
-import type { ComponentProps, ReactNode } from "react";
+import type { ComponentProps, MouseEvent, ReactNode } from "react";
+import { showError } from "@/hooks/api/show-error";
 import { cn } from "@/lib/class-names";
 import { Button } from "./button";
 import { Loaded } from "./loaded";
@@ -71,11 +72,21 @@ export function Table<Row extends { id: string }>({
 export type Pages<Row> = ComponentProps<typeof Loaded<Row[]>>["query"] & {
   hasNextPage: boolean;
   isFetchingNextPage: boolean;
-  fetchNextPage: () => unknown;
+  fetchNextPage: () => Promise<{ error: Error | null }>;
 };
 
 export function ShowMore({ list }: { list: Pages<unknown> }): ReactNode {
   if (!list.hasNextPage) return null;
+
+  async function extend({ detail, currentTarget }: MouseEvent): Promise<void> {
+    // The new rows come before this button, so a keyboard goes on from the last of the old ones.
+    const controls =
+      currentTarget.previousElementSibling?.querySelectorAll<HTMLElement>("a, button");
+    if (detail === 0) controls?.[controls.length - 1]?.focus();
+
+    const { error } = await list.fetchNextPage();
+    if (error) showError(error);
+  }
 
   return (
     <Button
@@ -83,7 +94,7 @@ export function ShowMore({ list }: { list: Pages<unknown> }): ReactNode {
       size="sm"
       className="self-center"
       busy={list.isFetchingNextPage}
-      onClick={() => list.fetchNextPage()}
+      onClick={extend}
     >
       Show more
     </Button>

@@ -10,7 +10,7 @@ import { ShowMore } from "@/components/ui/table";
 import { Moment } from "@/components/ui/moment";
 import { useApiList } from "@/hooks/api/use-api-list";
 import { listInbox } from "@/lib/admin/endpoints";
-import type { InboxThread } from "@/lib/admin/overview";
+import { ThreadList } from "./thread-list";
 import { ThreadView } from "./thread-view";
 
 const SHELVES = [
@@ -23,22 +23,6 @@ export function Inbox(): ReactNode {
   const [shelf, setShelf] = useQueryState("show", SHELF);
   const [chosenId, choose] = useQueryState("thread");
   const threads = useApiList(listInbox, { query: { open: shelf === "open" } });
-
-  const row = ({ id, name, preview, updatedAt }: InboxThread): ReactNode => (
-    <button
-      key={id}
-      type="button"
-      aria-current={id === chosenId}
-      onClick={() => choose(id)}
-      className="rounded-nav p-2.5 text-left hover:bg-wash aria-[current=true]:bg-amber-wash"
-    >
-      <span className="flex items-baseline justify-between gap-2 text-xs whitespace-nowrap text-muted">
-        <span className="truncate text-compact font-medium text-ink">{name}</span>{" "}
-        <Moment at={updatedAt} />
-      </span>
-      <span className="line-clamp-2 text-xs wrap-anywhere text-muted">{preview}</span>
-    </button>
-  );
 
   return (
     <div className="flex h-[calc(100dvh-13.25rem)] min-h-96 overflow-hidden sheet rounded-card">
@@ -54,7 +38,7 @@ export function Inbox(): ReactNode {
           <Loaded query={threads}>
             {(all) =>
               all.length > 0 ? (
-                all.map(row)
+                <ThreadList threads={all} chosenId={chosenId} onChoose={choose} />
               ) : (
                 <p className="p-6 text-center text-muted">No {shelf} threads.</p>
               )

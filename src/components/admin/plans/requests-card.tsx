@@ -2,7 +2,7 @@
 
 import type { ReactNode } from "react";
 import { NoRows, Person } from "@/components/admin/cells";
-import { Button } from "@/components/ui/button";
+import { AnswerButtons } from "@/components/ui/answer-buttons";
 import { Card } from "@/components/ui/card";
 import { PagedTable, type Column } from "@/components/ui/table";
 import { Moment } from "@/components/ui/moment";
@@ -17,16 +17,7 @@ function Answers({ id }: { id: string }): ReactNode {
   const { mutate, isPending } = useAdminAction(answerUpgradeRequest);
   const answer = (grant: boolean): void => mutate({ params: { id }, body: { grant } });
 
-  return (
-    <div className="flex justify-end gap-2">
-      <Button variant="outline" size="sm" disabled={isPending} onClick={() => answer(false)}>
-        Decline
-      </Button>
-      <Button size="sm" disabled={isPending} onClick={() => answer(true)}>
-        Grant
-      </Button>
-    </div>
-  );
+  return <AnswerButtons no="Decline" yes="Grant" isPending={isPending} onAnswer={answer} />;
 }
 
 const COLUMNS: Column<UpgradeRequest>[] = [
