@@ -1,13 +1,14 @@
 "use client";
 
+import { ScrollText } from "lucide-react";
 import type { ReactNode } from "react";
 import { Card } from "@/components/ui/card";
+import { EmptyState } from "@/components/ui/empty-state";
 import { PagedTable, type Column } from "@/components/ui/table";
 import { useApiList } from "@/hooks/api/use-api-list";
 import { listAdminActions } from "@/lib/admin/endpoints";
 import type { AdminAction } from "@/lib/admin/overview";
 import { formatDayAndTime } from "@/lib/text/dates";
-import { NoRows } from "./cells";
 
 const COLUMNS: Column<AdminAction>[] = [
   {
@@ -38,7 +39,13 @@ export function RecordCard(): ReactNode {
         label="Record"
         list={useApiList(listAdminActions, {})}
         columns={COLUMNS}
-        empty={<NoRows>Nothing has been done yet.</NoRows>}
+        empty={
+          <EmptyState
+            icon={ScrollText}
+            title="Nothing has been done yet"
+            description="Grants, licences, codes and changes of role will appear here."
+          />
+        }
       />
     </Card>
   );

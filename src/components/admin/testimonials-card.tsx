@@ -1,15 +1,17 @@
 "use client";
 
+import { Quote } from "lucide-react";
 import type { ReactNode } from "react";
 import { TestimonialStatus } from "@/components/support/testimonial-status";
 import { AnswerButtons } from "@/components/ui/answer-buttons";
 import { Card } from "@/components/ui/card";
+import { EmptyState } from "@/components/ui/empty-state";
 import { PagedTable, type Column } from "@/components/ui/table";
 import { useAdminAction } from "@/hooks/admin/use-admin-action";
 import { useApiList } from "@/hooks/api/use-api-list";
 import { listSentTestimonials, reviewTestimonial } from "@/lib/admin/endpoints";
 import type { SentTestimonial } from "@/lib/admin/overview";
-import { Day, NoRows } from "./cells";
+import { Day } from "./cells";
 
 function Verdicts({ id, status }: SentTestimonial): ReactNode {
   const { mutate, isPending } = useAdminAction(reviewTestimonial);
@@ -53,7 +55,13 @@ export function TestimonialsCard(): ReactNode {
         label="Testimonials"
         list={useApiList(listSentTestimonials, {})}
         columns={COLUMNS}
-        empty={<NoRows>Nobody has sent one yet.</NoRows>}
+        empty={
+          <EmptyState
+            icon={Quote}
+            title="No testimonials yet"
+            description="Users send them from their profile."
+          />
+        }
       />
     </Card>
   );

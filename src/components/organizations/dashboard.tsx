@@ -10,6 +10,7 @@ import { JoinRequestsCard } from "./join-requests-card";
 import { MembersCard } from "./members-card";
 import { SeatWarning } from "./seat-warning";
 import { SeatsCard } from "./seats-card";
+import { VisibilityCard } from "./visibility-card";
 
 export function Dashboard({ organization }: { organization: Organization }): ReactNode {
   const { id, role } = organization;
@@ -35,8 +36,9 @@ export function Dashboard({ organization }: { organization: Organization }): Rea
             />
           </div>
 
-          <MembersCard organization={organization} />
           {role !== "view" && <JoinRequestsCard organization={organization} />}
+          <MembersCard organization={organization} />
+          {role !== "view" && <VisibilityCard organization={organization} />}
           <UsageChart days={days} />
         </>
       )}

@@ -3,16 +3,11 @@ import type { ReactNode } from "react";
 import { PersonRow } from "@/components/sharing/person-row";
 import { AnswerButtons } from "@/components/ui/answer-buttons";
 import { Card } from "@/components/ui/card";
-import { Switch } from "@/components/ui/switch";
 import { useAction } from "@/hooks/api/use-action";
 import { useApiList } from "@/hooks/api/use-api-list";
 import { useSeatOrder } from "@/hooks/organizations/use-seat-order";
 import { fullName } from "@/lib/accounts/account";
-import {
-  answerJoinRequest,
-  listJoinRequests,
-  updateOrganization,
-} from "@/lib/organizations/endpoints";
+import { answerJoinRequest, listJoinRequests } from "@/lib/organizations/endpoints";
 import type { JoinRequest, Organization } from "@/lib/organizations/organization";
 
 interface RequestRowProps {
@@ -44,36 +39,19 @@ function RequestRow({ organization, request }: RequestRowProps): ReactNode {
   );
 }
 
+/** Shown only while someone waits for an answer. */
 export function JoinRequestsCard({ organization }: { organization: Organization }): ReactNode {
-  const { id, domain, searchable } = organization;
-  const { data: requests = [] } = useApiList(listJoinRequests, { params: { id } }, { whole: true });
-  const update = useAction(updateOrganization, { refresh: ["/organizations/own"] });
-
-  if (!domain)
-    return (
-      <Card
-        title="Requests to join"
-        description="This organization was made with an address at a public mail provider, so people join it by invitation only."
-      />
-    );
+  const params = { id: organization.id };
+  const { data: requests = [] } = useApiList(listJoinRequests, { params }, { whole: true });
+  if (requests.length === 0) return null;
 
   return (
     <Card title="Requests to join">
-      <Switch
-        label={`Let people at ${domain} find this organization`}
-        hint="Anyone with a verified address there sees its name, and can ask to join."
-        checked={searchable}
-        onCheckedChange={(checked) =>
-          update.mutate({ params: { id }, body: { searchable: checked } })
-        }
-      />
-      {requests.length > 0 && (
-        <ul className="divide-y rounded-nav border">
-          {requests.map((request) => (
-            <RequestRow key={request.userId} organization={organization} request={request} />
-          ))}
-        </ul>
-      )}
+      <ul className="divide-y rounded-nav border">
+        {requests.map((request) => (
+          <RequestRow key={request.userId} organization={organization} request={request} />
+        ))}
+      </ul>
     </Card>
   );
 }

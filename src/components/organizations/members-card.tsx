@@ -1,6 +1,7 @@
-import type { ReactNode } from "react";
+import { useState, type ReactNode } from "react";
 import { InvitedRows } from "@/components/sharing/invited-rows";
 import { Card } from "@/components/ui/card";
+import { SearchInput } from "@/components/ui/input";
 import { Instalments } from "@/components/ui/instalments";
 import { Loaded } from "@/components/ui/loaded";
 import { Table, type Column } from "@/components/ui/table";
@@ -9,8 +10,19 @@ import { useApiList } from "@/hooks/api/use-api-list";
 import { listColleagues } from "@/lib/organizations/endpoints";
 import { USAGE_DAYS, type Colleague, type Organization } from "@/lib/organizations/organization";
 import { ownerFirst } from "@/lib/sharing/membership";
+import { withoutAccents } from "@/lib/text/accents";
 import { formatSize } from "@/lib/text/quantities";
 import { NameCell, RemoveCell, RoleCell, SeatCell } from "./member-cells";
+
+/** A shorter list is taken in at a glance. */
+const SEARCH_FROM_MEMBERS = 10;
+
+function matches({ first, last, email }: Colleague, typed: string): boolean {
+  const known = withoutAccents(`${first} ${last} ${email}`.toLowerCase());
+  return withoutAccents(typed.toLowerCase())
+    .split(" ")
+    .every((word) => known.includes(word));
+}
 
 function columnsFor(organization: Organization): Column<Colleague>[] {
   return [
@@ -55,15 +67,27 @@ export function MembersCard({ organization }: { organization: Organization }): R
     { params: { id }, query: { limit: LIMITS.listItems } },
     { whole: true },
   );
+  const [typed, setTyped] = useState("");
+  const found = roster.data?.filter((member) => matches(member, typed)).sort(ownerFirst);
 
   return (
     <Card
       title="People"
       description={`Credits and queries are for the last ${USAGE_DAYS} days. Nobody here sees another’s papers, chats or documents.`}
+      actions={
+        (typed || organization.memberCount >= SEARCH_FROM_MEMBERS) && (
+          <SearchInput
+            placeholder="Find by name or email"
+            className="w-64"
+            value={typed}
+            onChange={({ target }) => setTyped(target.value)}
+          />
+        )
+      }
     >
-      <Loaded query={roster}>
+      <Loaded query={{ ...roster, data: found }}>
         {(members) => (
-          <Instalments items={members.toSorted(ownerFirst)} size={25}>
+          <Instalments items={members} size={25}>
             {(shown) => (
               <Table
                 label="People"
@@ -74,6 +98,7 @@ export function MembersCard({ organization }: { organization: Organization }): R
           </Instalments>
         )}
       </Loaded>
+      {found?.length === 0 && <p className="text-center text-muted">Nobody matches.</p>}
 
       {role !== "view" && (
         <ul

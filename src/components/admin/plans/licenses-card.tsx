@@ -1,12 +1,13 @@
 "use client";
 
-import { Plus } from "lucide-react";
+import { KeyRound, Plus } from "lucide-react";
 import { useQueryState } from "nuqs";
 import { useState, type ReactNode } from "react";
 import { Day, NoRows } from "@/components/admin/cells";
 import { Badge } from "@/components/ui/badge";
 import { Button } from "@/components/ui/button";
 import { Card } from "@/components/ui/card";
+import { EmptyState } from "@/components/ui/empty-state";
 import { SearchInput } from "@/components/ui/input";
 import { PagedTable, type Column } from "@/components/ui/table";
 import { PLANS } from "@/config/plans";
@@ -82,7 +83,17 @@ export function LicensesCard(): ReactNode {
         label="Licences"
         list={licenses}
         columns={COLUMNS}
-        empty={<NoRows>{typed ? "No licence matches." : "No licences yet."}</NoRows>}
+        empty={
+          typed ? (
+            <NoRows>No licence matches.</NoRows>
+          ) : (
+            <EmptyState
+              icon={KeyRound}
+              title="No licences yet"
+              description="Make some, and give each buyer a code to redeem."
+            />
+          )
+        }
       />
       {isCreating && <NewLicensesDialog onClose={() => setCreating(false)} />}
     </Card>

@@ -1,12 +1,13 @@
 "use client";
 
 import { isPast } from "date-fns";
-import { Plus } from "lucide-react";
+import { Plus, Ticket } from "lucide-react";
 import { useState, type ReactNode } from "react";
-import { Day, NoRows } from "@/components/admin/cells";
+import { Day } from "@/components/admin/cells";
 import { Badge } from "@/components/ui/badge";
 import { Button } from "@/components/ui/button";
 import { Card } from "@/components/ui/card";
+import { EmptyState } from "@/components/ui/empty-state";
 import { PagedTable, type Column } from "@/components/ui/table";
 import { useApiList } from "@/hooks/api/use-api-list";
 import { endPromoCode, getPromoCodes } from "@/lib/admin/endpoints";
@@ -67,7 +68,13 @@ export function PromoCodesCard(): ReactNode {
         label="Promo codes"
         list={useApiList(getPromoCodes, {})}
         columns={COLUMNS}
-        empty={<NoRows>No codes yet.</NoRows>}
+        empty={
+          <EmptyState
+            icon={Ticket}
+            title="No codes yet"
+            description="Make one to hand out credits or a lifetime tier, as at a workshop."
+          />
+        }
       />
       {isCreating && <NewPromoCodeDialog onClose={() => setCreating(false)} />}
     </Card>
