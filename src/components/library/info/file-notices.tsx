@@ -3,11 +3,7 @@ import type { ReactNode } from "react";
 import { GuessMark } from "@/components/library/guess-mark";
 import { Button } from "@/components/ui/button";
 import { Callout } from "@/components/ui/callout";
-import { TENTHS_PER_CREDIT } from "@/config/plans";
-import { useAccount } from "@/hooks/accounts/use-account";
-import { offerUpgrade } from "@/hooks/billing/dialogs";
-import { useOpenLibrary } from "@/hooks/library/use-open-library";
-import { useRetry } from "@/hooks/library/use-retry";
+import { useRemedy } from "@/hooks/library/use-remedy";
 import { INDEXING_LABELS, stuckAttachment, type LibraryFile } from "@/lib/library/file";
 
 interface FileNoticesProps {
@@ -18,17 +14,8 @@ interface FileNoticesProps {
 
 /** What a file needs from its user. */
 export function FileNotices({ file, readOnly, onConfirm }: FileNoticesProps): ReactNode {
-  const retry = useRetry();
+  const remedy = useRemedy(file);
   const stuck = stuckAttachment(file);
-  const { credits } = useAccount();
-  const { library } = useOpenLibrary();
-
-  const lacksCredits =
-    stuck?.indexingStatus === "unindexed" &&
-    library.role === "owner" &&
-    (credits ?? Infinity) < (stuck.pageCount ?? 1) / TENTHS_PER_CREDIT;
-  const offerCredits = (): boolean =>
-    offerUpgrade({ upgrade: "general_upgrade", code: "insufficient_credits" });
 
   const button = (label: string, onClick: () => void): ReactNode =>
     !readOnly && (
@@ -45,11 +32,7 @@ export function FileNotices({ file, readOnly, onConfirm }: FileNoticesProps): Re
       {stuck && (
         <Callout
           tone={stuck.indexingStatus === "failed" ? "danger" : "amber"}
-          action={
-            lacksCredits
-              ? button("Get credits", offerCredits)
-              : button("Retry", () => retry([file]))
-          }
+          action={button(remedy.label, remedy.run)}
         >
           {!stuck.isPrimary && <span className="wrap-anywhere">{stuck.name}: </span>}
           {stuck.indexingMessage ?? INDEXING_LABELS[stuck.indexingStatus]}

@@ -2,15 +2,15 @@ import { Check, CircleAlert } from "lucide-react";
 import type { ReactNode } from "react";
 import { Progress } from "@/components/ui/progress";
 import { Tooltip } from "@/components/ui/tooltip";
-import { useRetry } from "@/hooks/library/use-retry";
+import { useRemedy } from "@/hooks/library/use-remedy";
 import { cn } from "@/lib/class-names";
 import { INDEXING_LABELS, type LibraryFile } from "@/lib/library/file";
 
 /** In a narrow column, only screen readers get the words. */
 const WORDS = "@max-[4rem]:sr-only";
 
-function RetryButton({ file }: { file: LibraryFile }): ReactNode {
-  const retry = useRetry();
+function RemedyButton({ file }: { file: LibraryFile }): ReactNode {
+  const remedy = useRemedy(file);
   const label = INDEXING_LABELS[file.indexingStatus];
 
   return (
@@ -18,18 +18,18 @@ function RetryButton({ file }: { file: LibraryFile }): ReactNode {
       <button
         type="button"
         tabIndex={-1}
-        aria-label={`${label}. Retry`}
+        aria-label={`${label}. ${remedy.label}`}
         onClick={(event) => {
           event.stopPropagation();
-          retry([file]);
+          remedy.run();
         }}
         className={cn(
-          "flex h-6 min-w-6 items-center gap-1.5 text-xs font-medium hover:underline",
+          "flex h-6 min-w-6 items-center gap-1.5 text-xs font-medium whitespace-nowrap hover:underline",
           file.indexingStatus === "failed" ? "text-danger" : "text-amber-ink",
         )}
       >
-        <CircleAlert className="size-3.5" />
-        <span className={WORDS}>Retry</span>
+        <CircleAlert className="size-3.5 shrink-0" />
+        <span className={WORDS}>{remedy.label}</span>
       </button>
     </Tooltip>
   );
@@ -47,7 +47,7 @@ export function StatusCell({ file }: { file: LibraryFile }): ReactNode {
     );
   }
 
-  if (file.indexingStatus !== "completed") return <RetryButton file={file} />;
+  if (file.indexingStatus !== "completed") return <RemedyButton file={file} />;
 
   return (
     <span className="flex items-center gap-1.5 text-xs">
