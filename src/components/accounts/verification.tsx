@@ -33,6 +33,10 @@ export function Verification({ token }: { token: string }): ReactNode {
     <EntryCard
       rubric="Verify your email"
       title={error ? "That did not work" : "One moment"}
+      description={
+        error?.status === 422 &&
+        "A link works only once. If you have opened this one before, just sign in."
+      }
       footer={
         <>
           Already verified? <TextLink href="/login">Sign in</TextLink>

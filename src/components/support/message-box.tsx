@@ -1,4 +1,4 @@
-import type { FormEvent, ReactNode } from "react";
+import { useRef, type FormEvent, type ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { Callout } from "@/components/ui/callout";
 import { Textarea } from "@/components/ui/input";
@@ -22,9 +22,12 @@ export function MessageBox({
   onSend,
 }: MessageBoxProps): ReactNode {
   const [text, setText] = useRemembered(`support-draft:${draftName}`, "");
+  const box = useRef<HTMLTextAreaElement>(null);
 
   function submit(event: FormEvent): void {
     event.preventDefault();
+    // Send is disabled once the box is empty, and would drop the focus.
+    box.current!.focus();
     if (text.trim() && !sending.isPending) onSend(text, { onSuccess: () => setText("") });
   }
 
@@ -32,6 +35,7 @@ export function MessageBox({
     <form onSubmit={submit} className="flex flex-col gap-2 border-t p-3">
       {sending.error && <Callout tone="danger">{sending.error.message}</Callout>}
       <Textarea
+        ref={box}
         dir="auto"
         aria-label={label}
         placeholder={label}
