@@ -36,6 +36,12 @@ export interface ReadingPage extends Span {
   wordRects: Float32Array;
 }
 
+/** A number that is printed raised, and in the text looks like any other. */
+export interface Raised extends Span {
+  /** It may be an exponent or a mass. Any other cites a source, so a quotation can leave it out. */
+  mayBeWording?: boolean;
+}
+
 /** What every format's reader makes of an attachment. */
 export interface Reading {
   /** In reading order, without running heads or line-end hyphens. A blank line parts blocks. */
@@ -45,8 +51,7 @@ export interface Reading {
   pages: ReadingPage[];
   /** Whether the pages are drawn (PDF, images) and so have words with rectangles. */
   drawn: boolean;
-  /** Reference numbers that are printed raised, and in the text look like any other number. */
-  raised?: Span[];
+  raised?: Raised[];
 }
 
 /** A stored page, with its own part of the text. */

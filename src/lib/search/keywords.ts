@@ -14,6 +14,8 @@ export interface Keyword {
 
 const MAX_KEYWORDS = 12;
 const MIN_ROOT_LETTERS = 4;
+/** A long phrase is picked out well enough by its first words. */
+const PARTS_LOOKED_UP = 6;
 
 /** The beginning that a word shares with its other forms: "graz" for "grazing", "stud" for "studies". */
 function rootOf({ text }: Word, { bySpelling }: Stems): string {
@@ -58,7 +60,7 @@ export function keywordsNeeded(keywords: Keyword[]): number {
 }
 
 /** In scripts without capitals, a keyword may also stand inside a word. */
-export function beginsWord({ parts }: Pick<Keyword, "parts">): boolean {
+function beginsWord({ parts }: Pick<Keyword, "parts">): boolean {
   return /^[\p{LC}\d]/u.test(parts[0]);
 }
 
@@ -68,6 +70,16 @@ export function keywordPattern({ parts, quoted }: Keyword): string {
   const edge = beginsWord({ parts }) ? "\\y" : "";
 
   return `${edge}${body}${quoted ? edge : ""}`;
+}
+
+/**
+ * For each part of a keyword, the ways in which a word of the text may start so as to hold it:
+ * "sea wall" is also found as "seawall".
+ */
+export function wordStartsOf({ parts }: Keyword): string[][] {
+  return parts
+    .slice(0, PARTS_LOOKED_UP)
+    .map((_, last) => parts.slice(0, last + 1).map((_, first, run) => run.slice(first).join("")));
 }
 
 export function findKeyword(words: Word[], { parts, quoted }: Keyword): Span[] {

@@ -5,10 +5,12 @@ import { titleOf } from "@/lib/library/titles";
 import type { Anchor } from "@/lib/reader/anchor";
 import { readerLink } from "@/lib/reader/links";
 import { pageReference } from "@/lib/reader/page-reference";
+import { printedQuote } from "@/lib/reader/raised";
 import { keywordSnippet } from "@/lib/search/snippets";
 import { withCurrentLabels } from "@/server/reader/page-labels";
 import { isSelected } from "@/server/search/scope";
-import { captionOf, matching, type Finder } from "./finder";
+import { findByKeywords } from "./by-keywords";
+import { captionOf, type Finder } from "./finder";
 
 interface Row {
   id: string;
@@ -19,24 +21,21 @@ interface Row {
   cslItem: CslItem;
 }
 
+const WITH_FILES = sql`annotations
+  join attachments on attachments.id = annotations.attachment_id
+  join files on files.id = attachments.file_id`;
+
 export const findAnnotations: Finder = async (db, user, hunt) => {
-  const { rows } = await sql<Row>`
-    with own as materialized (
-      select annotations.id, files.id as file_id
-      from files
-      join attachments on attachments.file_id = files.id
-      join annotations on annotations.attachment_id = attachments.id and deleted_at is null
-      where ${isSelected(user, hunt)}
-    )
-    select annotations.id, anchor, comment, file_id, files.name, csl_item
-    from own
-    cross join lateral (select text from folded_annotations where id = own.id offset 0) as folded
-    ${matching(sql`folded.text`, hunt.keywords)}
-    join annotations using (id)
-    join files on files.id = own.file_id
-    order by matched desc, annotations.created_at desc, annotations.id
-    limit ${hunt.limit} offset ${hunt.offset}
-  `.execute(db);
+  const rows = await findByKeywords<Row>(db, hunt, {
+    holding: (starts) => sql`select id from folded_annotations where starts @@ ${starts}`,
+    visible: sql`
+      select annotations.id, annotations.created_at as moment from ${WITH_FILES}
+      where deleted_at is null and ${isSelected(user, hunt)}`,
+    parts: sql`select 0 as position, text from folded_annotations where id = candidate.id`,
+    shown: sql`
+      select annotations.id, anchor, comment, file_id, files.name, csl_item from ${WITH_FILES}
+      where annotations.id = found.id`,
+  });
 
   const excerpts = await withCurrentLabels(
     db,
@@ -45,7 +44,7 @@ export const findAnnotations: Finder = async (db, user, hunt) => {
 
   return rows.map((row, index) => {
     const excerpt = excerpts[index];
-    const quote = row.anchor.quote && `“${row.anchor.quote.replace(/\s+/g, " ")}”`;
+    const quote = row.anchor.quote && `“${printedQuote(row.anchor).replace(/\s+/g, " ")}”`;
 
     return {
       id: row.id,

@@ -3,10 +3,11 @@ import { byline, familyName } from "@/lib/citations/byline";
 import type { CslItem } from "@/lib/citations/csl";
 import { libraryLink } from "@/lib/library/links";
 import { sourceOf, titleOf, withoutMarkup } from "@/lib/library/titles";
-import { beginsWord, keywordPattern, type Keyword } from "@/lib/search/keywords";
+import { keywordPattern, type Keyword } from "@/lib/search/keywords";
 import { keywordSnippet, markKeywords } from "@/lib/search/snippets";
 import type { Db } from "@/server/db/connection";
 import { isSelected, reachOf } from "@/server/search/scope";
+import { startsQuery } from "./by-keywords";
 import { captionOf, type Finder, type Hunt } from "./finder";
 
 interface Row {
@@ -37,12 +38,11 @@ function hasInLabel(libraryIds: string[], { keywords }: Hunt): RawBuilder<boolea
 }
 
 function mayHaveInProse(libraryIds: string[], { keywords }: Hunt): RawBuilder<boolean> {
-  const starts = keywords.filter(beginsWord).map(({ parts }) => parts[0]);
-  if (starts.length === 0) return sql`library_id = any(${libraryIds})`;
+  const starts = keywords.map((keyword) => startsQuery(keyword));
 
   return sql`id = any(array(
     select file_id from prose_words
-    where library_id = any(${libraryIds}) and starts @@ prose_query(${starts.join(" ")})
+    where library_id = any(${libraryIds}) and starts @@ (${sql.join(starts, sql` && `)})
   ))`;
 }
 
