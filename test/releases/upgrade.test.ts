@@ -65,6 +65,12 @@ describe.for(RECORDINGS)("%s, after today's migrations", (file) => {
       Buffer.from(await (await download(`/files/${found.fileId}/content`)).arrayBuffer()),
     ).toEqual(caseFile("reading/annotations-already-in-pdf/input.pdf"));
 
+    expect((await call("POST /search", { query: '"by"' })).items).not.toEqual([]);
+    const everything = (await call("POST /search/everything", { query: "salinity" })).items;
+    expect(everything.map(({ kind }) => kind)).toEqual(
+      expect.arrayContaining(["annotations", "chats", "documents"]),
+    );
+
     const [{ id }] = (await call("GET /documents?q=Draft")).items;
     const { findings } = await call(`POST /documents/${id}/check`, {});
     expect(findings.filter(({ kind }) => kind !== "incomplete_reference")).toEqual([]);

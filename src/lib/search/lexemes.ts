@@ -73,14 +73,9 @@ export function isStopWord({ text }: Word, { bySpelling }: Stems): boolean {
   return !bySpelling.get(text) && !isSyllable(text) && !LETTERS_THAT_COUNT.has(text);
 }
 
-/** Stop words that stand side by side, as one lexeme each. By these the index finds "to be or not to be". */
-export function stopWordPairs(words: Word[], stems: Stems): { lexeme: string; at: number }[] {
-  return words.slice(1).flatMap((second, at) => {
-    const first = words[at];
-    if (!isStopWord(first, stems) || !isStopWord(second, stems)) return [];
-
-    return { lexeme: withoutAccents(`${first.text} ${second.text}`), at };
-  });
+/** What a stop word is indexed under, or two that stand side by side. It names no language. */
+export function stopLexeme(...words: Word[]): string {
+  return withoutAccents(words.map(({ text }) => text).join(" "));
 }
 
 /** A lexeme as it is written in a tsvector or a tsquery. */

@@ -1,16 +1,15 @@
-import { eachLexeme, quoteLexeme, stopWordPairs, type Stems } from "./lexemes";
+import { eachLexeme, isStopWord, quoteLexeme, stopLexeme, type Stems } from "./lexemes";
 import type { Word } from "./words";
 
 /** A passage's words are numbered from here. The positions before it are its headings'. */
 export const BODY_POSITION = 120;
 const MAX_HEADING_WORDS = 100;
 
-/** Each lexeme of a passage, with its positions. */
+/** Each lexeme of a passage, with its positions. A single stop word is kept without them. */
 export type Vector = Map<string, number[]>;
 
 export function toVector(heading: Word[], body: Word[], stems: Stems): Vector {
   const vector: Vector = new Map();
-  const lastHeadings = heading.slice(-MAX_HEADING_WORDS);
 
   function add(lexeme: string, position: number): void {
     const positions = vector.get(lexeme);
@@ -19,18 +18,29 @@ export function toVector(heading: Word[], body: Word[], stems: Stems): Vector {
     else vector.set(lexeme, [position]);
   }
 
-  eachLexeme(lastHeadings, stems, (lexeme, _, at) => add(lexeme, 1 + at));
-  eachLexeme(body, stems, (lexeme, _, at) => add(lexeme, BODY_POSITION + at));
+  function addWords(words: Word[], first: number): void {
+    eachLexeme(words, stems, (lexeme, _, at) => add(lexeme, first + at));
 
-  for (const { lexeme, at } of stopWordPairs(lastHeadings, stems)) add(lexeme, 1 + at);
-  for (const { lexeme, at } of stopWordPairs(body, stems)) add(lexeme, BODY_POSITION + at);
+    // Only quoted phrases look for stop words. Their pairs pick out "to be or not to be".
+    const stops = words.map((word) => isStopWord(word, stems));
+    words.forEach((word, at) => {
+      if (stops[at]) vector.set(stopLexeme(word), []);
+      if (stops[at] && stops[at + 1]) add(stopLexeme(word, words[at + 1]), first + at);
+    });
+  }
+
+  addWords(heading.slice(-MAX_HEADING_WORDS), 1);
+  addWords(body, BODY_POSITION);
 
   return vector;
 }
 
 /** In the form that PostgreSQL reads as a tsvector. */
 export function writeVector(vector: Vector): string {
-  return Array.from(vector, ([lexeme, at]) => `${quoteLexeme(lexeme)}:${at.join()}`).join(" ");
+  return Array.from(
+    vector,
+    ([lexeme, at]) => quoteLexeme(lexeme) + (at.length > 0 ? `:${at.join()}` : ""),
+  ).join(" ");
 }
 
 /** Reads tsvectors as PostgreSQL prints them. */

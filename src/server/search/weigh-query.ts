@@ -23,6 +23,8 @@ export interface Asking {
 export interface WeighedQuery extends Query {
   /** The stems of its words, in each language that the files have. */
   stems: Stems[];
+  /** Those of its words' lexemes that some passage of the libraries holds. */
+  held: Set<string>;
   /** How many passages are searched. */
   passageCount: number;
 }
@@ -87,6 +89,7 @@ export async function weighQuery(db: Db, reach: Reach, asking: Asking): Promise<
     answerForm: wording.answerForm,
     spansFiles: reach.attachments?.ids.length !== 1,
     stems: stems.filter(({ language }) => sizeOf(language) > 0),
+    held: new Set(byLexeme.keys()),
     passageCount: reach.attachments?.passageCount ?? library.passages,
   };
 }
