@@ -1,8 +1,8 @@
 import { differenceInCalendarDays } from "date-fns";
 import { Link2 } from "lucide-react";
-import { Fragment, useState, type ReactNode } from "react";
-import { Button } from "@/components/ui/button";
+import { Fragment, useCallback, useState, type ReactNode } from "react";
 import { SearchInput } from "@/components/ui/input";
+import { MoreButton } from "@/components/ui/instalments";
 import { Loaded } from "@/components/ui/loaded";
 import { useApiList } from "@/hooks/api/use-api-list";
 import { useDebounced } from "@/hooks/frame/use-debounced";
@@ -61,6 +61,8 @@ export function ChatList(props: ChatListProps): ReactNode {
   const [typed, setTyped] = useState("");
   const q = useDebounced(typed.trim());
   const chats = useApiList(listChats, { query: { q } }, { keepPrevious: true });
+  const { fetchNextPage } = chats;
+  const showOlder = useCallback(() => fetchNextPage({ cancelRefetch: false }), [fetchNextPage]);
 
   return (
     <nav aria-label="Chats" className="flex w-60 shrink-0 flex-col border-r xxl:w-68">
@@ -74,7 +76,7 @@ export function ChatList(props: ChatListProps): ReactNode {
       <div className="relative min-h-0 flex-1 overflow-y-auto px-3 pb-3">
         <Loaded query={chats}>
           {(all) => (
-            <>
+            <div>
               {all.length === 0 && (
                 <p className="px-2 py-6 text-center text-compact text-muted">
                   {q ? "No chat has this name." : "Your chats will be listed here."}
@@ -88,19 +90,11 @@ export function ChatList(props: ChatListProps): ReactNode {
                   <ChatRow chat={chat} {...props} />
                 </Fragment>
               ))}
-            </>
+            </div>
           )}
         </Loaded>
         {chats.hasNextPage && (
-          <Button
-            variant="ghost"
-            size="sm"
-            className="mt-2 w-full"
-            busy={chats.isFetchingNextPage}
-            onClick={() => chats.fetchNextPage()}
-          >
-            Show older chats
-          </Button>
+          <MoreButton key={chats.data?.length} label="Show older chats" onMore={showOlder} />
         )}
       </div>
     </nav>

@@ -17,21 +17,23 @@ export function SharedConversation({ messages }: { messages: Message[] }): React
   return (
     <div className="@container flex flex-col gap-10">
       <Instalments items={messages} size={20}>
-        {(shown) =>
-          shown.map((message) => (
-            <article key={message.id} className="flex flex-col gap-5">
-              <Speech avatar={<Avatar name="?" />} speaker="Question">
-                <QuestionText>{message.question}</QuestionText>
-              </Speech>
-              <AnswerSpeech message={message}>
-                <SourceTiles message={message} />
-                {message.research?.tool === "none" && (
-                  <ResearchNote research={message.research} citations={[]} />
-                )}
-              </AnswerSpeech>
-            </article>
-          ))
-        }
+        {(shown) => (
+          <div className="contents">
+            {shown.map((message) => (
+              <article key={message.id} className="flex flex-col gap-5">
+                <Speech avatar={<Avatar name="?" />} speaker="Question">
+                  <QuestionText>{message.question}</QuestionText>
+                </Speech>
+                <AnswerSpeech message={message}>
+                  <SourceTiles message={message} />
+                  {message.research?.tool === "none" && (
+                    <ResearchNote research={message.research} citations={[]} />
+                  )}
+                </AnswerSpeech>
+              </article>
+            ))}
+          </div>
+        )}
       </Instalments>
     </div>
   );

@@ -1,5 +1,6 @@
 import { Pencil } from "lucide-react";
-import { useState, type ReactNode } from "react";
+import { useRef, useState, type ReactNode } from "react";
+import { flushSync } from "react-dom";
 import { QuestionText, Speech } from "@/components/assistant/answer/speech";
 import { Avatar } from "@/components/ui/avatar";
 import { Button } from "@/components/ui/button";
@@ -19,6 +20,12 @@ interface AskedQuestionProps {
 export function AskedQuestion({ message, onEdit }: AskedQuestionProps): ReactNode {
   const account = useAccount();
   const [edited, setEdited] = useState<string | null>(null);
+  const editButton = useRef<HTMLButtonElement>(null);
+
+  function cancel(): void {
+    flushSync(() => setEdited(null));
+    editButton.current?.focus();
+  }
 
   function send(): void {
     if (!edited?.trim() || !onEdit) return;
@@ -35,6 +42,7 @@ export function AskedQuestion({ message, onEdit }: AskedQuestionProps): ReactNod
           <QuestionText>{message.question}</QuestionText>
           {onEdit && (
             <IconButton
+              ref={editButton}
               icon={Pencil}
               label="Edit question"
               onClick={() => setEdited(message.question)}
@@ -48,7 +56,7 @@ export function AskedQuestion({ message, onEdit }: AskedQuestionProps): ReactNod
             event.preventDefault();
             send();
           }}
-          onKeyDown={(event) => event.key === "Escape" && setEdited(null)}
+          onKeyDown={(event) => event.key === "Escape" && cancel()}
           className="flex flex-col gap-2"
         >
           <QuestionBox
@@ -60,7 +68,7 @@ export function AskedQuestion({ message, onEdit }: AskedQuestionProps): ReactNod
             className="control py-2"
           />
           <div className="flex justify-end gap-2">
-            <Button variant="outline" size="sm" onClick={() => setEdited(null)}>
+            <Button variant="outline" size="sm" onClick={cancel}>
               Cancel
             </Button>
             <Button type="submit" size="sm" disabled={!edited.trim() || !onEdit}>

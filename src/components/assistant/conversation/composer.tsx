@@ -1,5 +1,5 @@
 import { ArrowUp, Square, X } from "lucide-react";
-import { useEffect, useRef, type ReactNode } from "react";
+import { useEffect, type ReactNode, type RefObject } from "react";
 import { prepareForAnswers } from "@/components/assistant/answer/speech";
 import { ModelPicker } from "@/components/assistant/model-picker";
 import { PromptMenu } from "@/components/assistant/prompts/prompt-menu";
@@ -13,6 +13,8 @@ import { FocusQuote } from "./focus-quote";
 import { QuestionBox } from "./question-box";
 
 interface ComposerProps {
+  /** Gets the question box. */
+  box: RefObject<HTMLTextAreaElement | null>;
   /** Null while the chat is loading. */
   controls: ChatControls | null;
   text: string;
@@ -26,6 +28,7 @@ interface ComposerProps {
 }
 
 export function Composer({
+  box,
   controls,
   text,
   onText,
@@ -36,16 +39,20 @@ export function Composer({
   onStop,
   autoFocus,
 }: ComposerProps): ReactNode {
-  const box = useRef<HTMLTextAreaElement>(null);
   const isReady = useHydrated();
   const canSend = controls !== null && !isAnswering && text.trim() !== "";
 
   useEffect(() => {
     if (isReady && (focus || autoFocus)) box.current?.focus();
-  }, [isReady, focus, autoFocus]);
+  }, [box, isReady, focus, autoFocus]);
 
   function send(): void {
     if (canSend) onSend();
+    box.current?.focus();
+  }
+
+  function stop(): void {
+    onStop();
     box.current?.focus();
   }
 
@@ -96,7 +103,7 @@ export function Composer({
               label="Stop"
               variant="primary"
               className="[&_svg]:size-3 [&_svg]:fill-current"
-              onClick={onStop}
+              onClick={stop}
             />
           ) : (
             <IconButton

@@ -50,6 +50,7 @@ export function Conversation({
   const [unsent, setUnsent] = useState<Asking | null>(null);
 
   const scroller = useRef<HTMLDivElement>(null);
+  const box = useRef<HTMLTextAreaElement>(null);
   const lastCue = useRef<Cue>(undefined);
   const isReady = isLoaded && messages.data !== undefined;
 
@@ -62,6 +63,11 @@ export function Conversation({
     setText("");
     setFocus(null);
     void send({ text: text.trim(), focus });
+  }
+
+  function sendPrompt(prompt: string): void {
+    box.current?.focus();
+    void send({ text: prompt });
   }
 
   const resume = useLatest<Resume>((again) => (again ? send(again) : text.trim() && sendTyped()));
@@ -104,7 +110,7 @@ export function Conversation({
           <Loaded query={messages}>
             {(all) =>
               all.length === 0 ? (
-                <Opening settings={controls.settings} onAsk={(text) => send({ text })} />
+                <Opening settings={controls.settings} onAsk={sendPrompt} />
               ) : (
                 <ExchangeList
                   chatId={place.chatId!}
@@ -123,6 +129,7 @@ export function Conversation({
 
       <div className={`${COLUMN} pb-3 @lg:pb-5`}>
         <Composer
+          box={box}
           controls={isReady ? controls : null}
           text={text}
           onText={setText}

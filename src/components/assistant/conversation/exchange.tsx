@@ -1,5 +1,5 @@
 import { LoaderCircle, RotateCw } from "lucide-react";
-import { memo, type ReactNode } from "react";
+import { memo, useRef, type ReactNode } from "react";
 import { ResearchNote } from "@/components/assistant/answer/research-note";
 import { SourceTiles } from "@/components/assistant/answer/source-tiles";
 import { AnswerSpeech } from "@/components/assistant/answer/speech";
@@ -30,12 +30,23 @@ export const Exchange = memo(function Exchange({
 }: ExchangeProps): ReactNode {
   const { preferences } = useAccount();
   const { id, question, focus, status, text, citations, research, error } = message;
-  const askAgain = onAsk && ((asked: string) => onAsk({ text: asked, focus, replaces: id }));
-  const retry = askAgain && (() => askAgain(question));
+  const article = useRef<HTMLElement>(null);
+  const retry = onAsk && (() => askAgain(question));
+
+  function askAgain(asked: string): void {
+    // The control that asks is about to go.
+    article.current?.focus({ preventScroll: true });
+    onAsk?.({ text: asked, focus, replaces: id });
+  }
 
   return (
-    <article aria-busy={status === "writing"} className="flex flex-col gap-5">
-      <AskedQuestion message={message} onEdit={askAgain} />
+    <article
+      ref={article}
+      tabIndex={-1}
+      aria-busy={status === "writing"}
+      className="flex flex-col gap-5 rounded-nav outline-offset-4"
+    >
+      <AskedQuestion message={message} onEdit={onAsk && askAgain} />
 
       <AnswerSpeech message={message} showsChips={preferences.showCitation}>
         {status === "writing" && !text && (

@@ -11,6 +11,8 @@ import { GridRow, type GridHandlers } from "./grid-row";
 
 const ROWS_AT_A_TIME = 20;
 const FILE_COLUMN_PX = 200;
+/** The tallest that the heading is. Nothing that has the focus may be left under it. */
+const HEADING_PX = 84;
 const MIN_QUESTION_COLUMN_PX = 228;
 
 function QuestionHeading({
@@ -58,7 +60,7 @@ export function EvidenceGrid({
     <div className="flex h-full flex-col p-4">
       <div
         className="relative min-h-0 overflow-auto sheet"
-        style={{ scrollPaddingLeft: FILE_COLUMN_PX }}
+        style={{ scrollPaddingLeft: FILE_COLUMN_PX, scrollPaddingTop: HEADING_PX }}
       >
         <Instalments items={rows} size={ROWS_AT_A_TIME}>
           {(shown) => (
