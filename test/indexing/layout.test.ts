@@ -322,7 +322,7 @@ describe("printed page numbers", () => {
   });
 });
 
-test("a raised reference number is noted, but no figure, exponent or isotope's mass", () => {
+test("raised numbers are noted, and a reference's is told from an exponent or an isotope's mass", () => {
   const small = (x, text) => set(x, 96, text, { size: 6 })[0];
   const { text, raised } = read([
     ...set(50, 100, "Floods drowned 200 sheep"),
@@ -334,5 +334,11 @@ test("a raised reference number is noted, but no figure, exponent or isotope's m
     { ...set(299, 100, "C")[0], glued: true },
   ]);
 
-  expect(raised.map(({ start, end }) => text.slice(start, end))).toEqual(["4,5"]);
+  expect(
+    raised.map(({ start, end, mayBeWording }) => [text.slice(start, end), mayBeWording]),
+  ).toEqual([
+    ["4,5", false],
+    ["6", true],
+    ["14", true],
+  ]);
 });

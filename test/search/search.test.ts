@@ -1,3 +1,4 @@
+import { PDFDocument } from "pdf-lib";
 import { beforeAll, describe, expect, test } from "vitest";
 import { QUOTES_ONLY } from "@/config/models";
 import { updatePreferences } from "@/lib/accounts/endpoints";
@@ -14,6 +15,7 @@ import { writeDocument } from "@test/support/documents";
 import { caseFile, uploadIndexed } from "@test/support/files";
 import { makePdf } from "@test/support/pdf";
 import type { Person } from "@test/support/people";
+import { openToRead } from "@test/support/reading";
 
 const server = serveApi();
 
@@ -120,6 +122,9 @@ describe("passage search", () => {
     ['"to be or not to be"', "play.txt"],
     ['"not"', "play.txt"],
     ['"the WHO"', "virus.txt"],
+    ['"them"', "virus.txt"],
+    ['"wieder aufgebaut"', "german.txt"],
+    ['"em sao"', "portuguese.txt"],
   ])("finds %s in %s alone", async ([query, name]) => expect(await found(query)).toEqual([name]));
 
   test.for([
@@ -131,6 +136,18 @@ describe("passage search", () => {
     "' & | ! <-> :* \\",
     '"',
   ])("finds nothing for %s", async (query) => expect(await found(query)).toEqual([]));
+
+  test("finds a phrase's rare stop word among the many passages that have its other word", async () => {
+    const person = await server.person();
+    const usual = "# Ward\n\nThe patients and the other patients were all there.\n\n".repeat(470);
+    await uploadIndexed(
+      person,
+      "wards.md",
+      `${usual}# Visit\n\nThe patients whom we met were all up and about by then.`,
+    );
+
+    expect(await found('"patients whom"', {}, person)).toEqual(["wards.md"]);
+  });
 
   test("refuses an empty query and an endless one", async () => {
     await expect(found(" ")).rejects.toMatchObject({ status: 422 });
@@ -278,6 +295,45 @@ describe("searching everything", () => {
     expect(await everything("grazing", { kind: "annotations" })).toEqual([]);
   });
 
+  test("ranks chats by the keywords that one message holds with the name, in any script", async () => {
+    const person = await server.person();
+    const chats = {
+      All: ["Nothing yet.", "Limpets on the seawall at dusk."],
+      Limpets: ["A sea-wall."],
+      Scattered: ["Limpets.", "The sea wall.", "Dusk, 大海鸥."],
+      "Dusk limpets": [],
+    };
+
+    for (const [day, [name, answers]] of Object.entries(chats).entries()) {
+      const { id: chatId } = await startChat(person, { name });
+      const accessedAt = `2020-01-0${day + 1}`;
+
+      await server.db.updateTable("chats").set({ accessedAt }).where("id", "=", chatId).execute();
+      for (const [position, answer] of answers.entries()) {
+        const message = { chatId, position, answer, question: "And?", status: "done" as const };
+        await server.db.insertInto("chatMessages").values(message).execute();
+      }
+    }
+
+    const names = async (query) =>
+      (await person.call(searchEverything, { body: { query, kind: "chats" } })).items.map(
+        ({ title }) => title.text,
+      );
+
+    expect(await names("limpets sea-wall dusk")).toEqual(["All", "Dusk limpets", "Limpets"]);
+    expect(await names('limpets "sea wall" dusk')).toEqual(["All", "Limpets"]);
+    expect(await names("海鸥")).toEqual(["Scattered"]);
+  });
+
+  test("finds a document with more different words than the index holds", async () => {
+    const person = await server.person();
+    const words = Array.from({ length: 30_001 }, (_, index) => `w${index.toString(36)}`);
+    await writeDocument(person, words.join(" "), "Whimbrels.");
+
+    expect(await everything("whimbrel", {}, person)).toEqual(["documents: Whimbrels"]);
+    expect(await everything("curlew", {}, person)).toEqual([]);
+  });
+
   test("follows an abstract as it is edited, in any script", async () => {
     const file = await ada.call(library.addReference, {
       params: { id: ada.personalLibraryId },
@@ -351,6 +407,23 @@ describe("Quotes only", () => {
     expect(await said("Do gulls eat them?")).toMatchObject(gulls);
     expect(await said("Tell me more")).toEqual([]);
     expect(await said("Summarize the discussion")).toMatchObject(gulls);
+  });
+
+  test("shows raised numbers as printed, as do search results and annotations", async () => {
+    const person = await server.person();
+    const pdf = await PDFDocument.load(await makePdf(["Eelgrass slows waves, as shown before"]));
+    pdf.getPage(0).drawText("12,13", { x: 265, y: 664, size: 7 });
+
+    const paper = await openToRead(person, "raised.pdf", await pdf.save());
+    await paper.highlight(paper.text.trim());
+    const { text, citations } = await ask(person, await quotingChat(person), "What slows waves?");
+    const { items } = await person.call(searchEverything, { body: { query: "eelgrass" } });
+
+    expect(text).toContain("before¹²,¹³");
+    expect(citations[0].anchor.quote).toBe(paper.text.trim());
+    expect(
+      items.filter(({ snippet }) => snippet?.text.includes("before¹²,¹³")).map(({ kind }) => kind),
+    ).toEqual(["passages", "annotations", "chats"]);
   });
 
   test("reads past a slip of the keys, but not from one real word to another", async () => {

@@ -15,6 +15,7 @@ import { titleOf } from "@/lib/library/titles";
 import type { Excerpt } from "@/lib/reader/anchor";
 import { readerLink } from "@/lib/reader/links";
 import { pageReference } from "@/lib/reader/page-reference";
+import { printedQuote } from "@/lib/reader/raised";
 
 interface ExcerptCardProps {
   excerpt: Excerpt;
@@ -44,7 +45,7 @@ export function ExcerptCard({ excerpt, onOpen, className, children }: ExcerptCar
 
       {excerpt.anchor.quote && (
         <blockquote dir="auto" className="line-clamp-8 border-l-2 border-amber pl-3 wrap-anywhere">
-          {excerpt.anchor.quote}
+          {printedQuote(excerpt.anchor)}
         </blockquote>
       )}
 

@@ -6,6 +6,7 @@ import { htmlOf, type Formatted } from "@/lib/citations/runs";
 import type { StyleChoice } from "@/lib/citations/styles/style";
 import { getFile } from "@/lib/library/endpoints";
 import type { Excerpt } from "@/lib/reader/anchor";
+import { printedQuote } from "@/lib/reader/raised";
 import { copyFormatted } from "./copy-formatted";
 import { usePreferredStyle } from "./use-styles";
 
@@ -24,7 +25,7 @@ async function quoteWithCitation(excerpt: Excerpt, choice: StyleChoice): Promise
     import("@/lib/citations/quotation"),
   ]);
 
-  const quote = excerpt.anchor.quote && `${inQuotes(excerpt.anchor.quote)} `;
+  const quote = excerpt.anchor.quote && `${inQuotes(printedQuote(excerpt.anchor))} `;
   const live = Object.assign(document.createElement("span"), { innerHTML: citations[0].html });
   live.dataset.citation = JSON.stringify({ items: [item] });
 

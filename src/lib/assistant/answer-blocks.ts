@@ -1,4 +1,5 @@
 import { citationNode, type CitedItem } from "@/lib/citations/nodes";
+import { withSuperscripts } from "@/lib/citations/quotation";
 import { flatText, textNode } from "@/lib/writer/formats/incoming";
 import { readMarkdown } from "@/lib/writer/formats/markdown/read-markdown";
 import type { Content } from "@/lib/writer/schema";
@@ -27,7 +28,8 @@ export function answerBlocks(answer: string, items: Map<number, CitedItem>): Con
 
     for (const node of nodes) {
       if (node.type !== "footnote") {
-        result.push(node.content ? { ...node, content: withCitations(node.content) } : node);
+        if (node.content) result.push({ ...node, content: withCitations(node.content) });
+        else result.push(...withSuperscripts(node));
         continue;
       }
 

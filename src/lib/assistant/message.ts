@@ -2,6 +2,7 @@ import * as v from "valibot";
 import { Id, Timestamp } from "@/lib/api/fields";
 import { Refusal } from "@/lib/errors/refusal";
 import { Anchor, Excerpt, PageNumber, Rect } from "@/lib/reader/anchor";
+import { printedQuote } from "@/lib/reader/raised";
 import { Tool } from "./tools";
 
 const Area = v.object({ attachmentId: Id, page: PageNumber, rect: Rect });
@@ -118,6 +119,11 @@ export function unanswered(
     writtenBy: null,
     error: null,
   };
+}
+
+/** A citation's words as they are printed. */
+export function quotedBy(citation: AnswerCitation): string {
+  return printedQuote(citation.anchor ?? citation);
 }
 
 export function excerptOf({ fileId, anchor, pageLabel }: AnswerCitation): Excerpt | null {

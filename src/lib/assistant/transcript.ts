@@ -1,6 +1,7 @@
 import { pageReference } from "@/lib/reader/page-reference";
+import { printedQuote } from "@/lib/reader/raised";
 import { escapeMarkdown, mark, replaceMarks, UNSUPPORTED, UNSUPPORTED_NOTE } from "./marks";
-import type { AnswerCitation, Message } from "./message";
+import { quotedBy, type AnswerCitation, type Message } from "./message";
 
 /** "Lin et al., 2014, Title, p. 3". */
 function placeOf({ research }: Message, { source, pageLabel }: AnswerCitation): string {
@@ -14,7 +15,7 @@ export function answerMarkdown(message: Message, notesBefore = 0): string {
     label === UNSUPPORTED ? UNSUPPORTED_NOTE : mark(notesBefore + Number(label)),
   );
   const notes = message.citations.map((citation) => {
-    const note = `${placeOf(message, citation)}: “${citation.quote}”`;
+    const note = `${placeOf(message, citation)}: “${quotedBy(citation)}”`;
     return `${mark(notesBefore + citation.number)}: ${escapeMarkdown(note)}`;
   });
 
@@ -29,7 +30,8 @@ export function chatMarkdown(name: string, messages: Message[]): string {
     const { focus, question, writtenBy, status, error } = message;
 
     blocks.push("## Question");
-    if (focus && "excerpt" in focus) blocks.push(`> ${escapeMarkdown(focus.excerpt.anchor.quote)}`);
+    if (focus && "excerpt" in focus)
+      blocks.push(`> ${escapeMarkdown(printedQuote(focus.excerpt.anchor))}`);
     blocks.push(question.split("\n").map(escapeMarkdown).join("\n"));
 
     blocks.push(writtenBy ? `## Answer (${escapeMarkdown(writtenBy)})` : "## Answer");

@@ -39,6 +39,10 @@ export const Anchor = v.object({
   start: Offset,
   end: Offset,
   quote: v.pipe(v.string(), v.maxLength(50_000)),
+  raised: v.pipe(
+    v.optional(v.pipe(v.array(v.object({ start: Offset, end: Offset })), v.maxLength(10_000))),
+    v.description("The ranges of `quote` that are printed raised, such as reference numbers."),
+  ),
   before: Context,
   after: Context,
   /** Empty for formats that have no pages of their own. */

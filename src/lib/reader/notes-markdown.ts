@@ -3,6 +3,7 @@ import { toMarkdown } from "mdast-util-to-markdown";
 import { kindOf, type Annotation } from "./annotation";
 import { readerLink } from "./links";
 import { pageReference } from "./page-reference";
+import { printedQuote } from "./raised";
 
 /** Plain in CommonMark, but maths, strikes, tables and citations in the editors that open notes. */
 const EXTENDED_SYNTAX = [..."$~|@^"].map((character) => ({
@@ -40,7 +41,7 @@ function paragraphs(value: string): Paragraph[] {
 
 function entry(annotation: Annotation, origin: string): BlockContent[] {
   const { anchor, comment, authorName, pageLabel } = annotation;
-  const quote = paragraphs(anchor.quote);
+  const quote = paragraphs(printedQuote(anchor));
 
   const source: PhrasingContent[] = [
     {

@@ -1,3 +1,4 @@
+import { asPrinted } from "@/lib/reader/raised";
 import type { Span } from "@/lib/reader/reading";
 import { sentenceSpans } from "@/lib/text/sentences";
 import { withoutAccents } from "@/lib/text/accents";
@@ -46,13 +47,18 @@ export function snippetAround(
 
 /** A passage's snippet leaves out the heading that it opens with, which a result shows above it. */
 export function passageSnippet(
-  { text, marks, bodyOffset }: Marked & { bodyOffset: number },
+  { marks, raised, ...passage }: Marked & { bodyOffset: number; raised?: Span[] },
   focus: Span,
 ): Marked {
+  const { text, moved } = asPrinted(passage.text, raised);
+  const bodyOffset = moved(passage.bodyOffset);
   const inBody = (spans: Span[]): Span[] =>
     spans
-      .filter(({ end }) => end > bodyOffset)
-      .map(({ start, end }) => ({ start: Math.max(0, start - bodyOffset), end: end - bodyOffset }));
+      .map(({ start, end }) => ({
+        start: Math.max(0, moved(start) - bodyOffset),
+        end: moved(end) - bodyOffset,
+      }))
+      .filter(({ end }) => end > 0);
 
   const [first = { start: 0, end: 0 }] = inBody([focus, ...marks]);
   return snippetAround({ text: text.slice(bodyOffset), marks: inBody(marks) }, first);

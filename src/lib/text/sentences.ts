@@ -1,7 +1,7 @@
 import type { Span } from "@/lib/reader/reading";
 
 /** What may trail a full stop and still belong to its sentence: closing marks, then note numbers. */
-const TRAILER = String.raw`["'”’»)\]]{0,3}(?:\[[\d,– -]{1,20}\]|(?<=\p{Ll}{3}\.)\d[\d,–-]{0,12}|[⁰¹²³⁴-⁹]{1,4})?`;
+const TRAILER = String.raw`["'”’»)\]]{0,3}(?:\[[\d,– -]{1,20}\]|(?<=\p{Ll}{3}\.)\d[\d,–-]{0,12}|[⁰¹²³⁴-⁹][⁰¹²³⁴-⁹,⁻]{0,12}(?<!,))?`;
 
 const BREAK = new RegExp(
   [

@@ -1,4 +1,4 @@
-import type { Message } from "@/lib/assistant/message";
+import { quotedBy, type Message } from "@/lib/assistant/message";
 import type { Db } from "@/server/db/connection";
 import { messagesIn } from "./messages";
 
@@ -19,6 +19,7 @@ function forStrangers({ citations, research, ...message }: Message): Message {
     focus: null,
     citations: citations.map((citation) => ({
       ...citation,
+      quote: quotedBy(citation),
       fileId: null,
       attachmentId: null,
       anchor: null,

@@ -23,7 +23,10 @@ async function movedAnchor(
   if (!marksWords({ type })) return anchorBeside(trx, attachmentId, regions);
 
   const [standing] = await excerptsAt(trx, [anchor]);
-  if (quote && standing?.anchor.quote === quote) return undefined;
+  if (quote && standing?.anchor.quote === quote) {
+    const { raised } = standing.anchor;
+    return raised && { ...anchor, raised };
+  }
 
   const reread = await anchorOver(trx, attachmentId, regions);
   return reread.quote ? reread : undefined;

@@ -6,6 +6,7 @@ import type { AttachmentText, Span, TextPage } from "@/lib/reader/reading";
 import { relocate } from "@/lib/reader/relocate";
 import type { Db } from "@/server/db/connection";
 import type { Tables } from "@/server/db/tables";
+import { raisedAt } from "./raised";
 
 export interface Place extends Span {
   attachmentId: string;
@@ -64,7 +65,12 @@ export async function loadPages(
 }
 
 /** The excerpt at a place, from consecutive pages around it. Null if none of them holds it. */
-function excerptFrom(fileId: string, pages: TextPage[], place: Place): Excerpt | null {
+function excerptFrom(
+  fileId: string,
+  pages: TextPage[],
+  place: Place,
+  raised: Span[],
+): Excerpt | null {
   const { attachmentId, start, end } = place;
   const under = pagesUnder(pages, place);
   if (under.length === 0) return null;
@@ -82,6 +88,7 @@ function excerptFrom(fileId: string, pages: TextPage[], place: Place): Excerpt |
       start,
       end,
       quote: slice(start, end),
+      ...(raised.length > 0 && { raised: raised.map(({ start, end }) => ({ start, end })) }),
       before: slice(start - ANCHOR_CONTEXT, start),
       after: slice(end, end + ANCHOR_CONTEXT),
       regions: spanToRegions(under, place),
@@ -118,12 +125,13 @@ export async function excerptsAt(db: Db, places: Place[]): Promise<Excerpt[]> {
     .orderBy("page")
     .execute();
   const loaded = rows.map((row) => ({ ...row, ...toTextPage(row) }));
+  const raised = await raisedAt(db, places);
 
   return places.flatMap((place, index) => {
     const own = loaded.filter((page) => page.attachmentId === place.attachmentId);
     if (own.length === 0) return [];
 
-    return excerptFrom(own[0].fileId, pagesUnder(own, reaches[index]), place) ?? [];
+    return excerptFrom(own[0].fileId, pagesUnder(own, reaches[index]), place, raised[index]) ?? [];
   });
 }
 

@@ -1,6 +1,7 @@
 import { Scan } from "lucide-react";
 import type { ReactNode } from "react";
 import type { Focus } from "@/lib/assistant/message";
+import { printedQuote } from "@/lib/reader/raised";
 
 /** The part of a file that a question is about. */
 export function FocusQuote({ focus }: { focus: Focus }): ReactNode {
@@ -13,7 +14,7 @@ export function FocusQuote({ focus }: { focus: Focus }): ReactNode {
         </p>
       ) : (
         <p dir="auto" className="line-clamp-3 wrap-anywhere">
-          {focus.excerpt.anchor.quote}
+          {printedQuote(focus.excerpt.anchor)}
         </p>
       )}
     </div>

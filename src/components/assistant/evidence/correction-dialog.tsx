@@ -13,6 +13,7 @@ import { correctEvidenceCell, revertEvidenceCell } from "@/lib/assistant/evidenc
 import type { EvidenceCell, EvidenceRow, EvidenceTable } from "@/lib/assistant/evidence/table";
 import { titleOf } from "@/lib/library/titles";
 import { pageReference } from "@/lib/reader/page-reference";
+import { printedQuote } from "@/lib/reader/raised";
 import { searchQuotes } from "@/lib/search/endpoints";
 
 interface CorrectionDialogProps {
@@ -35,7 +36,7 @@ export function CorrectionDialog({ table, row, cell, onClose }: CorrectionDialog
 
   const form = useSchemaForm(
     correctEvidenceCell.body,
-    { answer: cell.answer, quote: cell.excerpt?.anchor.quote ?? "" },
+    { answer: cell.answer, quote: cell.excerpt ? printedQuote(cell.excerpt.anchor) : "" },
     (body) => correct.mutateAsync({ params, body }),
   );
   const { errors, isSubmitting } = form.formState;
@@ -77,11 +78,13 @@ export function CorrectionDialog({ table, row, cell, onClose }: CorrectionDialog
                 <button
                   key={`${anchor.attachmentId}:${anchor.start}`}
                   type="button"
-                  aria-pressed={anchor.quote === quote}
+                  aria-pressed={printedQuote(anchor) === quote}
                   className="block w-full px-3 py-2 text-left text-compact -outline-offset-2 hover:bg-wash/60 aria-pressed:bg-amber-wash"
-                  onClick={() => form.setValue("quote", anchor.quote, { shouldValidate: true })}
+                  onClick={() =>
+                    form.setValue("quote", printedQuote(anchor), { shouldValidate: true })
+                  }
                 >
-                  {anchor.quote}{" "}
+                  {printedQuote(anchor)}{" "}
                   <span className="whitespace-nowrap text-muted">{pageReference(pageLabel)}</span>
                 </button>
               ))}

@@ -7,6 +7,7 @@ import type { EvidenceCell } from "@/lib/assistant/evidence/table";
 import { cn } from "@/lib/class-names";
 import type { Excerpt } from "@/lib/reader/anchor";
 import { pageReference } from "@/lib/reader/page-reference";
+import { printedQuote } from "@/lib/reader/raised";
 
 interface GridCellProps {
   cell: EvidenceCell;
@@ -46,7 +47,7 @@ export function GridCell({ cell, canOpen, onOpen, onCorrect }: GridCellProps): R
               answer && "line-clamp-4 text-xs/4.5 text-muted",
             )}
           >
-            {excerpt.anchor.quote}
+            {printedQuote(excerpt.anchor)}
           </blockquote>
         )}
 
@@ -56,8 +57,7 @@ export function GridCell({ cell, canOpen, onOpen, onCorrect }: GridCellProps): R
               type="button"
               disabled={!canOpen}
               className="flex h-6 shrink-0 items-center gap-1.5 rounded-md bg-amber-wash px-2 text-xs font-medium text-amber-ink enabled:hover:underline"
-              // A new anchor each time, so that the reader goes back to it.
-              onClick={() => onOpen({ ...excerpt, anchor: { ...excerpt.anchor } })}
+              onClick={() => onOpen(excerpt)}
             >
               <BookOpen className="size-3.5" />
               {pageReference(excerpt.pageLabel) || "Open"}

@@ -3,6 +3,7 @@ import { PagePicture } from "@/components/reader/pages/page-picture";
 import { useDesk } from "@/hooks/reader/use-desk";
 import { cn } from "@/lib/class-names";
 import { cssInk, type Annotation } from "@/lib/reader/annotation";
+import { printedQuote } from "@/lib/reader/raised";
 import { boxOf, type PageFrame } from "@/lib/reader/viewer/page-frame";
 import { placeOf } from "@/lib/reader/viewer/places";
 import { AnnotationByline } from "./annotation-byline";
@@ -45,7 +46,7 @@ export function AnnotationCard({ annotation }: { annotation: Annotation }): Reac
               isOpen ? "line-clamp-12" : "line-clamp-4",
             )}
           >
-            {anchor.quote}
+            {printedQuote(anchor)}
           </span>
         )}
         {comment && !isOpen && (

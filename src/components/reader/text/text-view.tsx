@@ -10,7 +10,8 @@ import { useDesk } from "@/hooks/reader/use-desk";
 import { useTextMarks } from "@/hooks/reader/use-text-marks";
 import { useTextSections } from "@/hooks/reader/use-text-sections";
 import { getAttachmentText } from "@/lib/reader/endpoints";
-import type { Block } from "@/lib/reader/reading";
+import { withRaised } from "@/lib/reader/raised";
+import type { Block, Span } from "@/lib/reader/reading";
 import { offsetOfCaret } from "@/lib/reader/viewer/dom-spans";
 import { sectionsOf } from "@/lib/reader/viewer/text-sections";
 import { TextSection } from "./text-section";
@@ -19,11 +20,13 @@ import { TextSheet } from "./text-sheet";
 interface CleanTextProps {
   text: string;
   blocks: Block[];
+  raised: Span[];
   scroller: HTMLElement;
 }
 
-function CleanText({ text, blocks, scroller }: CleanTextProps): ReactNode {
+function CleanText({ text, blocks, raised, scroller }: CleanTextProps): ReactNode {
   const { marking } = useDesk();
+  const printed = useMemo(() => withRaised(text, raised), [text, raised]);
   const sections = useMemo(() => sectionsOf(text, blocks), [text, blocks]);
   const list = useTextSections(scroller, sections);
   const marks = useTextMarks();
@@ -52,7 +55,7 @@ function CleanText({ text, blocks, scroller }: CleanTextProps): ReactNode {
               style={{ top: start }}
               className="absolute inset-x-0"
             >
-              <TextSection text={text} section={sections[index]} marks={marks} />
+              <TextSection text={printed} section={sections[index]} marks={marks} />
             </div>
           ))}
         </div>

@@ -11,6 +11,7 @@ import { citing } from "@/hooks/citations/citing-state";
 import { showFinding } from "@/hooks/writer/check/fixes";
 import { libraryLink } from "@/lib/library/links";
 import { pageReference } from "@/lib/reader/page-reference";
+import { printedQuote } from "@/lib/reader/raised";
 import type { Finding, FindingKind, Fix } from "@/lib/writer/check/finding";
 
 const KINDS: Record<FindingKind, [label: string, tone: ComponentProps<typeof Badge>["tone"]]> = {
@@ -75,7 +76,7 @@ export function FindingCard({
             {kind === "quote_not_found" ? (
               <WordChanges before={words!} after={nearest!} />
             ) : (
-              <span className="line-clamp-6">{evidence.anchor.quote}</span>
+              <span className="line-clamp-6">{printedQuote(evidence.anchor)}</span>
             )}
           </blockquote>
         </figure>

@@ -1,8 +1,8 @@
 import { escapeMarkdown } from "@/lib/assistant/marks";
-import type { Span } from "@/lib/reader/reading";
+import type { Raised, Span } from "@/lib/reader/reading";
 import { lengthInWords, wordsOf } from "@/lib/search/words";
 import type { Marker } from "./markers";
-import { closestSentence, quotationFinder, withoutStyling } from "./matching";
+import { closestSentence, passageFinder, quotationFinder, withoutStyling } from "./matching";
 import { replyTokenizer, type Quotation, type Token } from "./reply-tokens";
 
 /** Words that stand in one of the passages given. */
@@ -19,7 +19,7 @@ export type Piece =
   { kind: "text"; text: string } | Support | { kind: "unsupported" } | { kind: "not_covered" };
 
 export interface Given {
-  passages: { id: string; text: string }[];
+  passages: { id: string; text: string; raised?: Raised[] }[];
   /** These may stand in quotation marks without being quotations. */
   titles: string[];
   question: string;
@@ -46,7 +46,10 @@ const isTerm = (words: string): boolean => lengthInWords(wordsOf(words)) < QUOTA
 export function replyChecker(given: Given): (piece: string, ended?: boolean) => Piece[] {
   const tokenize = replyTokenizer();
   const passages = new Map(
-    given.passages.map(({ id, text }) => [id, { text, find: quotationFinder(text) }]),
+    given.passages.map(({ id, text, raised = [] }) => [
+      id,
+      { text, find: passageFinder(text, raised) },
+    ]),
   );
   const inTitles = quotationFinder(given.titles.join(" ¶ "));
   const inQuestion = quotationFinder(given.question);

@@ -1,4 +1,5 @@
-import type { Span } from "@/lib/reader/reading";
+import { withoutRaisedReferences } from "@/lib/reader/raised";
+import type { Raised, Span } from "@/lib/reader/reading";
 import { isSyllable, wordsOf } from "@/lib/search/words";
 import { findQuote, quoteFinder } from "@/lib/text/find-quote";
 import { sentenceSpans } from "@/lib/text/sentences";
@@ -42,6 +43,12 @@ export function quotationFinder(text: string): (words: string) => Span | null {
     const parts = words.split(OMISSION).filter((part) => /[\p{L}\d]/u.test(part));
     return findAroundOmissions(text, parts);
   };
+}
+
+/** The same for a passage, whose raised reference numbers may be quoted or left out. */
+export function passageFinder(text: string, raised: Raised[]): (words: string) => Span | null {
+  const [withNumbers, without] = [text, withoutRaisedReferences(text, raised)].map(quotationFinder);
+  return (words) => withNumbers(words) ?? (raised.length > 0 ? without(words) : null);
 }
 
 /** The starts of the words that tell what a text is about. */

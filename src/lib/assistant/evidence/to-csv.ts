@@ -1,5 +1,6 @@
 import { shortAuthors, yearOf } from "@/lib/citations/byline";
 import { titleOf } from "@/lib/library/titles";
+import { printedQuote } from "@/lib/reader/raised";
 import { writeCsv } from "@/lib/text/csv";
 import type { EvidenceCell, EvidenceTable } from "./table";
 
@@ -27,7 +28,7 @@ export function evidenceCsv({ questions, rows }: EvidenceTable): string {
       yearOf(file.cslItem),
       file.citationKey,
       ...cells.flatMap((cell) => {
-        const quote = cell.excerpt?.anchor.quote.replace(/\s+/g, " ");
+        const quote = cell.excerpt && printedQuote(cell.excerpt.anchor).replace(/\s+/g, " ");
         return [statedAnswer(cell) || quote, quote, cell.excerpt?.pageLabel];
       }),
     ]),

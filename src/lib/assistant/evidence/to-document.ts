@@ -1,6 +1,7 @@
 import { citationNode, citedItem } from "@/lib/citations/nodes";
-import { inQuotes } from "@/lib/citations/quotation";
+import { inQuotes, withSuperscripts } from "@/lib/citations/quotation";
 import { titleOf } from "@/lib/library/titles";
+import { printedQuote } from "@/lib/reader/raised";
 import { node, paragraph } from "@/lib/writer/builders";
 import type { Content } from "@/lib/writer/schema";
 import type { EvidenceCell, EvidenceRow, EvidenceTable } from "./table";
@@ -9,8 +10,11 @@ import { statedAnswer } from "./to-csv";
 function answerParagraph({ file }: EvidenceRow, cell: EvidenceCell): Content {
   if (!cell.excerpt) return paragraph(statedAnswer(cell));
 
-  const words = statedAnswer(cell) || inQuotes(cell.excerpt.anchor.quote);
-  return paragraph(`${words} `, citationNode([citedItem(file, cell.excerpt)]));
+  const words = statedAnswer(cell) || inQuotes(printedQuote(cell.excerpt.anchor));
+  return paragraph(
+    ...withSuperscripts({ type: "text", text: `${words} ` }),
+    citationNode([citedItem(file, cell.excerpt)]),
+  );
 }
 
 /** The table as a document holds it. Each answer cites its page, and its citation leads to the quotation. */

@@ -1,5 +1,5 @@
 import { splitRuns } from "@/lib/indexing/tally";
-import type { Block, Reading, ReadingPage, Span } from "@/lib/reader/reading";
+import type { Block, Raised, Reading, ReadingPage } from "@/lib/reader/reading";
 import { joinFlows, type Flow } from "./flow";
 import { collectVocabulary, judgeLineEnd } from "./line-ends";
 import { isProse } from "./lines";
@@ -13,7 +13,7 @@ interface Draft {
   text: string;
   spans: number[];
   rects: number[];
-  raised: Span[];
+  raised: Raised[];
 }
 
 function findFlows(layout: Layout): Flow[] {
@@ -55,7 +55,10 @@ function write(flow: Flow, drafts: Draft[], vocabulary: Set<string>): void {
       draft.text += word === last && end === "mend" ? word.text.slice(0, -1) : word.text;
       draft.spans.push(start, draft.text.length);
       draft.rects.push(word.rect[0], word.rect[1], word.rect[2], word.rect[3]);
-      if (raised.includes(word)) draft.raised.push({ start, end: draft.text.length });
+
+      const number = raised.find((each) => each.word === word);
+      if (number)
+        draft.raised.push({ start, end: draft.text.length, mayBeWording: number.mayBeWording });
     }
 
     if (next && isTable) draft.text += "\n";
@@ -96,7 +99,8 @@ export function composeReading(layout: Layout): Reading {
   }));
 
   const raised = pages.flatMap((page, index) =>
-    drafts[index].raised.map(({ start, end }) => ({
+    drafts[index].raised.map(({ start, end, mayBeWording }) => ({
+      mayBeWording,
       start: page.start + start,
       end: page.start + end,
     })),

@@ -52,6 +52,7 @@ export const getAttachmentText = endpoint({
     blocks: v.array(
       v.object({ ...SPAN, role: v.picklist(BLOCK_ROLES), level: v.optional(v.number()) }),
     ),
+    raised: v.pipe(v.array(v.object(SPAN)), v.description("The numbers that are printed raised.")),
   }),
 });
 

@@ -3,6 +3,7 @@ import { citesPage } from "@/lib/citations/cited-pages";
 import { pagesUnder } from "@/lib/reader/geometry";
 import { labelRange } from "@/lib/reader/page-labels";
 import { pageReference } from "@/lib/reader/page-reference";
+import { printedQuote, raisedWithin } from "@/lib/reader/raised";
 import type { Span } from "@/lib/reader/reading";
 import type { Doubt } from "./finding";
 import { piecesOf, quotationMatcher } from "./match-quotation";
@@ -82,7 +83,10 @@ export function quotationChecker(
       const place = piece && nearestOf(text)(quotation.slice(piece.start, piece.end));
       if (!place) continue;
 
-      const wording = text.text.slice(place.start, place.end).replace(/\s+/g, " ");
+      const wording = printedQuote({
+        quote: text.text.slice(place.start, place.end),
+        raised: raisedWithin(text.raised ?? [], place),
+      }).replace(/\s+/g, " ");
 
       return {
         nearest: wording,

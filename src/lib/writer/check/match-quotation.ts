@@ -1,4 +1,5 @@
-import type { Span } from "@/lib/reader/reading";
+import { lowered, withoutRaisedReferences } from "@/lib/reader/raised";
+import type { Raised, Span } from "@/lib/reader/reading";
 import { quoteFinder } from "@/lib/text/find-quote";
 import { NODE } from "./sentence";
 
@@ -22,7 +23,8 @@ const RAISED_REFERENCE = new RegExp(
 );
 
 /** Punctuation is not wording, except where it is part of a number: "2.5", "3–4", "−7". */
-const PUNCTUATION = /((?<=\d)[.,:/‐-―-](?=\d)|(?<![\p{L}\d.)])[-–](?=\d)|%)|[\p{P}ʼ]/gu;
+const PUNCTUATION =
+  /((?<=\d)[.,:/‐-―-](?=\d)|(?<![\p{L}\d.)])[-–](?=\d)|%)|[\p{P}ʼ]|(?<=[\p{L}.)])−(?=\d)/gu;
 /** Nor are accents that stand alone, or the codes that PDF readers give for glyphs they cannot name. */
 const STRAY_GLYPH = /[\p{Sk}\p{Cc}\p{Co}\uFFFD]|(?<![\p{L}\p{M}])\p{M}/gu;
 
@@ -35,14 +37,8 @@ const blank = (found: string): string => " ".repeat(found.length);
 const withoutReferences = (text: string): string => text.replace(BRACKETED_REFERENCE, blank);
 const withoutRaised = (text: string): string =>
   withoutReferences(text).replace(RAISED_REFERENCE, blank);
-const withoutSpans = (text: string, spans: Span[]): string =>
-  spans
-    .map(
-      ({ start, end }, index) => text.slice(spans[index - 1]?.end, start) + " ".repeat(end - start),
-    )
-    .join("") + text.slice(spans.at(-1)?.end);
 const wording = (text: string): string =>
-  text
+  lowered(text)
     .replace(STRAY_GLYPH, blank)
     .replace(PUNCTUATION, (found, kept?: string) => kept ?? blank(found));
 
@@ -95,10 +91,11 @@ function extend(chains: Span[], next: Span[], reach: number): Span[] {
  */
 export function quotationMatcher(
   source: string,
-  raised: Span[] = [],
+  raised: Raised[] = [],
 ): (quotation: string) => Span[] {
   const readings = [withoutReferences, withoutRaised];
-  if (raised.length > 0) readings.push((text) => withoutRaised(withoutSpans(text, raised)));
+  if (raised.length > 0)
+    readings.push((text) => withoutRaised(withoutRaisedReferences(text, raised)));
 
   const finders: ReturnType<typeof quoteFinder>[] = [];
   let unfinished: RegExpExecArray[] | undefined;

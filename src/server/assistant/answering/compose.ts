@@ -2,6 +2,7 @@ import { asksToExplain } from "@/lib/assistant/intent";
 import { QUOTES_ONLY_NAME } from "@/lib/assistant/models";
 import { setReplyTo } from "@/lib/assistant/set-replies";
 import type { Excerpt } from "@/lib/reader/anchor";
+import { printedQuote } from "@/lib/reader/raised";
 import { findModel, requireModel, reserveUse, type Model } from "@/server/assistant/model";
 import { researchFiles } from "@/server/assistant/research/files";
 import { emptyResearch, type Findings } from "@/server/assistant/research/findings";
@@ -78,6 +79,6 @@ export async function compose(asked: Asked, draft: Draft, signal: AbortSignal): 
   if (!covered) return draft.append([notCovered(narrowed, findings)]);
   if (!model) return draft.append(quotedAnswer(message, findings));
 
-  const selectedWords = selected?.anchor.quote;
+  const selectedWords = selected ? printedQuote(selected.anchor) : undefined;
   await writeWithModel(turn, model, { ...findings, selectedWords, images }, draft);
 }

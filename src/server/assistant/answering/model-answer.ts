@@ -3,6 +3,7 @@ import { replyChecker, type Piece } from "@/lib/assistant/checking/check-reply";
 import { newPassageId } from "@/lib/assistant/checking/markers";
 import { mark, UNSUPPORTED } from "@/lib/assistant/marks";
 import type { AnswerInput } from "@/lib/assistant/model-input";
+import { asPrinted } from "@/lib/reader/raised";
 import type { Model } from "@/server/assistant/model";
 import { answerPrompt } from "@/server/assistant/model-prompts";
 import type { Findings } from "@/server/assistant/research/findings";
@@ -40,7 +41,7 @@ export async function writeWithModel(
       byline,
       passages: passages
         .filter(({ source }) => source === index)
-        .map(({ id, text }) => ({ id, text })),
+        .map(({ id, text, raised }) => ({ id, text: asPrinted(text, raised).text })),
     })),
     searchedFor: research.query ?? undefined,
     selectedWords,

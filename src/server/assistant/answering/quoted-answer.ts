@@ -2,6 +2,7 @@ import { escapeMarkdown } from "@/lib/assistant/marks";
 import type { Message } from "@/lib/assistant/message";
 import { BUILT_IN } from "@/lib/assistant/prompts";
 import { HOW_TO_NAME_A_FILE } from "@/lib/assistant/set-replies";
+import { asPrinted } from "@/lib/reader/raised";
 import { isAskedOfAnyPaper } from "@/lib/search/stock-questions";
 import type { Findings } from "@/server/assistant/research/findings";
 import type { Part } from "./draft";
@@ -50,7 +51,8 @@ export function quotedAnswer({ question }: Message, findings: Findings): Part[] 
 
     for (const extract of extracts.filter((each) => each.source === source)) {
       const span = { start: 0, end: extract.text.length };
-      blocks.push([`> “${escapeMarkdown(extract.text)}”`, { extract, span, quoted: true }]);
+      const { text } = asPrinted(extract.text, extract.raised);
+      blocks.push([`> “${escapeMarkdown(text)}”`, { extract, span, quoted: true }]);
     }
   }
 

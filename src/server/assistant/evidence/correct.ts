@@ -1,6 +1,7 @@
 import type { Finding } from "@/lib/assistant/evidence/table";
 import { AppError } from "@/lib/errors/app-error";
 import type { Excerpt } from "@/lib/reader/anchor";
+import { printedQuote } from "@/lib/reader/raised";
 import { findQuote } from "@/lib/text/find-quote";
 import type { Db, Trx } from "@/server/db/connection";
 import { json } from "@/server/db/values";
@@ -46,6 +47,10 @@ async function locate(
   });
 }
 
+function unspaced(text: string): string {
+  return text.replace(/\s+/g, "");
+}
+
 /** A correction as it is stored, with its quotation found in the cell's file. */
 export async function readCorrection(
   db: Db,
@@ -64,7 +69,9 @@ export async function readCorrection(
   if (!quote) return { status: answer ? "found" : "not_found", answer, excerpt: null };
 
   const { excerpt: standing } = cell.correction ?? cell;
-  const isKept = standing?.anchor.quote.replace(/\s+/g, "") === quote.replace(/\s+/g, "");
+  const isKept =
+    standing &&
+    [standing.anchor.quote, printedQuote(standing.anchor)].map(unspaced).includes(unspaced(quote));
   const excerpt = isKept
     ? standing
     : await locate(db, { id: table.userId }, cell.fileId ? [cell.fileId] : [], quote);

@@ -4,6 +4,7 @@ import { byline } from "@/lib/citations/byline";
 import { freeName, titleOf } from "@/lib/library/titles";
 import type { Excerpt } from "@/lib/reader/anchor";
 import type { Db } from "@/server/db/connection";
+import { raisedAt } from "@/server/reader/raised";
 import type { Extract, FileText } from "./findings";
 
 export function textOf({ fileId, anchor }: Excerpt): FileText {
@@ -73,9 +74,15 @@ export async function withSources(
     });
   }
 
-  const extracts = texts.flatMap(({ fileId, attachmentId, start, text }) => {
+  const raised = await raisedAt(
+    db,
+    texts.map((each) => ({ ...each, end: each.start + each.text.length })),
+  );
+  const extracts = texts.flatMap(({ fileId, attachmentId, start, text }, index) => {
     const source = sources.findIndex((each) => each.fileId === fileId);
-    return source < 0 ? [] : [{ source, text, place: { attachmentId, start } }];
+    return source < 0
+      ? []
+      : [{ source, text, raised: raised[index], place: { attachmentId, start } }];
   });
   return { sources, extracts };
 }

@@ -1,5 +1,6 @@
 import type { Research, UnreadFile } from "@/lib/assistant/message";
 import type { Tool } from "@/lib/assistant/tools";
+import type { Raised } from "@/lib/reader/reading";
 import type { Slip } from "@/lib/search/slips";
 import type { Asking } from "@/server/search/weigh-query";
 import type { Work } from "@/server/services/scholarly-search";
@@ -9,6 +10,7 @@ export interface Extract {
   /** Its index in `research.sources`. */
   source: number;
   text: string;
+  raised?: Raised[];
   /** Where it starts, if its source is a file. */
   place?: { attachmentId: string; start: number };
 }

@@ -1,6 +1,7 @@
 import { asksForMore, threadOf } from "@/lib/assistant/intent";
 import { escapeMarkdown } from "@/lib/assistant/marks";
 import { markerLength } from "@/lib/search/quotability";
+import { quoteFinder } from "@/lib/text/find-quote";
 import type { Turn } from "@/server/assistant/answering/turn";
 import { missingWords } from "@/server/search/missing-words";
 import { quotesOnly } from "@/server/search/quotes-only";
@@ -20,8 +21,9 @@ async function furtherQuotes(turn: Turn, { earlier }: Asking): Promise<Reading> 
     .slice(-thread.length)
     .map(({ answer }) => answer)
     .join("\n");
+  const placesOf = quoteFinder(said);
   const isSaid = (sentence: string): boolean =>
-    said.includes(escapeMarkdown(sentence.slice(markerLength(sentence))));
+    placesOf(escapeMarkdown(sentence.slice(markerLength(sentence)))).length > 0;
 
   const excerpts = await quotesOnly(context, user, { ...selectionOf(chat), ...asking, isSaid });
   return { asking, texts: excerpts.map(textOf) };

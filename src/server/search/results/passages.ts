@@ -8,6 +8,7 @@ import type { PassageHit } from "@/lib/search/passage";
 import type { PassageResult } from "@/lib/search/result";
 import { markKeywords, passageSnippet } from "@/lib/search/snippets";
 import type { Db } from "@/server/db/connection";
+import { raisedAt } from "@/server/reader/raised";
 import { excerptsAt, type Place } from "@/server/reader/text";
 import { respell } from "@/server/search/respell";
 import { searchPassages, type Search } from "@/server/search/search-passages";
@@ -107,12 +108,18 @@ async function hitsFor(db: Db, user: { id: string }, hunt: Hunt): Promise<Passag
   return [...new Set([...leading, ...hits])].slice(0, hunt.limit);
 }
 
-export const findInPassages: Finder = async (db, user, hunt) =>
-  (await placeHits(db, await hitsFor(db, user, hunt))).map(({ hit, file, sentence, words }) => {
+export const findInPassages: Finder = async (db, user, hunt) => {
+  const placed = await placeHits(db, await hitsFor(db, user, hunt));
+  const raised = await raisedAt(
+    db,
+    placed.map(({ hit }) => hit),
+  );
+
+  return placed.map(({ hit, file, sentence, words }, index) => {
     const title = titleOf(file);
     const section = hit.heading.split(" › ").at(-1);
     const focus = { start: words.anchor.start - hit.start, end: words.anchor.end - hit.start };
-    const body = passageSnippet(hit, focus);
+    const body = passageSnippet({ ...hit, raised: raised[index] }, focus);
     const snippet = body.text === title ? null : body;
 
     return {
@@ -128,3 +135,4 @@ export const findInPassages: Finder = async (db, user, hunt) =>
       excerpt: sentence,
     };
   });
+};

@@ -7,5 +7,9 @@ export const GET = route(getAttachmentText, async ({ context, caller, params }) 
   await requireAttachment(context.db, caller, params, "view");
 
   const whole = await loadText(context.db, params.id);
-  return { text: whole?.text ?? "", blocks: whole?.blocks ?? [] };
+  return {
+    text: whole?.text ?? "",
+    blocks: whole?.blocks ?? [],
+    raised: whole?.raised?.map(({ start, end }) => ({ start, end })) ?? [],
+  };
 });
