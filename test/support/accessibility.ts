@@ -10,7 +10,6 @@ async function audit() {
 
   const { violations } = await window.axe.run({
     resultTypes: ["violations"],
-    elementRef: true,
     // These take time, and bear on no serious fault of ours.
     selectors: false,
     preload: false,
@@ -18,14 +17,8 @@ async function audit() {
   });
   observer.disconnect();
 
-  // WCAG 2.5.8 exempts links in a line of text. axe cannot see that line when it is drawn on a canvas.
-  const isExempt = (id, { element }) =>
-    id === "target-size" && element.matches("[data-printed-link]");
-
   const faults = violations
     .filter(({ impact }) => impact === "serious" || impact === "critical")
-    .map(({ id, nodes }) => ({ id, nodes: nodes.filter((node) => !isExempt(id, node)) }))
-    .filter(({ nodes }) => nodes.length > 0)
     .map(({ id, nodes }) => `${id}: ${nodes.map((node) => node.html).join(" | ")}`);
 
   return { faults, hasChanged };

@@ -15,7 +15,7 @@ function outcome({ query, matches, index, isSearching, error }: Find): string {
 }
 
 export function FindBar(): ReactNode {
-  const { find, marking, scroller, pagination } = useDesk();
+  const { find, marking, focusView, pagination } = useDesk();
   const field = useRef<HTMLInputElement>(null);
   const match = find.matches.at(find.index);
 
@@ -26,7 +26,7 @@ export function FindBar(): ReactNode {
 
   function close(): void {
     find.close();
-    scroller?.focus({ preventScroll: true });
+    focusView();
   }
 
   function selectMatch(): void {

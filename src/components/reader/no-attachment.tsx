@@ -4,13 +4,14 @@ import { AttachButton } from "@/components/library/attach-button";
 import { Button } from "@/components/ui/button";
 import { EmptyState } from "@/components/ui/empty-state";
 import type { LibraryFile } from "@/lib/library/file";
+import { doiUrl } from "@/lib/library/identifiers";
 import { withoutMarkup } from "@/lib/library/titles";
 import { atLeast } from "@/lib/sharing/roles";
 
 /** A reference with nothing to read but its abstract. */
 export function NoAttachment({ file }: { file: LibraryFile }): ReactNode {
   const { DOI, URL = "", abstract } = file.cslItem;
-  const address = DOI ? `https://doi.org/${encodeURIComponent(DOI)}` : URL;
+  const address = DOI ? doiUrl(DOI) : URL;
   const mayAttach = atLeast(file.role, "edit") && !file.trashedAt;
 
   return (

@@ -17,13 +17,13 @@ const MarkdownView = lazyPanel(
 
 /** The window that the chosen view scrolls in. */
 export function ReadingArea({ opening }: { opening: Opening }): ReactNode {
-  const { attachment, view, scroller, setScroller, find, fullScreen } = useDesk();
+  const { attachment, view, scroller, setScroller, focusView, find, fullScreen } = useDesk();
 
   useEffect(() => {
     // So that the keys scroll at once, unless something was opened while the file loaded.
     const isBusy = document.activeElement?.closest("[role=menu], [role=listbox], [role=dialog]");
-    if (fullScreen && !isBusy) scroller?.focus({ preventScroll: true });
-  }, [fullScreen, scroller]);
+    if (fullScreen && !isBusy) focusView();
+  }, [fullScreen, focusView]);
 
   return (
     <div className="relative flex min-h-0 flex-1 flex-col after:pointer-events-none after:absolute after:inset-x-0 after:top-0 after:z-10 after:h-0.5 has-[>:focus-visible]:after:bg-ring">

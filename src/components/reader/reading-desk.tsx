@@ -1,9 +1,12 @@
-import { useRef, type ReactNode } from "react";
+import type { ReactNode } from "react";
 import { Panel, PanelDivider, PanelGroup } from "@/components/ui/panels";
+import { useCopiedSelection } from "@/hooks/reader/use-copied-selection";
 import { DeskContext, useNewDesk, type DeskSetting } from "@/hooks/reader/use-desk";
 import type { Opening } from "@/hooks/reader/use-page-source";
+import { useReaderFocus } from "@/hooks/reader/use-reader-focus";
 import { useReaderKeys } from "@/hooks/reader/use-reader-keys";
 import type { Anchor } from "@/lib/reader/anchor";
+import { printedQuote } from "@/lib/reader/raised";
 import type { ReadingState } from "@/lib/reader/reading-state";
 import { ContentsPanel } from "./contents/contents-panel";
 import { ReaderNotices } from "./reader-notices";
@@ -23,8 +26,9 @@ export function ReadingDesk({ setting, opening, last, anchor }: ReadingDeskProps
   const isHere = anchor?.attachmentId === setting.attachment.id;
   const desk = useNewDesk(setting, last, isHere ? anchor : undefined);
   const { fullScreen, panels, file } = desk;
-  const root = useRef<HTMLDivElement>(null);
-  useReaderKeys(root, desk);
+  const [root, focus] = useReaderFocus(fullScreen);
+  useReaderKeys(desk, focus);
+  useCopiedSelection(desk, focus);
 
   const isDetached = anchor && !file.attachments.some(({ id }) => id === anchor.attachmentId);
 
@@ -36,7 +40,7 @@ export function ReadingDesk({ setting, opening, last, anchor }: ReadingDeskProps
           {panels.showsContents && !opening.error && <ContentsPanel />}
           <PanelGroup orientation={fullScreen ? "horizontal" : "vertical"} className="min-w-0">
             <Panel id="reading" minSize="25%" className="flex flex-col">
-              <ReaderNotices lostQuote={isDetached ? anchor.quote : desk.cited.lostQuote} />
+              <ReaderNotices lostQuote={isDetached ? printedQuote(anchor) : desk.cited.lostQuote} />
               <ReadingArea opening={opening} />
             </Panel>
             {panels.tab && (

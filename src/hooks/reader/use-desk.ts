@@ -1,4 +1,4 @@
-import { createContext, use, useState } from "react";
+import { createContext, use, useCallback, useState } from "react";
 import type { Attachment, LibraryFile } from "@/lib/library/file";
 import type { Anchor } from "@/lib/reader/anchor";
 import type { Annotation } from "@/lib/reader/annotation";
@@ -35,6 +35,8 @@ export interface Desk extends DeskSetting {
   /** The view's scrolling element. */
   scroller: HTMLElement | null;
   setScroller: (scroller: HTMLElement | null) => void;
+  /** Hands it the keys. */
+  focusView: () => void;
   display: Display;
   adjust: (change: Partial<Display>) => void;
   /** What the zoom comes to in this window. The view works it out. */
@@ -89,11 +91,15 @@ export function useNewDesk(setting: DeskSetting, last: ReadingState, anchor?: An
     view: isSentAway ? usualView : chosen.view,
     scroller,
     setScroller,
+    focusView: useCallback(() => scroller?.focus({ preventScroll: true }), [scroller]),
     display,
     adjust,
     scale,
     setScale,
-    labelOf: (page) => pagination.pages.at(page - 1)?.label ?? String(page),
+    labelOf: useCallback(
+      (page) => pagination.pages.at(page - 1)?.label ?? String(page),
+      [pagination],
+    ),
     travel,
     cited: useCited(anchor, travel.goTo),
     find: useFind(id, pagination.pages, travel),

@@ -31,6 +31,8 @@ export interface Marking {
   editor: Editor | undefined;
   activate: (id: string, editor: Editor) => void;
   clear: () => void;
+  /** A handler that clears, and then acts on what was selected or open. */
+  finishWith: (act: () => unknown) => () => void;
   /** Highlights the selection. */
   highlight: (color: Color, editor?: Editor) => void;
   place: (spot: Spot) => void;
@@ -73,6 +75,11 @@ export function useMarking(
     active: annotations.list.data?.find(({ id }) => id === focus.id),
     activate: (id, opensIn) => setFocus({ id, editor: opensIn }),
     clear: () => setFocus({}),
+
+    finishWith: (act) => () => {
+      setFocus({});
+      act();
+    },
 
     settle(span) {
       if (tool === "quick") mark({ type: "quick", ...span, color, comment: "" });

@@ -7,12 +7,13 @@ import {
   sheetAt,
   sheetOf,
   stackSheets,
+  type Sheet,
 } from "@/lib/reader/viewer/page-column";
-import type { Sheet } from "@/lib/reader/viewer/page-column";
 import { frameOf, type PageShape, type Size } from "@/lib/reader/viewer/page-frame";
 import type { PageSource } from "@/lib/reader/viewer/page-source";
 import { PIXELS_PER_POINT, scaleFor } from "@/lib/reader/viewer/zoom";
 import { useDesk } from "./use-desk";
+import { useListener } from "./use-listener";
 import { useWheelZoom } from "./use-wheel-zoom";
 
 /** In window heights: how far above and below it pages are kept ready. */
@@ -83,12 +84,7 @@ export function usePageColumn(source: PageSource, scroller: HTMLElement, room: S
     look.current();
   }, [sheets, room.height, scroller, pivot, look]);
 
-  useEffect(() => {
-    const onScroll = (): void => look.current();
-
-    scroller.addEventListener("scroll", onScroll, { passive: true });
-    return () => scroller.removeEventListener("scroll", onScroll);
-  }, [scroller, look]);
+  useListener(scroller, "scroll", () => look.current());
 
   useEffect(() => {
     async function measure(page: number): Promise<void> {

@@ -1,5 +1,3 @@
-import { useEffect } from "react";
-import { useLatest } from "@/hooks/frame/use-latest";
 import { marksWords } from "@/lib/reader/annotation";
 import type { Point } from "@/lib/reader/nearest-word";
 import { noteRect } from "@/lib/reader/rects";
@@ -7,6 +5,7 @@ import { pulled } from "@/lib/reader/viewer/adjust-box";
 import { spotOn } from "@/lib/reader/viewer/gestures";
 import { sheetAt, sheetOf, type Sheet } from "@/lib/reader/viewer/page-column";
 import { useDesk } from "./use-desk";
+import { useListener } from "./use-listener";
 
 const STEP_PT = 8;
 const NEW_AREA_PT: Point = [120, 80];
@@ -36,7 +35,7 @@ export function usePageKeys(scroller: HTMLElement, sheets: Sheet[]): void {
     });
   }
 
-  const onKeyDown = useLatest((event: KeyboardEvent) => {
+  useListener(scroller, "keydown", (event) => {
     if (event.ctrlKey || event.metaKey || event.altKey) return;
 
     const step = ARROWS[event.key];
@@ -49,18 +48,12 @@ export function usePageKeys(scroller: HTMLElement, sheets: Sheet[]): void {
       const rect = pulled(frame, box.rects[0], event.shiftKey ? "resize" : "move", step);
       annotations.change(active, { rect });
     } else if (step?.[0] && !event.shiftKey && scroller.scrollWidth <= scroller.clientWidth) {
-      travel.goTo({ page: Math.max(1, travel.page + Math.sign(step[0])) });
+      const page = Math.max(1, travel.page + Math.sign(step[0]));
+      if (page <= sheets.length) travel.goTo({ page });
     } else {
       return;
     }
 
     event.preventDefault();
   });
-
-  useEffect(() => {
-    const listener = (event: KeyboardEvent): void => onKeyDown.current(event);
-
-    scroller.addEventListener("keydown", listener);
-    return () => scroller.removeEventListener("keydown", listener);
-  }, [scroller, onKeyDown]);
 }

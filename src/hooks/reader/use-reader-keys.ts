@@ -1,14 +1,12 @@
-import { useEffect, type RefObject } from "react";
-import { useLatest } from "@/hooks/frame/use-latest";
 import { COLORS } from "@/lib/reader/annotation";
 import { resizedByWord } from "@/lib/reader/viewer/word-selection";
 import { nextScale } from "@/lib/reader/viewer/zoom";
 import type { Desk } from "./use-desk";
+import { useListener } from "./use-listener";
 import type { Tool } from "./use-marking";
+import type { ReaderFocus } from "./use-reader-focus";
 
 type Action = (() => void) | false | undefined;
-
-const FIELDS = "input, textarea, [contenteditable=true], [role=combobox]";
 
 function chordOf({ key, ctrlKey, metaKey, shiftKey, altKey }: KeyboardEvent): string {
   // Some keyboards need Shift for digits and signs.
@@ -20,7 +18,8 @@ function chordOf({ key, ctrlKey, metaKey, shiftKey, altKey }: KeyboardEvent): st
 
 /** What each chord would do now. One that would do nothing is left to the browser. */
 function actionsOf(desk: Desk): Record<string, Action> {
-  const { annotations, marking, travel, scale, adjust, mayAnnotate } = desk;
+  const { annotations, marking, travel, scale, adjust } = desk;
+  const mayAnnotate = desk.mayAnnotate && desk.view !== "markdown";
   const { active, selection, tool } = marking;
   const anchor = marking.selected.data?.anchor;
 
@@ -58,49 +57,19 @@ function actionsOf(desk: Desk): Record<string, Action> {
   };
 }
 
-/** The reader's shortcuts, and copying its selection, while the focus is in `root` or its popovers. */
-export function useReaderKeys(root: RefObject<HTMLElement | null>, current: Desk): void {
-  const desk = useLatest(current);
+/** The reader's shortcuts. They are on the document, to come before those of the screen around. */
+export function useReaderKeys(desk: Desk, focus: ReaderFocus): void {
+  useListener(document, "keydown", (event) => {
+    if (event.defaultPrevented || focus() === "elsewhere") return;
 
-  useEffect(() => {
-    function hasFocus(): boolean {
-      const focused = document.activeElement;
-      if (focused === document.body) return desk.current.fullScreen;
+    const chord = chordOf(event);
+    const isCaretMove = chord.startsWith("shift arrow") && !getSelection()?.isCollapsed;
+    if (isCaretMove || (focus() === "field" && chord !== "mod f")) return;
 
-      return Boolean(root.current?.contains(focused) || focused?.closest("[data-beside-mark]"));
-    }
+    const action = actionsOf(desk)[chord];
+    if (!action) return;
 
-    function onKeyDown(event: KeyboardEvent): void {
-      if (event.defaultPrevented || !hasFocus()) return;
-
-      const chord = chordOf(event);
-      const isCaretMove = chord.startsWith("shift arrow") && !getSelection()?.isCollapsed;
-      if (isCaretMove || (document.activeElement?.closest(FIELDS) && chord !== "mod f")) return;
-
-      const action = actionsOf(desk.current)[chord];
-      if (!action) return;
-
-      event.preventDefault();
-      action();
-    }
-
-    function onCopy(event: ClipboardEvent): void {
-      const { marking, view } = desk.current;
-      const quote = marking.selected.data?.anchor.quote;
-      const isElsewhere =
-        !getSelection()?.isCollapsed &&
-        !desk.current.scroller?.contains(getSelection()!.anchorNode);
-      if (!quote || view !== "pages" || isElsewhere || !hasFocus()) return;
-      if (document.activeElement?.closest(FIELDS)) return;
-
-      event.preventDefault();
-      event.clipboardData?.setData("text/plain", quote);
-    }
-
-    // On the document, so that it comes before shortcuts of the screen around, which are on the window.
-    const leaving = new AbortController();
-    document.addEventListener("keydown", onKeyDown, { signal: leaving.signal });
-    document.addEventListener("copy", onCopy, { signal: leaving.signal });
-    return () => leaving.abort();
-  }, [root, desk]);
+    event.preventDefault();
+    action();
+  });
 }

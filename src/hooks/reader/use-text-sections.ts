@@ -1,10 +1,10 @@
 import { defaultRangeExtractor, useVirtualizer, type Virtualizer } from "@tanstack/react-virtual";
 import { useCallback, useEffect } from "react";
-import { useLatest } from "@/hooks/frame/use-latest";
 import { offsetBelow, rectAtOffset } from "@/lib/reader/viewer/dom-spans";
 import { pageAt, scrollFor } from "@/lib/reader/viewer/places";
 import type { Section } from "@/lib/reader/viewer/text-sections";
 import { useDesk } from "./use-desk";
+import { useListener } from "./use-listener";
 
 /** For guessing a section's height before it has been laid out. */
 const CHARACTER_PX = 0.4;
@@ -63,7 +63,7 @@ export function useTextSections(
     return () => cancelAnimationFrame(frame);
   }, [destination, offset, scroller]);
 
-  const look = useLatest(() => {
+  useListener(scroller, "scroll", () => {
     const at = offsetBelow(scroller, scroller.getBoundingClientRect().top + FIRST_LINE_PX);
     const number = pageAt(pages, at ?? 0);
     const found = pages.at(number - 1);
@@ -73,13 +73,6 @@ export function useTextSections(
     const depth = Math.min(1, (at - found.start) / (found.end - found.start || 1));
     travel.report({ page: number, depth }, isAtEnd ? pages.length : number);
   });
-
-  useEffect(() => {
-    const onScroll = (): void => look.current();
-
-    scroller.addEventListener("scroll", onScroll, { passive: true });
-    return () => scroller.removeEventListener("scroll", onScroll);
-  }, [scroller, look]);
 
   return list;
 }

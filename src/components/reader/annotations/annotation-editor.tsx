@@ -21,10 +21,6 @@ export function AnnotationEditor({ annotation, autoFocus }: AnnotationEditorProp
 
   // A new highlight has neither until the server has it.
   const isComplete = type === "note" || anchor.quote !== "" || anchor.regions.length > 0;
-  const finishWith = (act: (annotation: Annotation) => unknown) => (): void => {
-    marking.clear();
-    act(annotation);
-  };
 
   return (
     <>
@@ -52,11 +48,23 @@ export function AnnotationEditor({ annotation, autoFocus }: AnnotationEditorProp
         )}
         <fieldset disabled={!isComplete} className="ml-auto flex *:size-7">
           {type !== "note" && (
-            <IconButton icon={Sparkles} label="Ask" onClick={finishWith(panels.ask)} />
+            <IconButton
+              icon={Sparkles}
+              label="Ask"
+              onClick={marking.finishWith(() => panels.ask(annotation))}
+            />
           )}
-          <IconButton icon={Quote} label="Cite" onClick={finishWith(cite)} />
+          <IconButton
+            icon={Quote}
+            label="Cite"
+            onClick={marking.finishWith(() => cite(annotation))}
+          />
           {mayDelete && (
-            <IconButton icon={Trash2} label="Delete" onClick={finishWith(annotations.remove)} />
+            <IconButton
+              icon={Trash2}
+              label="Delete"
+              onClick={marking.finishWith(() => annotations.remove(annotation))}
+            />
           )}
           <ExcerptMenu excerpt={annotation} explainable={type !== "note"} />
         </fieldset>

@@ -1,6 +1,7 @@
 import * as Popover from "@radix-ui/react-popover";
-import { useEffect, useMemo, useRef, type ComponentProps, type ReactNode } from "react";
+import { useMemo, useRef, type ComponentProps, type ReactNode } from "react";
 import { useDesk } from "@/hooks/reader/use-desk";
+import { useListener } from "@/hooks/reader/use-listener";
 import { cn } from "@/lib/class-names";
 
 const OUT_OF_SIGHT_PX = -10_000;
@@ -30,28 +31,23 @@ interface BesideMarkProps extends ComponentProps<typeof Popover.Content> {
 
 /** Floats under a selection or an annotation and follows it. Tab leads into it from the page. */
 export function BesideMark({ mark, className, ...props }: BesideMarkProps): ReactNode {
-  const { scroller, marking } = useDesk();
+  const { scroller, focusView, marking } = useDesk();
   const content = useRef<HTMLDivElement>(null);
   const anchor = useMemo(
     () => ({ current: { getBoundingClientRect: () => lastLine(scroller!, mark) } }),
     [scroller, mark],
   );
 
-  useEffect(() => {
-    function onKeyDown(event: KeyboardEvent): void {
-      if (event.key !== "Tab" || event.shiftKey) return;
+  useListener(scroller, "keydown", (event) => {
+    if (event.key !== "Tab" || event.shiftKey) return;
 
-      content.current?.querySelector<HTMLElement>("button:enabled, textarea")?.focus();
-      if (content.current?.contains(document.activeElement)) event.preventDefault();
-    }
-
-    scroller?.addEventListener("keydown", onKeyDown);
-    return () => scroller?.removeEventListener("keydown", onKeyDown);
-  }, [scroller]);
+    content.current?.querySelector<HTMLElement>("button:enabled, textarea")?.focus();
+    if (content.current?.contains(document.activeElement)) event.preventDefault();
+  });
 
   function returnFocus(event: Event): void {
     event.preventDefault();
-    if (document.activeElement === document.body) scroller?.focus({ preventScroll: true });
+    if (document.activeElement === document.body) focusView();
   }
 
   function closeIfElsewhere({ target }: Event): void {

@@ -7,6 +7,7 @@ import { copyText } from "@/hooks/frame/copy-text";
 import { useDesk } from "@/hooks/reader/use-desk";
 import type { Excerpt } from "@/lib/reader/anchor";
 import { readerLink } from "@/lib/reader/links";
+import { printedQuote } from "@/lib/reader/raised";
 
 interface ExcerptMenuProps {
   excerpt: Excerpt | undefined;
@@ -24,18 +25,13 @@ export function ExcerptMenu({ excerpt, explainable = true }: ExcerptMenuProps): 
       {excerpt && (
         <>
           {explainable && (
-            <MenuItem
-              onSelect={() => {
-                marking.clear();
-                panels.ask(excerpt, true);
-              }}
-            >
+            <MenuItem onSelect={marking.finishWith(() => panels.ask(excerpt, true))}>
               <Lightbulb />
               Explain simply
             </MenuItem>
           )}
           {excerpt.anchor.quote && (
-            <MenuItem onSelect={() => copyText(excerpt.anchor.quote, "Copied")}>
+            <MenuItem onSelect={() => copyText(printedQuote(excerpt.anchor), "Copied")}>
               <Copy />
               Copy
             </MenuItem>

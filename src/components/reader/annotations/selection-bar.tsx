@@ -3,7 +3,6 @@ import type { ReactNode } from "react";
 import { Button } from "@/components/ui/button";
 import { useCite } from "@/hooks/citations/use-cite";
 import { useDesk } from "@/hooks/reader/use-desk";
-import type { Excerpt } from "@/lib/reader/anchor";
 import { BesideMark } from "./beside-mark";
 import { ColorRow } from "./color-row";
 import { ExcerptMenu } from "./excerpt-menu";
@@ -19,11 +18,6 @@ export function SelectionBar(): ReactNode {
   const { marking, panels, mayAnnotate } = useDesk();
   const { data: excerpt, error } = marking.selected;
   const cite = useCite();
-
-  const finishWith = (act: (excerpt: Excerpt) => unknown) => (): void => {
-    marking.clear();
-    act(excerpt!);
-  };
 
   return (
     <BesideMark
@@ -50,11 +44,19 @@ export function SelectionBar(): ReactNode {
               </Button>
             </>
           )}
-          <Button {...ACTION} disabled={!excerpt} onClick={finishWith(panels.ask)}>
+          <Button
+            {...ACTION}
+            disabled={!excerpt}
+            onClick={marking.finishWith(() => panels.ask(excerpt!))}
+          >
             <Sparkles />
             Ask
           </Button>
-          <Button {...ACTION} disabled={!excerpt} onClick={finishWith(cite)}>
+          <Button
+            {...ACTION}
+            disabled={!excerpt}
+            onClick={marking.finishWith(() => cite(excerpt!))}
+          >
             <Quote />
             Cite
           </Button>

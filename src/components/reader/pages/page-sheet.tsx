@@ -1,4 +1,4 @@
-import type { ReactNode } from "react";
+import { useCallback, type ReactNode } from "react";
 import { useDarkPages } from "@/hooks/reader/use-dark-pages";
 import { useDesk } from "@/hooks/reader/use-desk";
 import { usePageWords } from "@/hooks/reader/use-page-words";
@@ -12,13 +12,22 @@ import { PageText } from "./page-text";
 
 export function PageSheet({ sheet, draft }: { sheet: Sheet; draft: Draft }): ReactNode {
   const { page, frame, ...box } = sheet;
-  const { labelOf, marking } = useDesk();
+  const { labelOf, marking, focusView } = useDesk();
   const [isDark] = useDarkPages();
   const words = usePageWords(page);
   const isPlacing = marking.tool === "area" || marking.tool === "note";
 
+  // A page that is scrolled away is taken down, and must not take the focus with it.
+  const handOnFocus = useCallback(
+    (element: HTMLDivElement) => () => {
+      if (element.contains(document.activeElement)) focusView();
+    },
+    [focusView],
+  );
+
   return (
     <div
+      ref={handOnFocus}
       role="group"
       aria-label={`Page ${labelOf(page)}`}
       data-page={page}

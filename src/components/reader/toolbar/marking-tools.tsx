@@ -14,7 +14,7 @@ const TOOLS = [
 ] as const;
 
 export function MarkingTools(): ReactNode {
-  const { marking, annotations, view, scroller } = useDesk();
+  const { marking, annotations, view, focusView } = useDesk();
   const { undo, redo } = annotations;
 
   return (
@@ -27,7 +27,7 @@ export function MarkingTools(): ReactNode {
             aria-pressed={marking.tool === tool}
             onClick={() => {
               marking.setTool(marking.tool === tool ? null : tool);
-              scroller?.focus({ preventScroll: true });
+              focusView();
             }}
           />
         ),

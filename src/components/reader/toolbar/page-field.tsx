@@ -7,7 +7,7 @@ import { pageNamed } from "@/lib/reader/viewer/places";
 
 /** Shows the printed number of the page in view, and goes to the one that is typed. */
 export function PageField(): ReactNode {
-  const { attachment, pagination, source, travel, labelOf, scroller } = useDesk();
+  const { attachment, pagination, source, travel, labelOf, focusView } = useDesk();
   const [typed, setTyped] = useState<string | null>(null);
 
   const { pages } = pagination;
@@ -22,7 +22,7 @@ export function PageField(): ReactNode {
     if (page === null) return void toast.error(`This file has no page ${typed}.`);
 
     travel.goTo({ page });
-    scroller?.focus({ preventScroll: true });
+    focusView();
   }
 
   if (count === 0) return null;

@@ -17,13 +17,17 @@ export interface Drawing {
   hideMarks: boolean;
 }
 
-/** A web address, or a way to look up a place in the file. */
-export type Target = { url: string } | { locate: () => Promise<Place | null> };
+/** Looks up a place in the file. */
+export type Locate = () => Promise<Place | null>;
+
+export type Target = { url: string } | { locate: Locate };
 
 export interface PageLink {
   rect: Rect;
   /** What is printed under it, if anything. */
   words: string;
+  /** The text around it on its printed line, if it stands in one. */
+  line: string;
   target: Target;
 }
 

@@ -2,7 +2,9 @@ import type { PDFDocumentProxy } from "pdfjs-dist";
 import { enclosing } from "@/lib/reader/rects";
 import type { OutlineEntry, PageLink, Target } from "./page-source";
 import type { WithPage } from "./pdf-renewal";
+import { runsOn } from "./pdf-text";
 import type { Place } from "./places";
+import { lineAround } from "./text-runs";
 
 type Destination = string | unknown[] | null;
 type Bookmark = Awaited<ReturnType<PDFDocumentProxy["getOutline"]>>[number];
@@ -73,12 +75,15 @@ export function linksOn(withPage: WithPage, number: number): Promise<PageLink[]>
   return withPage(number, async (page, { numPages }) => {
     const annotations: PdfAnnotation[] = await page.getAnnotations();
 
-    return annotations.flatMap((annotation) => {
+    const links = annotations.flatMap((annotation) => {
       const target = annotation.subtype === "Link" && targetOf(annotation, numPages);
       const words = annotation.overlaidText?.trim() ?? "";
 
       return target ? [{ rect: enclosing([annotation.rect]), words, target }] : [];
     });
+    const runs = links.length > 0 ? await runsOn(page) : [];
+
+    return links.map((link) => ({ ...link, line: lineAround(runs, link.rect) }));
   });
 }
 

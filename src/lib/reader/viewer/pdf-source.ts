@@ -18,8 +18,8 @@ import type { PageSource } from "./page-source";
 import { pageDrawer } from "./pdf-drawing";
 import { linksOn, outlineOf } from "./pdf-places";
 import { renewing } from "./pdf-renewal";
+import { runsOn } from "./pdf-text";
 import { rangeTransport } from "./pdf-transport";
-import type { TextRun } from "./text-runs";
 
 const ASSETS = `/pdfjs/${version}`;
 /** A file up to this size is fetched whole, and cached; a larger one only as its pages are wanted. */
@@ -38,18 +38,6 @@ GlobalWorkerOptions.workerSrc = `${ASSETS}/${VIEWER_WORKER}`;
 
 function shapeOf({ view, rotate }: PDFPageProxy): PageShape {
   return { box: view as Rect, rotation: rotate };
-}
-
-async function runsOn(page: PDFPageProxy): Promise<TextRun[]> {
-  const { items } = await page.getTextContent();
-
-  return items.flatMap((item) => {
-    if (!("str" in item) || !item.str.trim()) return [];
-
-    const [a, b, , , x, y] = item.transform;
-    const degrees = (Math.atan2(b, a) * 180) / Math.PI;
-    return [{ text: item.str, x, y, degrees, length: item.width, size: item.height }];
-  });
 }
 
 /** The PDF's scripts never run: we load no engine for them. */

@@ -18,6 +18,8 @@ export interface TextRun {
 /** Shares of a line's height. */
 const BELOW_BASELINE = 0.22;
 const FONT_SIZE = 0.85;
+/** More than a space between words, and less than that between columns. */
+const WORD_GAP_EM = 1;
 
 function lineRects(words: WordsOfPage): Rect[] {
   return spanToRegions([words], words).at(0)?.rects ?? [];
@@ -63,4 +65,21 @@ export function runsOutside(runs: TextRun[], words: WordsOfPage | undefined): Te
 
     return lines.every((line) => distanceTo(line, middle) > size / 4);
   });
+}
+
+/** The text of the runs that go through a rectangle or up to it, on its own line. */
+export function lineAround(runs: TextRun[], rect: Rect): string {
+  const [middleX, middleY] = centre(rect);
+  const halfLength = Math.max(rect[2] - rect[0], rect[3] - rect[1]) / 2;
+
+  const near = runs.filter(({ x, y, degrees, length, size }) => {
+    const angle = (degrees * Math.PI) / 180;
+    const along = (middleX - x) * Math.cos(angle) + (middleY - y) * Math.sin(angle);
+    const above = (middleY - y) * Math.cos(angle) - (middleX - x) * Math.sin(angle);
+    const gap = Math.abs(along - length / 2) - length / 2 - halfLength;
+
+    return above > -BELOW_BASELINE * size && above < size && gap < WORD_GAP_EM * size;
+  });
+
+  return near.map(({ text }) => text).join(" ");
 }
