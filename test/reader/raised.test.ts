@@ -18,7 +18,7 @@ function read(written: string) {
 
 test.for([
   ["as shown before {12,13} in bays", "as shown before¹²,¹³ in bays"],
-  ["as shown before {12,} {13} , it fell", "as shown before¹²,¹³, it fell"],
+  ["as shown before {12,} {13} , it fell", "as shown before¹², ¹³, it fell"],
   ["It fell.{4–7} Then it rose", "It fell.⁴⁻⁷ Then it rose"],
   ["some 10{−6} g m{-2} or kg{−1} fell", "some 10⁻⁶ g m⁻² or kg⁻¹ fell"],
   ["dated by {14}C or by {1} H", "dated by ¹⁴C or by ¹ H"],

@@ -137,9 +137,10 @@ describe("passage search", () => {
     '"',
   ])("finds nothing for %s", async (query) => expect(await found(query)).toEqual([]));
 
-  test("finds a phrase's rare stop word among the many passages that have its other word", async () => {
+  test("finds a phrase with a stop word among many passages that have its words apart", async () => {
     const person = await server.person();
-    const usual = "# Ward\n\nThe patients and the other patients were all there.\n\n".repeat(470);
+    const usual =
+      "# Ward\n\nThe patients and the other patients, all of whom were there.\n\n".repeat(470);
     await uploadIndexed(
       person,
       "wards.md",

@@ -46,16 +46,16 @@ export function lowered(text: string): string {
   return text.replace(RAISED_RUN, (run) => run.normalize("NFKC").replace(/(?<=\d)−/g, "–"));
 }
 
-/** The spaces that indexing sets between a raised number and its word, its next part or its stop. */
+/** The spaces that indexing sets between a raised number and its word, or the stop after it. */
 function addedSpaces(text: string, raised: Span[]): Span[] {
   return raised
-    .flatMap(({ start, end }, index) => {
+    .flatMap(({ start, end }) => {
       const after = text.slice(end, end + 3);
       const followsWord = /\p{L} $/u.test(text.slice(Math.max(0, start - 2), start));
 
       return [
         ...(followsWord && !ELEMENT.test(after) ? [start - 1] : []),
-        ...(raised[index + 1]?.start === end + 1 || /^ [,.;:)]/.test(after) ? [end] : []),
+        ...(/^ [,.;:)]/.test(after) ? [end] : []),
       ];
     })
     .filter((offset) => text[offset] === " ")

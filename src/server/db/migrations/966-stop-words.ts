@@ -1,49 +1,68 @@
 import { sql } from "kysely";
+import { dictionaryOf, type Language } from "@/lib/search/languages";
+import { stopLexeme } from "@/lib/search/lexemes";
+import { numberedParts, writeVector, type Vector } from "@/lib/search/vector";
+import { wordsOf } from "@/lib/search/words";
 import type { Db } from "@/server/db/connection";
 
-/** The languages for which PostgreSQL lists stop words. */
-const DICTIONARIES = {
-  da: "danish_stem",
-  de: "german_stem",
-  en: "english_stem",
-  es: "spanish_stem",
-  fi: "finnish_stem",
-  fr: "french_stem",
-  hu: "hungarian_stem",
-  it: "italian_stem",
-  nl: "dutch_stem",
-  no: "norwegian_stem",
-  pt: "portuguese_stem",
-  ru: "russian_stem",
-  sv: "swedish_stem",
-  tr: "turkish_stem",
-};
+interface Passage {
+  ordinal: number;
+  heading: string;
+  text: string;
+  body: number;
+}
 
-/** Adds to each passage's vector the stop words that it holds, so that a quoted one is found by the index. */
-export async function up(db: Db): Promise<void> {
+async function stopWordsAmong(db: Db, language: Language, words: string[]): Promise<Set<string>> {
+  const { rows } = await sql<{ word: string }>`
+    select word from string_to_table(${[...new Set(words)].join(" ")}, ' ') as word
+    where ts_lexize(${dictionaryOf(language)}::regdictionary, word) = '{}'
+  `.execute(db);
+
+  return new Set(rows.map(({ word }) => word));
+}
+
+async function addStopWords(db: Db, id: string, language: Language): Promise<void> {
+  const { rows } = await sql<Passage>`
+    select ordinal, heading, text, body_offset as body from passages
+    where attachment_id = ${id} and language = ${language}
+  `.execute(db);
+
+  const passages = rows.map(({ heading, text, body }) =>
+    numberedParts(wordsOf(heading), wordsOf(text.slice(body))),
+  );
+  const spellings = passages.flat().flatMap(({ words }) => words.map(({ text }) => text));
+  const stopWords = await stopWordsAmong(db, language, spellings);
+
+  const additions = passages.map((parts) => {
+    const vector: Vector = new Map();
+
+    for (const { words, first } of parts) {
+      words.forEach((word, at) => {
+        const lexeme = stopWords.has(word.text) && stopLexeme(word);
+        if (lexeme) vector.set(lexeme, [...(vector.get(lexeme) ?? []), first + at]);
+      });
+    }
+    return writeVector(vector);
+  });
+
+  // They are joined as text, since joining two vectors would shift the positions of one.
   await sql`
-    create function stop_words_of(attachment uuid, place integer) returns tsvector language sql stable
-    return array_to_tsvector(array(
-      select case when octet_length(word) = length(word) then word
-        else replace(fold_label(word), 'æ', 'ae') collate "C" end
-      from (
-        select distinct dictionary, string_to_table(letters collate "C", ' ') as word
-        from (
-          select (${sql.lit(JSON.stringify(DICTIONARIES))}::jsonb ->> language)::regdictionary as dictionary,
-            regexp_replace(lower(normalize(text, nfkc) collate "und-x-icu"), '[^[:alpha:] ]+', ' ', 'g') as letters
-          from passages where (attachment_id, ordinal) = (attachment, place)
-          offset 0
-        ) as passage
-        offset 0
-      ) as words
-      where word <> '' and ts_lexize(dictionary, word) = '{}'
-    ));
+    update passage_vectors set vector = concat(vector, ' ', added)::tsvector
+    from unnest(${rows.map(({ ordinal }) => ordinal)}::integer[], ${additions}::text[]) as given (place, added)
+    where attachment_id = ${id} and ordinal = place
+  `.execute(db);
+}
 
-    -- Unlike an update, this leaves no dead rows, and builds the index in bulk.
-    alter table passage_vectors
-      alter vector type tsvector using vector || stop_words_of(attachment_id, ordinal);
-    analyze passage_vectors;
+/** Adds each passage's stop words to its vector, so that the index finds a phrase that holds them. */
+export async function up(db: Db): Promise<void> {
+  await sql`drop index passage_vectors_library_id_vector_idx`.execute(db);
 
-    drop function stop_words_of;
+  const { rows } = await sql<{ id: string; language: Language }>`
+    select distinct attachment_id as id, language from passages
+  `.execute(db);
+  for (const { id, language } of rows) await addStopWords(db, id, language);
+
+  await sql`
+    create index on passage_vectors using gin (library_id, vector) with (gin_pending_list_limit = 1024)
   `.execute(db);
 }
