@@ -106,6 +106,7 @@ describe("passage search", () => {
   test.for([
     ["covid19", "virus.txt"],
     ["efficient", "virus.txt"],
+    ["meters", "wall.txt"],
     ["who", "virus.txt"],
     ['"t cells"', "virus.txt"],
     ["Wo steht das Haus?", "german.txt"],
@@ -408,6 +409,34 @@ describe("Quotes only", () => {
     expect(await said("Do gulls eat them?")).toMatchObject(gulls);
     expect(await said("Tell me more")).toEqual([]);
     expect(await said("Summarize the discussion")).toMatchObject(gulls);
+  });
+
+  test("quotes the file that is about a paraphrase, not one that has more of its words in passing", async () => {
+    const person = await server.person();
+    const sections = (...texts: string[]) => texts.map((text) => `# Part\n\n${text}`).join("\n\n");
+    const [cells] = await Promise.all([
+      uploadIndexed(
+        person,
+        "cells.md",
+        sections(
+          "The capacity of these batteries fades as their salts break down.",
+          "They lose a little of it in each winter.",
+          ...Array(12).fill("We opened the batteries, and measured their capacity in the winter."),
+        ),
+      ),
+      uploadIndexed(
+        person,
+        "grid.md",
+        sections(
+          "In winter the planners lose money on batteries and on spare capacity.",
+          ...Array(30).fill("The planners drew up a timetable for each of the power stations."),
+        ),
+      ),
+    ]);
+
+    const query = "Why do batteries quickly lose capacity in winter?";
+    const { excerpts } = await person.call(searchQuotes, { body: { query } });
+    expect(new Set(excerpts.map(({ fileId }) => fileId))).toEqual(new Set([cells.id]));
   });
 
   test("shows raised numbers as printed, as do search results and annotations", async () => {

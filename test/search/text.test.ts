@@ -1,6 +1,7 @@
 import fc from "fast-check";
 import { describe, expect, test } from "vitest";
 import { cutPassages } from "@/lib/search/cut-passages";
+import { otherSpellings } from "@/lib/search/other-spellings";
 import { keywordSnippet, passageSnippet, snippetAround } from "@/lib/search/snippets";
 import { lengthInWords, wordsOf } from "@/lib/search/words";
 import { findQuote, quoteFinder } from "@/lib/text/find-quote";
@@ -220,4 +221,22 @@ test("a title heads its first paragraphs, but not pages of addresses", () => {
   const cuts = cutPassages({ text: lines.join("\n\n"), blocks, pages: [] });
 
   expect([cuts[0].heading, cuts.at(-1).heading]).toEqual(["Amazon forests", ""]);
+});
+
+test.for([
+  ["optimisation", "optimization"],
+  ["analysed", "analyzed"],
+  ["tumours", "tumors"],
+  ["behavioural", "behavioral"],
+  ["haemoglobin", "hemoglobin"],
+  ["oestrogen", "estrogen"],
+  ["catalogue", "catalog"],
+])("“%s” and “%s” are spellings of each other", ([british, american]) => {
+  expect([british, american].map(otherSpellings)).toEqual([[american], [british]]);
+});
+
+test("no other spelling makes one word of another", () => {
+  expect(
+    ["four", "pour", "prize", "rise", "poem", "here", "sense"].flatMap(otherSpellings),
+  ).toEqual([]);
 });

@@ -16,8 +16,6 @@ const TELLING = 0.5;
 
 /** A file is heard beside the best one only if a passage of it has this share of what the best passage has. */
 const SHARE_OF_BEST_FILE = 0.8;
-/** The same, of what the two have anywhere in their text. */
-const SHARE_OF_FULLEST_FILE = 0.85;
 
 /** A word that is this much rarer than most of the others is a question's point. */
 const POINT_RARITY = 1.5;
@@ -39,7 +37,7 @@ export function holdsSubject(lexemes: Set<string>, terms: Term[]): boolean {
 }
 
 /** From 0 to 1: how much of a subject a passage has, long and rare words counting most. */
-function shareOf(lexemes: Set<string>, subject: Term[]): number {
+export function shareOf(lexemes: Set<string>, subject: Term[]): number {
   const sum = (terms: Term[]): number =>
     terms.reduce((total, { importance, rarity }) => total + importance * Math.sqrt(rarity), 0);
 
@@ -119,14 +117,4 @@ export function answeringPassages<Each extends Source>(
 
     return heard.some(isInFile) && holdsAny(point) && holdsAny(namesIn(covering.find(isInFile)!));
   });
-}
-
-/** Of some files, each with all its lexemes, those that use about as much of a question as any does. */
-export function filesOnSubject<Each extends Source>(files: Each[], terms: Term[]): Each[] {
-  const subject = subjectOf(terms);
-  const fullest = Math.max(...files.map(({ lexemes }) => shareOf(lexemes, subject)));
-
-  return files.filter(
-    ({ lexemes }) => shareOf(lexemes, subject) >= SHARE_OF_FULLEST_FILE * fullest,
-  );
 }

@@ -1,4 +1,5 @@
 import { answerFormOf } from "./answer-forms";
+import { otherSpellings } from "./other-spellings";
 import { ASKS_FOR_NUMBER, CONCEPTS } from "./vocabulary";
 import { isSyllable, wordsOf, type Word } from "./words";
 
@@ -9,8 +10,8 @@ export interface Wording {
   earlier: Word[];
   /** What stood in quotation marks, and must be found word for word. */
   phrases: Word[][];
-  /** Other words for what some of `words` ask about. */
-  related: { asked: Word[]; written: Word[] }[];
+  /** Other words for what some of `words` ask about, or other spellings of them. */
+  related: { asked: Word[]; written: Word[]; isSpelling?: boolean }[];
   /** Those of the words that are written as names are. */
   names: Word[];
   wantsNumber: boolean;
@@ -63,17 +64,24 @@ export function parseQuery(text: string, earlier = ""): Wording {
     .filter((phrase) => phrase.length > 0)
     .slice(0, MAX_PHRASES);
 
-  const related = CONCEPTS.flatMap(({ asked, written }) => {
+  const synonyms = CONCEPTS.flatMap(({ asked, written }) => {
     const found = asked.exec(text);
     return found ? [{ asked: wordsUnder(found), written: wordsOf(written) }] : [];
   });
+  const spellings = words.flatMap((word) =>
+    otherSpellings(word.text).map((other) => ({
+      asked: [word],
+      written: wordsOf(other),
+      isSpelling: true,
+    })),
+  );
 
   return {
     words,
     earlier: earlierWords,
     names: [...namesAmong(words, text), ...namesAmong(earlierWords, earlier)],
     phrases,
-    related: phrases.length > 0 ? [] : related,
+    related: phrases.length > 0 ? [] : [...synonyms, ...spellings],
     wantsNumber: ASKS_FOR_NUMBER.test(text),
     answerForm: answerFormOf(text),
   };

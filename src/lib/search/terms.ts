@@ -29,6 +29,8 @@ export interface Term {
   isName: boolean;
   /** Lexemes that answer to it as well as its own do. */
   standIns: string[];
+  /** It is asked of any paper, as "findings" is, and the files have other words for it. */
+  isGeneral: boolean;
   /** The compound that it is a mere scrap of, as "53" is of "p53". */
   scrapOf?: Term;
 }
@@ -73,13 +75,18 @@ function inverseFrequency(lexemes: string[], counts: Counts): number {
   return Math.log(1 + (counts.passages - count + 0.5) / (count + 0.5));
 }
 
-/** The language that knows most of the words, as stop words or from the files. Detectors fail on so few. */
+/**
+ * The language that knows most of the words, as stop words or from the files. Detectors fail on so
+ * few. Stop words count double, since a Portuguese paper's references hold English ones as words.
+ */
 function languageOf(words: Word[], { stems, library }: Vocabulary): Stems {
-  const known = stems.map(
-    (each) =>
-      words
-        .map((word) => lexemesOf(word, each))
-        .filter((lexemes) => lexemes.length === 0 || countOf(lexemes, library) > 0).length,
+  const known = stems.map((each) =>
+    words
+      .map((word) => lexemesOf(word, each))
+      .reduce(
+        (sum, lexemes) => sum + (lexemes.length === 0 ? 2 : Math.sign(countOf(lexemes, library))),
+        0,
+      ),
   );
 
   return stems[known.indexOf(Math.max(...known))];
@@ -118,9 +125,10 @@ export function termsOf(wording: Wording, vocabulary: Vocabulary, asQuestion: bo
       (1 - TERM_WEIGHTS.localRarity) * inverseFrequency(lexemes, library);
 
     const count = countOf(lexemes, library);
-    const standIns = wording.related
+    const related = wording.related
       .filter(({ asked }) => asked.includes(word))
-      .flatMap(({ written }) => written.flatMap(heldLexemes));
+      .map(({ written, isSpelling }) => ({ isSpelling, held: written.flatMap(heldLexemes) }));
+    const standIns = related.flatMap(({ held }) => held);
 
     terms.set(key, {
       text: word.text,
@@ -133,6 +141,7 @@ export function termsOf(wording: Wording, vocabulary: Vocabulary, asQuestion: bo
       rarity: Math.log((library.passages + UNSEEN_PASSAGES) / (count + 0.5)),
       isMissing: countOf([...lexemes, ...standIns], local) === 0,
       standIns,
+      isGeneral: related.some(({ isSpelling, held }) => !isSpelling && held.length > 0),
     });
 
     return terms.get(key);
@@ -161,8 +170,9 @@ export function termsOf(wording: Wording, vocabulary: Vocabulary, asQuestion: bo
   const earlier = wording.earlier.filter((word) => !isStopWord(word));
   for (const word of earlier) add(word, "earlier", Math.min(1, EARLIER_WORDS / earlier.length));
 
-  if (asQuestion || words.some(isStopWord)) {
-    for (const { written } of wording.related) for (const word of written) add(word, "related");
+  const isQuestion = asQuestion || words.some(isStopWord);
+  for (const { written, isSpelling } of wording.related) {
+    if (isQuestion || isSpelling) for (const word of written) add(word, "related");
   }
 
   return [...terms.values()];

@@ -36,6 +36,6 @@ export async function missingWords(
   if (missing.length === subject.length) return [];
 
   return missing
-    .filter(({ text, standIns }) => text.length >= MIN_LETTERS && standIns.length === 0)
+    .filter(({ text, isGeneral }) => text.length >= MIN_LETTERS && !isGeneral)
     .map(({ start, end }) => sought.slice(start, end));
 }

@@ -30,8 +30,7 @@ async function summariseOne(
   const sources = await matchPassages(db, prose.length > 0 ? prose : passages, topic);
   // "Its method and results" asks for what any summary has; only other words name a topic.
   const named = topic.terms.filter(
-    ({ importance, lexemes, standIns }) =>
-      importance > 0 && lexemes.length > 0 && standIns.length === 0,
+    ({ importance, lexemes, isGeneral }) => importance > 0 && lexemes.length > 0 && !isGeneral,
   );
 
   const picks = summarise(sources, limits, ({ source, start }) => {

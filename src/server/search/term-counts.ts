@@ -1,4 +1,5 @@
 import { sql, type RawBuilder } from "kysely";
+import type { Counts } from "@/lib/search/terms";
 import type { Db } from "@/server/db/connection";
 
 /**
@@ -52,4 +53,21 @@ export function attachmentCounts(
     db,
     countsIn(sql`attachment_terms where attachment_id = any(${ids}::uuid[])`, lexemes),
   );
+}
+
+/** The same for each of them by itself. */
+export async function countsByAttachment(
+  db: Db,
+  ids: string[],
+  lexemes: string[],
+): Promise<Map<string, Counts>> {
+  const own = countsIn(sql`attachment_terms where attachment_id = file.attachment_id`, lexemes);
+  const { rows } = await sql<{ id: string; passages: number; held: [string, number][] | null }>`
+    select attachment_id as id, passage_count as passages, (
+      select json_agg(json_build_array(term, passage_count)) from (${own}) as own where passage_count > 0
+    ) as held
+    from attachment_terms file where attachment_id = any(${ids}::uuid[])
+  `.execute(db);
+
+  return new Map(rows.map(({ id, passages, held }) => [id, { passages, byLexeme: new Map(held) }]));
 }

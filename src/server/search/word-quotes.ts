@@ -1,13 +1,19 @@
 import type { Excerpt } from "@/lib/reader/anchor";
 import { termToDefine } from "@/lib/search/answer-forms";
-import { answeringPassages, filesOnSubject, holdsSubject } from "@/lib/search/coverage";
+import { answeringPassages, holdsSubject } from "@/lib/search/coverage";
+import type { Passage } from "@/lib/search/passage";
 import { pickQuotes, type QuoteLimits } from "@/lib/search/pick-quotes";
 import type { Term } from "@/lib/search/terms";
+import {
+  withoutPassingMentions,
+  withoutStrayFiles,
+  type FileCounts,
+} from "@/lib/search/topical-files";
 import type { Db } from "@/server/db/connection";
 import { excerptsOf } from "./passages";
 import type { Selection } from "./scope";
 import { findPassages } from "./search-passages";
-import { attachmentCounts } from "./term-counts";
+import { countsByAttachment } from "./term-counts";
 import type { Asking } from "./weigh-query";
 
 export type Question = Asking & Selection & QuoteLimits;
@@ -24,25 +30,12 @@ export function leadingFiles(found: { fileId: string }[]): string[] {
   return [...new Set(found.map(({ fileId }) => fileId))].slice(0, FILES_HEARD);
 }
 
-/** Leaves out the passages of a file that has a question's common words, but nowhere the rest. */
-async function withoutStrayFiles<Each extends { attachmentId: string }>(
-  db: Db,
-  passages: Each[],
-  terms: Term[],
-): Promise<Each[]> {
+/** Nothing for a single file, which has none to be weighed against. */
+async function countsOfFiles(db: Db, passages: Passage[], terms: Term[]): Promise<FileCounts> {
   const ids = [...new Set(passages.map(({ attachmentId }) => attachmentId))];
-  if (ids.length <= 1) return passages;
-
   const sought = terms.flatMap(({ lexemes, standIns }) => [...lexemes, ...standIns]);
-  const files = await Promise.all(
-    ids.map(async (attachmentId) => {
-      const counts = await attachmentCounts(db, [attachmentId], sought);
-      return { attachmentId, lexemes: new Set(counts.keys()) };
-    }),
-  );
-  const kept = filesOnSubject(files, terms).map(({ attachmentId }) => attachmentId);
 
-  return passages.filter(({ attachmentId }) => kept.includes(attachmentId));
+  return ids.length > 1 ? countsByAttachment(db, ids, sought) : new Map();
 }
 
 /** The sentences that share most with the question, from the files that cover it. */
@@ -62,7 +55,9 @@ export async function quotesByWords(
   });
 
   const statements = found.filter(({ kind }) => kind !== "reference");
-  const sources = await withoutStrayFiles(db, answeringPassages(statements, query), query.terms);
+  const counts = await countsOfFiles(db, statements, query.terms);
+  const topical = withoutPassingMentions(statements, counts, query.terms);
+  const sources = withoutStrayFiles(answeringPassages(topical, query), counts, query.terms);
 
   return excerptsOf(db, sources, pickQuotes(sources, query, question));
 }
