@@ -1,5 +1,6 @@
 import { PDFDocument } from "pdf-lib";
 import { chatLink } from "@/lib/assistant/chat";
+import { BUILT_IN } from "@/lib/assistant/prompts";
 import { expect, expectAccessible, test } from "@test/support/browser";
 import { startChat } from "@test/support/chats";
 import { uploadIndexed } from "@test/support/files";
@@ -31,7 +32,7 @@ test("the focus keeps its place in a chat, and outlasts the page of a link that 
   const file = await uploadIndexed(me, "linked.pdf", await linkedPdf());
   await page.goto(chatLink((await startChat(me, { fileIds: [file.id] })).id));
 
-  await button(/^Summari[sz]e/).press("Enter");
+  await button(BUILT_IN.summarize_document.name).press("Enter");
   await expect(page.getByRole("textbox", { name: "Question", exact: true })).toBeFocused();
   await expect(button("Answer again")).toBeEnabled();
 
