@@ -7,14 +7,23 @@ import { CHILD_MEMORY_MB } from "./task";
 
 export type Outcome = { result: unknown } | { refusal: ErrorBody };
 
+const watchdog = new Worker(new URL("./watchdog.mjs", import.meta.url), {
+  workerData: CHILD_MEMORY_MB * MB,
+  execArgv: [],
+});
+watchdog.unref();
+
 async function runTask(module: string, input: unknown): Promise<Outcome> {
   const { run } = await import(new URL(`../${module}.ts`, import.meta.url).href);
 
   try {
+    watchdog.postMessage(true);
     return { result: await run(input, workerpool.workerEmit) };
   } catch (error) {
     if (isAppError(error)) return { refusal: error.body };
     throw error;
+  } finally {
+    watchdog.postMessage(false);
   }
 }
 
@@ -28,8 +37,4 @@ process.on("SIGINT", () => undefined);
 // The channel to a parent that has died fails here.
 process.on("error", () => process.exit(1));
 
-new Worker(new URL("./watchdog.mjs", import.meta.url), {
-  workerData: CHILD_MEMORY_MB * MB,
-  execArgv: [],
-}).unref();
 workerpool.worker({ runTask });
