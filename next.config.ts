@@ -13,6 +13,8 @@ const config = (phase: string): NextConfig => ({
     agentUpgrade: false,
     // Loading every route ahead of its first request was a third of a restart.
     preloadEntriesOnStart: false,
+    // No later build would read it.
+    turbopackFileSystemCacheForBuild: !process.env.CI,
     // Nothing reads a build's source maps, and writing them slows it.
     turbopackSourceMaps: phase === PHASE_DEVELOPMENT_SERVER,
   },
