@@ -51,8 +51,10 @@ test("from Free, through a limit and checkout, to a team of two", async ({
   await expectAccessible(page);
 
   await page.getByRole("radio", { name: /^Monthly/ }).check();
-  await payInOtherTab(page, "$16 a month");
-  await expect(page.getByText("1 file added")).toBeVisible();
+  await Promise.all([
+    payInOtherTab(page, "$16 a month"),
+    expect(page.getByText("1 file added")).toBeVisible(),
+  ]);
 
   await page.getByRole("link", { name: "Team dashboard" }).click();
   await button(page, "Create an organization").click();

@@ -4,6 +4,7 @@ import { PDFDocument } from "pdf-lib";
 import sharp from "sharp";
 import { describe, expect, onTestFinished, test, vi } from "vitest";
 import { getAccount } from "@/lib/accounts/endpoints";
+import { AppError } from "@/lib/errors/app-error";
 import {
   correctPageLabels,
   getFileText,
@@ -128,7 +129,9 @@ describe("scans", () => {
     const outage = vi
       .spyOn(server.context.pool, "run")
       .mockImplementation((task, ...rest) =>
-        run(task.module.endsWith("recognise-page") ? { ...task, timeoutMs: 1 } : task, ...rest),
+        task.module.endsWith("recognise-page")
+          ? Promise.reject(new AppError("task_timed_out"))
+          : run(task, ...rest),
       );
 
     const file = await uploadIndexed(me, "scan.pdf", SCAN).finally(() => outage.mockRestore());

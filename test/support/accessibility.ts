@@ -3,6 +3,8 @@ import { expect, type Page } from "@playwright/test";
 
 const AXE = readFileSync(new URL(import.meta.resolve("axe-core/axe.min.js")), "utf8");
 
+const MAX_AUDITS = 5;
+
 async function audit() {
   let hasChanged = false;
   const observer = new MutationObserver(() => (hasChanged = true));
@@ -30,8 +32,11 @@ export async function expectAccessible(page: Page) {
   if (await page.evaluate(() => !window.axe)) await page.evaluate(AXE);
 
   // axe reads a page in many steps, so one that changes meanwhile can show faults that it never had.
-  let result = await page.evaluate(audit);
-  while (result.hasChanged && result.faults.length > 0) result = await page.evaluate(audit);
+  let result;
+  for (let audits = 0; audits < MAX_AUDITS; audits += 1) {
+    result = await page.evaluate(audit);
+    if (!result.hasChanged || result.faults.length === 0) break;
+  }
 
   expect(result.faults).toEqual([]);
 }
