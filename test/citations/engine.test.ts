@@ -1,9 +1,9 @@
 import fc from "fast-check";
 import { describe, expect, test } from "vitest";
 import { citableFields } from "@/lib/citations/citation";
-import { createEngine } from "@/lib/citations/engine/engine";
 import { findCited } from "@/lib/citations/find-cited";
 import { manuscriptOf } from "@/lib/citations/manuscript";
+import { createEngine } from "@/lib/citations/engine/engine";
 import { citationNode, citationsIn } from "@/lib/citations/nodes";
 import { htmlOf } from "@/lib/citations/runs";
 import { readList } from "@/lib/library/exchange/read-list";
@@ -177,7 +177,33 @@ test("a note style gives ibid., but not across another footnote", async () => {
     citations: ["", "", "Ibid., 9."],
   });
   expect(print(narrative(item(tides))).citations).toEqual(["Tidewold and Wrackham"]);
+
+  const marram = book("Ida Wrackham", 2009, "Marram");
+  const { notes } = print(
+    cite(marram),
+    cite(dunes),
+    cite(dunes),
+    cite(marram, tides),
+    cite(tides),
+    cite(dunes),
+  );
+  expect(notes.map((note) => note === "Ibid.")).toEqual([false, false, true, false, false, false]);
 });
+
+test.each(["apa", "vancouver", "chicago-author-date"])(
+  "the shares of a bibliography add up to the whole in %s",
+  async (id) => {
+    const engine = createEngine((await open(id)).style);
+    const works = new Map(
+      [dunes, book("Piers Vetchling", 2004, "Marram"), tides].map((work) => [work.title, work]),
+    );
+    const entries = (share) => engine({ mentions: [], works }, share).bibliography.entries;
+    const whole = entries(undefined);
+
+    expect(whole).toHaveLength(3);
+    expect([...entries([0, 0]), ...entries([0, 0.5]), ...entries([0.5, 1])]).toEqual(whole);
+  },
+);
 
 test.each([
   "apa",

@@ -3,6 +3,9 @@ import { bareDoi, type CslItem } from "./csl";
 
 type Work = Pick<CitedItem, "fileId" | "citationKey" | "reference">;
 
+// The editor hands in the same references at each edit.
+const identities = new WeakMap<CslItem, string>();
+
 /** The title counts beside the DOI, since chapters are often given their book's. */
 function identityOf(reference: CslItem): string {
   const letters = reference.title?.replace(/[^\p{L}\p{N}]/gu, "");
@@ -22,7 +25,8 @@ export function withCopiesMerged<Cited extends Citation>(citations: Cited[]): Ci
     if (!reference) return item;
 
     if (!byId.has(id)) {
-      const identity = identityOf(reference);
+      if (!identities.has(reference)) identities.set(reference, identityOf(reference));
+      const identity = identities.get(reference)!;
 
       if (!byIdentity.has(identity)) byIdentity.set(identity, { fileId, citationKey, reference });
       byId.set(id, byIdentity.get(identity)!);

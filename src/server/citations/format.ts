@@ -6,7 +6,7 @@ import { entryRuns, formatted } from "@/lib/citations/runs";
 import { AppError } from "@/lib/errors/app-error";
 import type { Context } from "@/server/context";
 import { loadStyle } from "./load-style";
-import { renderManuscript } from "./render";
+import { renderPromptly } from "./render";
 
 type Request = v.InferOutput<typeof formatCitations.body>;
 
@@ -51,7 +51,7 @@ export async function formatRequested(
   request: Request,
 ): Promise<Reply<typeof formatCitations>> {
   const manuscript = toManuscript(request);
-  const { citations, bibliography } = await renderManuscript(
+  const { citations, bibliography } = await renderPromptly(
     context,
     await loadStyle(context, request),
     manuscript,

@@ -1,4 +1,3 @@
-import { availableParallelism, loadavg } from "node:os";
 import type { Manuscript, Rendering } from "@/lib/citations/manuscript";
 import type { LoadedStyle } from "@/lib/citations/styles/style";
 import { AppError, isAppError } from "@/lib/errors/app-error";
@@ -14,6 +13,8 @@ const RENDER: Task<typeof run> = {
 
 /** Fewer works are printed too quickly for a second process to help. */
 const SPLIT_FROM_WORKS = 100;
+/** Over half of the work is done again for each part, so a third would gain little. */
+const MOST_PARTS = 2;
 
 /** A style is a program that a user may have written, so it runs in the pool. */
 function runEngine(
@@ -35,20 +36,25 @@ export function renderManuscript(
   return runEngine(context, { style, manuscript }, timeoutMs);
 }
 
-/** For someone who waits: a long bibliography is printed in one process, and the citations in another. */
+/** For someone who waits: the citations are printed in one process, and a long bibliography in others. */
 export async function renderPromptly(
   context: Context,
   style: LoadedStyle,
   manuscript: Manuscript,
 ): Promise<Rendering> {
-  // Both read every work, so on a busy machine two would take longer than one.
-  const hasFreeCore = loadavg()[0] < availableParallelism() - 1;
-  if (manuscript.works.size < SPLIT_FROM_WORKS || !hasFreeCore)
+  // Each process reads every work, so on a busy machine several would take longer than one.
+  const parts = Math.min(context.pool.room(RENDER.lane) - 1, MOST_PARTS);
+  if (manuscript.works.size < SPLIT_FROM_WORKS || parts < 1)
     return renderManuscript(context, style, manuscript);
 
-  const [cited, { bibliography }] = await Promise.all([
-    runEngine(context, { style, manuscript, isListed: false }),
-    renderManuscript(context, style, { ...manuscript, mentions: [] }),
+  const uncited = { ...manuscript, mentions: [] };
+  const [cited, ...listed] = await Promise.all([
+    runEngine(context, { style, manuscript, share: [0, 0] }),
+    ...Array.from({ length: parts }, (_, part) =>
+      runEngine(context, { style, manuscript: uncited, share: [part / parts, (part + 1) / parts] }),
+    ),
   ]);
-  return { ...cited, bibliography };
+
+  const entries = listed.flatMap(({ bibliography }) => bibliography.entries);
+  return { ...cited, bibliography: { ...listed[0].bibliography, entries } };
 }

@@ -6,13 +6,15 @@ import { AppError } from "@/lib/errors/app-error";
 import { compose } from "./compose";
 import {
   isLabelledByNumber,
-  NO_BIBLIOGRAPHY,
   numberInOrder,
   printBibliography,
+  printShare,
   updateBibliography,
   type Listing,
+  type Share,
 } from "./entries";
 import { narrativeAuthors } from "./narrative";
+import { noteIndexes } from "./note-indexes";
 import { numberPrinter } from "./numbers";
 import { OUTPUT_FORMAT, toRuns } from "./output";
 import { createProcessor } from "./processor";
@@ -23,15 +25,18 @@ import { traitsOf } from "./traits";
 interface Held {
   id: string;
   mention: Mention;
+  noteIndex: number;
   runs: Run[];
   authors: Run[];
 }
 
-/** Renders a document's citations. It remembers the last call, and redoes only what has changed since. */
-export type CitationEngine = (manuscript: Manuscript) => Rendering;
+/**
+ * Renders a document's citations, with its bibliography or a share of that. It remembers the last
+ * call, and redoes only what has changed since.
+ */
+export type CitationEngine = (manuscript: Manuscript, share?: Share) => Rendering;
 
-/** Without `isListed`, it leaves the bibliography empty. */
-export function createEngine(style: LoadedStyle, isListed = true): CitationEngine {
+export function createEngine(style: LoadedStyle): CitationEngine {
   const traits = traitsOf(style.definition);
   const { usesNotes, citesByName } = traits;
 
@@ -42,8 +47,20 @@ export function createEngine(style: LoadedStyle, isListed = true): CitationEngin
   let listing: Listing | null = null;
   let lastId = 0;
 
-  const hold = (mention: Mention): Held => ({ id: `c${++lastId}`, mention, runs: [], authors: [] });
-  const placeOf = ({ id, mention }: Held): ClusterPlace => [id, usesNotes ? mention.noteNumber : 0];
+  const placeOf = ({ id, noteIndex }: Held): ClusterPlace => [id, noteIndex];
+
+  function hold(mention: Mention): Held {
+    return { id: `c${++lastId}`, mention, noteIndex: 0, runs: [], authors: [] };
+  }
+
+  function placeAll(mentions: Mention[]): void {
+    const indexes = noteIndexes(mentions, traits);
+
+    held.forEach((citation, place) => {
+      citation.mention = mentions[place];
+      citation.noteIndex = indexes[place];
+    });
+  }
 
   function clusterOf(citation: Held): Cluster {
     const [citationID, noteIndex] = placeOf(citation);
@@ -66,19 +83,22 @@ export function createEngine(style: LoadedStyle, isListed = true): CitationEngin
       citation.authors = narrativeAuthors(processor, style, cites[0].id, works.get(cites[0].id)!);
   }
 
-  function renderAll(mentions: Mention[]): Listing {
+  function renderAll(mentions: Mention[], share?: Share): Listing {
     // A processor that threw is in no known state.
     if (listing) processor.restoreProcessorState([]);
     else processor = createProcessor(style, (id) => works.get(id)!);
 
     printNumbers = numberPrinter(processor);
     held = mentions.map(hold);
+    placeAll(mentions);
     processor
       .rebuildProcessorState(held.map(clusterOf), OUTPUT_FORMAT)
       .forEach(([, , output], index) => record(held[index], toRuns(output)));
 
     const order = processor.updateItems([...works.keys()]);
-    const bibliography = isListed ? printBibliography(processor) : NO_BIBLIOGRAPHY;
+    const bibliography = share
+      ? printShare(processor, order, share, traits)
+      : printBibliography(processor);
     return { order, registered: order, bibliography };
   }
 
@@ -124,7 +144,7 @@ export function createEngine(style: LoadedStyle, isListed = true): CitationEngin
     const { start, removed, added } = edit;
 
     held.splice(start, removed, ...mentions.slice(start, start + added).map(hold));
-    held.forEach((citation, index) => (citation.mention = mentions[index]));
+    placeAll(mentions);
     if (added === 0) return last;
     if (!traits.citesByNumberAlone || traits.tellsWorksApart)
       return relist(last, insertClusters(edit));
@@ -139,14 +159,14 @@ export function createEngine(style: LoadedStyle, isListed = true): CitationEngin
     return next;
   }
 
-  return (manuscript) => {
+  return (manuscript, share) => {
     const mentions = manuscript.mentions.filter(({ cites }) => cites.length > 0);
     const last = { works, mentions: held.map(({ mention }) => mention) };
-    const edit = isListed && smallEdit(last, { ...manuscript, mentions }, traits);
+    const edit = !share && smallEdit(last, { ...manuscript, mentions }, traits);
 
     try {
       works = manuscript.works;
-      listing = listing && edit ? renderEdit(mentions, edit, listing) : renderAll(mentions);
+      listing = listing && edit ? renderEdit(mentions, edit, listing) : renderAll(mentions, share);
     } catch (cause) {
       listing = null;
       throw new AppError("citation_style_incompatible", { cause });

@@ -4,7 +4,7 @@ import { textOf, type Entry } from "@/lib/citations/runs";
 import { toEntry } from "./output";
 import type { Traits } from "./traits";
 
-export const NO_BIBLIOGRAPHY = {
+const NO_BIBLIOGRAPHY = {
   entries: [],
   hangingIndent: false,
   lineSpacing: 1,
@@ -35,6 +35,23 @@ export function printBibliography(processor: Processor, ids?: string[]): Bibliog
     lineSpacing: Number(layout.linespacing),
     entrySpacing: Number(layout.entryspacing),
   };
+}
+
+/** A stretch of a bibliography, in fractions of its length. */
+export type Share = [from: number, to: number];
+
+export function printShare(
+  processor: Processor,
+  order: string[],
+  share: Share,
+  { dashesAuthors }: Traits,
+): Bibliography {
+  // A dash depends on the entry printed before it, so such a list goes whole to its last share.
+  const [start, end] = share.map((edge) =>
+    Math.round((dashesAuthors ? Math.floor(edge) : edge) * order.length),
+  );
+
+  return printBibliography(processor, order.slice(start, end));
 }
 
 export interface Listing {

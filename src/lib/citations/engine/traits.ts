@@ -18,6 +18,8 @@ export interface Traits {
   namesakesChecked: number;
   /** Its notes point back to earlier notes, and say more when that would be unclear. */
   pointsToNotes: boolean;
+  /** What it prints may depend on the number of an earlier note, or on how far back that is. */
+  countsNotes: boolean;
 }
 
 const ABOUT_THE_WORK = "about the work";
@@ -81,5 +83,6 @@ export function traitsOf(definition: CslElement): Traits {
       ["names", "givenname", "year-suffix"].some(adds) || inCitation.has("disambiguate"),
     namesakesChecked: adds("givenname") ? (checksAllNames ? Infinity : 1) : 0,
     pointsToNotes: inCitation.has("first-reference-note-number") && inCitation.has("disambiguate"),
+    countsNotes: /reference-note-number|(near|far)-note(?!-)/.test(JSON.stringify(definition)),
   };
 }

@@ -1,5 +1,6 @@
 import { LRUCache } from "lru-cache";
 import { createEngine, type CitationEngine } from "@/lib/citations/engine/engine";
+import type { Share } from "@/lib/citations/engine/entries";
 import type { Manuscript, Rendering } from "@/lib/citations/manuscript";
 import type { LoadedStyle } from "@/lib/citations/styles/style";
 
@@ -9,15 +10,15 @@ const engines = new LRUCache<string, CitationEngine>({ max: 4 });
 export function run({
   style,
   manuscript,
-  isListed = true,
+  share,
 }: {
   style: LoadedStyle;
   manuscript: Manuscript;
-  isListed?: boolean;
+  share?: Share;
 }): Rendering {
-  const key = `${style.id} ${style.locale} ${isListed}`;
-  const engine = engines.get(key) ?? createEngine(style, isListed);
-  const rendering = engine(manuscript);
+  const key = `${style.id} ${style.locale}`;
+  const engine = engines.get(key) ?? createEngine(style);
+  const rendering = engine(manuscript, share);
 
   // The next caller is someone else: nothing of this document may stay in the engine.
   engine({ mentions: [], works: new Map() });
