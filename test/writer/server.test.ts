@@ -1,12 +1,13 @@
 import { afterAll, afterEach, beforeAll, describe, expect, test } from "vitest";
 import * as Y from "yjs";
+import { LIMITS } from "@/config/limits";
 import { signOut } from "@/lib/accounts/endpoints";
 import { SHARING } from "@/lib/sharing/endpoints";
 import { doc, heading, node, paragraph } from "@/lib/writer/builders";
 import * as writer from "@/lib/writer/endpoints";
 import { parseContent } from "@/lib/writer/parse-content";
 import { readShared, writeShared } from "@/lib/writer/shared-text";
-import { CLOSE_CODES } from "@/lib/writer/sync";
+import { CLOSE_CODES, TEXT_FIELD } from "@/lib/writer/sync";
 import { openContext } from "@/server/context";
 import { listen } from "@/server/http/listen";
 import { provideContext } from "@/server/http/slot";
@@ -430,6 +431,35 @@ describe("documents", () => {
     }
 
     expect(await savedText(ada, id)).toBe("One.\nTwo.\nReferences\n");
+  });
+
+  test("a run of additions follows the edits between them, and outlasts one that is refused", async () => {
+    const { id, params } = await shareWithBen("edit", "One.", "");
+    const append = (...nodes) => ada.call(writer.appendContent, { params, body: { nodes } });
+    const setSize = (size) =>
+      server.db.updateTable("documents").set({ size }).where("id", "=", id).execute();
+    const editor = await join(ben, id, second);
+
+    await append(heading(3, "Two"));
+    await expect.poll(editor.text).toBe("One.\nTwo\n");
+    const text = readShared(editor.shared);
+    writeShared(text, parseContent(doc(paragraph("One."), heading(3, "Two"), paragraph("Three."))));
+    await editor.saved();
+
+    await setSize(LIMITS.documentBytes);
+    await expect(append(paragraph("Too much."))).rejects.toMatchObject({
+      code: "document_too_large",
+    });
+    await setSize(0);
+    await append(paragraph("Four."));
+    await expect.poll(editor.text).toContain("Four.");
+
+    editor.shared.getXmlFragment(TEXT_FIELD).push([new Y.XmlElement("horizontalRule")]);
+    await editor.saved();
+    await append(paragraph("Five."));
+
+    expect(text.doc.child(1).attrs.level).toBe(3);
+    expect(await savedText(ada, id)).toBe("One.\nTwo\nThree.\nFour.\n\nFive.");
   });
 
   test("the trash hides a document from its members, and alone leads to deletion", async () => {

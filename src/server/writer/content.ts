@@ -1,12 +1,11 @@
-import { Fragment, type Node } from "@tiptap/pm/model";
+import type { Node } from "@tiptap/pm/model";
 import * as Y from "yjs";
-import { parseContent } from "@/lib/writer/parse-content";
 import type { Content } from "@/lib/writer/schema";
 import { readShared, recordUpdate, writeShared } from "@/lib/writer/shared-text";
-import type { Context } from "@/server/context";
 import type { Db, Trx } from "@/server/db/connection";
 import { transact } from "@/server/db/transactions";
-import { addsTo, appendUpdate, applyRows, lockDocument, readLog } from "./log";
+import { addsTo, appendUpdate, lockDocument, readLog } from "./log";
+import { applyRows } from "./log-rows";
 
 /** A private copy of a document as committed, and the id of its last update. */
 export async function loadShared(
@@ -43,31 +42,6 @@ export async function changeContent(
 
   if (update) await appendUpdate(trx, documentId, user.id, update);
   return { doc: text.doc, updateId };
-}
-
-/** After the last block with anything in it, but before a closing bibliography and its heading. */
-function endOfText(blocks: readonly Node[]): number {
-  const last = blocks.findLastIndex(
-    (block) => block.type.name !== "paragraph" || block.childCount > 0,
-  );
-  if (blocks[last]?.type.name !== "bibliography") return last + 1;
-
-  return blocks[last - 1]?.type.name === "heading" ? last - 1 : last;
-}
-
-export async function appendContent(
-  { db }: Context,
-  user: { id: string },
-  documentId: string,
-  nodes: Content[],
-): Promise<void> {
-  const { children } = parseContent({ type: "doc", content: nodes }, "nodes");
-
-  await transact(db, (trx) =>
-    changeContent(trx, user, documentId, (doc) =>
-      doc.copy(Fragment.from(doc.children.toSpliced(endOfText(doc.children), 0, ...children))),
-    ),
-  );
 }
 
 export async function mergeUpdate(

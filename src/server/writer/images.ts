@@ -1,35 +1,16 @@
 import { sql } from "kysely";
-import sharp from "sharp";
 import { LIMITS } from "@/config/limits";
 import { AppError } from "@/lib/errors/app-error";
-import { IMAGE_TYPES, imageTooLarge, unsupportedImage } from "@/lib/writer/images";
+import { imageTooLarge, unsupportedImage } from "@/lib/writer/images";
 import { requireStorage } from "@/server/billing/allowances";
 import type { Context } from "@/server/context";
 import type { Db } from "@/server/db/connection";
 import { transact } from "@/server/db/transactions";
 import { blobPath, withStagedBlob } from "@/server/storage/blobs";
 import { blobResponse } from "@/server/storage/serve";
+import { inspectImage, type ImageDetails } from "./inspect-image";
 
 type OwnedDocument = { id: string; ownerId: string };
-
-/** `width` and `height` are in pixels, as the picture is shown. */
-export interface ImageDetails {
-  mediaType: string;
-  width: number;
-  height: number;
-}
-
-/** Reads a picture's header. Null if it is not a picture that a document can hold. */
-export async function inspectImage(bytes: Uint8Array): Promise<ImageDetails | null> {
-  if (bytes.length === 0) return null;
-
-  const header = await sharp(bytes)
-    .metadata()
-    .catch(() => null);
-  const mediaType = `image/${header?.format}`;
-
-  return header && IMAGE_TYPES.includes(mediaType) ? { mediaType, ...header.autoOrient } : null;
-}
 
 /** A picture stays for as long as its document does, since an old version may show it. Its id is never reused. */
 export async function storeImage(

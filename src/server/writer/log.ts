@@ -5,15 +5,10 @@ import type { Db, Trx } from "@/server/db/connection";
 import { NOW } from "@/server/db/values";
 import { enqueue, type JobKind } from "@/server/jobs/job";
 import { publish } from "@/server/live/publish";
+import type { LogRow } from "./log-rows";
 
 export const SETTLE_DOCUMENT: JobKind<{ documentId: string }> = { name: "settle-document" };
 const SETTLE_AFTER_S = 5;
-
-export interface LogRow {
-  id: number;
-  userId: string | null;
-  data: Uint8Array;
-}
 
 /** What the processes that have a document open tell each other. */
 export type DocumentNews =
@@ -48,11 +43,6 @@ export function readLog(db: Db, documentId: string, afterId = 0): Promise<LogRow
     .where("id", ">", afterId)
     .orderBy("id")
     .execute();
-}
-
-export function applyRows(shared: Y.Doc, rows: LogRow[]): void {
-  // As one transaction, and not a local one, so that Yjs tidies up once.
-  Y.transact(shared, () => rows.forEach(({ data }) => Y.applyUpdate(shared, data)), null, false);
 }
 
 function decode(update: Uint8Array): ReturnType<typeof Y.decodeUpdate> {

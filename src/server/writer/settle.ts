@@ -6,14 +6,8 @@ import { enqueue, type Job } from "@/server/jobs/job";
 import type { Task } from "@/server/pool/task";
 import { announceInDocument } from "./access";
 import { followCitations } from "./follow-citations";
-import {
-  appendUpdate,
-  compactLog,
-  lockDocument,
-  readLog,
-  SETTLE_DOCUMENT,
-  type LogRow,
-} from "./log";
+import { appendUpdate, compactLog, lockDocument, readLog, SETTLE_DOCUMENT } from "./log";
+import type { LogRow } from "./log-rows";
 import { insertThreads } from "./placed-threads";
 import type { Digest, run } from "./tasks/digest";
 import { storeText } from "./texts";

@@ -2,7 +2,8 @@ import type { AwarenessUpdate, Document } from "@hocuspocus/server";
 import { applyAwarenessUpdate, encodeAwarenessUpdate } from "y-protocols/awareness";
 import { CLOSE_CODES } from "@/lib/writer/sync";
 import type { Context } from "@/server/context";
-import { applyRows, publishNews, readLog, topicOf, type DocumentNews } from "@/server/writer/log";
+import { publishNews, readLog, topicOf, type DocumentNews } from "@/server/writer/log";
+import { applyRows } from "@/server/writer/log-rows";
 
 const FROM_ANOTHER_PROCESS = Symbol("from another process");
 const PRESENCE_EVERY_MS = 50;

@@ -13,7 +13,7 @@ import {
 } from "@/lib/writer/stranded";
 import { anchorRange } from "@/lib/writer/thread-anchors";
 import { quoteOf } from "@/lib/writer/thread-quotes";
-import { applyRows, type LogRow } from "@/server/writer/log";
+import { applyRows, type LogRow } from "@/server/writer/log-rows";
 import type { NewThread } from "@/server/writer/placed-threads";
 import { packVersion, type PackedVersion } from "@/server/writer/version-content";
 

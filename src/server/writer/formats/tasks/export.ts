@@ -7,7 +7,7 @@ import type { ExportFormat } from "@/lib/writer/formats/export-formats";
 import type { FairCopy, Picture } from "@/lib/writer/formats/fair-copy";
 import { imageIdsIn } from "@/lib/writer/nodes/image";
 import { schema, type Content } from "@/lib/writer/schema";
-import type { ImageDetails } from "@/server/writer/images";
+import type { ImageDetails } from "@/server/writer/inspect-image";
 
 /** Control characters print nothing, and XML forbids them. */
 const UNPRINTABLE = /(?![\t\n])[\p{Cc}\p{Noncharacter_Code_Point}\p{Cs}]/gu;

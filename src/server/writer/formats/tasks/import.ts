@@ -8,7 +8,7 @@ import { nodesOfType, Receipt, type Incoming } from "@/lib/writer/formats/incomi
 import { readMarkdown } from "@/lib/writer/formats/markdown/read-markdown";
 import { tidied } from "@/lib/writer/formats/tidy";
 import { withZip } from "@/server/archives/read-zip";
-import { inspectImage } from "@/server/writer/images";
+import { inspectImage } from "@/server/writer/inspect-image";
 
 /** A Word file is read whole, so it may unpack to less than other archives. */
 const MAX_UNPACKED_BYTES = 512 * MB;

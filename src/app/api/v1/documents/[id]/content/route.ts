@@ -2,7 +2,8 @@ import { appendContent, getContent } from "@/lib/writer/endpoints";
 import { plainText } from "@/lib/writer/plain-text";
 import { route } from "@/server/http/route";
 import { requireDocument } from "@/server/writer/access";
-import { appendContent as append, readDoc } from "@/server/writer/content";
+import { appendContent as append } from "@/server/writer/append";
+import { readDoc } from "@/server/writer/content";
 
 export const GET = route(getContent, async ({ context, caller, params }) => {
   await requireDocument(context.db, caller, params.id, "view");
