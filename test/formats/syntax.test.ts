@@ -105,3 +105,15 @@ test("Word's clause numbers count on, and start again under each article", () =>
     "II(a)",
   ]);
 });
+
+test("Markdown's bare mail and web addresses become links, and not citations", () => {
+  const markdown = "Ask ida_w@key.example, hal@key.example or https://example.org/_a_/b.";
+  const [{ content }] = readMarkdown(markdown, ["key"]).content.content;
+
+  expect(flatText(content)).toBe(markdown);
+  expect(content.flatMap(({ marks = [] }) => marks.map(({ attrs }) => attrs.href))).toEqual([
+    "mailto:ida_w@key.example",
+    "mailto:hal@key.example",
+    "https://example.org/_a_/b",
+  ]);
+});

@@ -1,6 +1,5 @@
 import type { Definition, FootnoteDefinition, Nodes, RootContent, Table } from "mdast";
 import remarkFrontmatter from "remark-frontmatter";
-import remarkGfm from "remark-gfm";
 import remarkMath from "remark-math";
 import remarkParse from "remark-parse";
 import { unified } from "unified";
@@ -18,6 +17,7 @@ import type { Content } from "@/lib/writer/schema";
 import { remarkDollarMath } from "./dollar-math";
 import { remarkKeepEscapes } from "./escapes";
 import { readFrontMatter, type FrontMatter } from "./front-matter";
+import { remarkGithubSyntax } from "./github-syntax";
 import { equationNode, keptAsText, readInlines, type MarkdownSource } from "./read-inlines";
 
 const BIBLIOGRAPHY_PLACE = /^(<div id="refs">\s*<\/div>|:{3,} ?\{#refs\}\s+:{3,})$/;
@@ -26,7 +26,7 @@ const CAPTION_OPENING = /^(Figure|Table) \d+[.:]/;
 const parser = unified()
   .use(remarkParse)
   .use(remarkFrontmatter)
-  .use(remarkGfm, { singleTilde: false })
+  .use(remarkGithubSyntax)
   .use(remarkMath, { singleDollarTextMath: false })
   .use(remarkDollarMath)
   .use(remarkKeepEscapes);
