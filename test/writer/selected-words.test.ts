@@ -35,3 +35,21 @@ test.each([
   expect(placeQuote(text, quote)).toEqual(range);
   expect(placeQuote(text, "Others disagree .")).toEqual(range);
 });
+
+test("a comment's quotation names a cross-reference, and keeps a note's words out of the sentence", () => {
+  const figure = node("crossReference", { target: "map" });
+  const text = parseContent(
+    doc(
+      paragraph("See", node("footnote", {}, "Redrawn as ", figure), " ", figure, "."),
+      node("caption", { id: "map", kind: "figure" }, "The marsh"),
+    ),
+  );
+  const sentence = { from: 1, to: text.firstChild.nodeSize - 1 };
+  const note = { from: 5, to: 17 };
+
+  expect(quoteOf(text, sentence)).toBe("See Figure 1.");
+  expect(quoteOf(text, note)).toBe("Redrawn as Figure 1");
+  expect(placeQuote(text, "See Figure 1.")).toEqual(sentence);
+  expect(placeQuote(text, "Redrawn as Figure 1")).toEqual(note);
+  expect(placeQuote(text, "SeeRedrawn as [cross-reference] [cross-reference].")).toEqual(sentence);
+});

@@ -12,7 +12,7 @@ import { compareVersions } from "@/lib/writer/history/compare";
 import { linkAddress } from "@/lib/writer/link-address";
 import { losesToCode } from "@/lib/writer/lost-to-code";
 import { suggestionsOn } from "@/lib/writer/nodes/suggestion";
-import { numberDocument } from "@/lib/writer/numbering";
+import { numberingOf } from "@/lib/writer/numbering";
 import { parseContent } from "@/lib/writer/parse-content";
 import { picturesInRtf } from "@/lib/writer/paste/rtf-pictures";
 import { measureText } from "@/lib/writer/plain-text";
@@ -42,7 +42,7 @@ describe("counting", () => {
 });
 
 test("figures, tables, equations and notes are each numbered in reading order", () => {
-  const { landmarks, targets } = numberDocument(
+  const { landmarks, targets } = numberingOf(
     parse(
       heading(1, "Results"),
       node("caption", { kind: "figure" }, "Map", node("footnote", {}, "Ours")),

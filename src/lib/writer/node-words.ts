@@ -1,9 +1,9 @@
 import type { Node } from "@tiptap/pm/model";
 import { plainCitation, printedText, readCitation } from "@/lib/citations/nodes";
+import { referenceLabel } from "./numbering";
 
 const NAMES: Record<string, string> = {
   bibliography: "[bibliography]",
-  crossReference: "[cross-reference]",
   footnote: "[footnote] ",
   image: "[picture]",
   table: "[table] ",
@@ -15,7 +15,8 @@ const NAMES: Record<string, string> = {
 };
 
 /** What stands for a node itself, without its children, where a change is shown as plain text. */
-export function nodeWords({ type, attrs, text }: Node): string {
+export function nodeWords({ type, attrs, text }: Node, doc: Node): string {
+  if (type.name === "crossReference") return referenceLabel(doc, attrs.target);
   if (type.name === "citation") return printedText(attrs);
   if ("latex" in attrs) return `$${attrs.latex}$`;
 
@@ -23,7 +24,7 @@ export function nodeWords({ type, attrs, text }: Node): string {
 }
 
 /** What stands for a leaf among quoted words. It is the same in any citation style, and on the server. */
-export function quotedWords(leaf: Node): string {
+export function quotedWords(leaf: Node, doc: Node): string {
   if (leaf.type.name === "citation") return plainCitation(readCitation(leaf.attrs));
-  return leaf.type.name === "hardBreak" ? "\n" : nodeWords(leaf);
+  return leaf.type.name === "hardBreak" ? "\n" : nodeWords(leaf, doc);
 }

@@ -41,7 +41,7 @@ function labelOf(kind: LandmarkKind, node: Node, number: number): string {
     .join("");
 }
 
-export function numberDocument(doc: Node): Numbering {
+function numberDocument(doc: Node): Numbering {
   const counts = { heading: 0, figure: 0, table: 0, equation: 0, footnote: 0 };
   const numbering: Numbering = { landmarks: [], targets: new Map() };
 
@@ -58,4 +58,16 @@ export function numberDocument(doc: Node): Numbering {
   });
 
   return numbering;
+}
+
+const numberings = new WeakMap<Node, Numbering>();
+
+export function numberingOf(doc: Node): Numbering {
+  if (!numberings.has(doc)) numberings.set(doc, numberDocument(doc));
+  return numberings.get(doc)!;
+}
+
+/** What a cross-reference to that id reads. */
+export function referenceLabel(doc: Node, target: string): string {
+  return numberingOf(doc).targets.get(target)?.label || MISSING_TARGET;
 }

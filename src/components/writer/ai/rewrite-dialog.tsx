@@ -71,7 +71,9 @@ export function RewriteDialog({ editor, document, mode, onClose }: RewriteDialog
               <WordChanges
                 before={text}
                 after={reply?.paragraphs[index] ?? text}
-                spell={(token) => (kept.has(token) ? nodeWords(kept.get(token)!) : token)}
+                spell={(token) =>
+                  kept.has(token) ? nodeWords(kept.get(token)!, editor.state.doc) : token
+                }
               />
             </p>
           ))

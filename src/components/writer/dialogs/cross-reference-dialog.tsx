@@ -10,10 +10,10 @@ import {
   CommandList,
 } from "@/components/ui/command";
 import { Modal, ModalTitle } from "@/components/ui/dialog";
-import { insertCrossReference, numberingOf } from "@/hooks/writer/editor/cross-references";
+import { insertCrossReference } from "@/hooks/writer/editor/cross-references";
 import { useSettledDoc } from "@/hooks/writer/use-settled-doc";
 import { useWriter } from "@/hooks/writer/use-writer";
-import type { Landmark } from "@/lib/writer/numbering";
+import { numberingOf, type Landmark } from "@/lib/writer/numbering";
 
 const HEADINGS = { figure: "Figures", table: "Tables", equation: "Equations", heading: "Sections" };
 

@@ -5,11 +5,10 @@ import { useEditorState } from "@tiptap/react";
 import { ListTree } from "lucide-react";
 import type { ReactNode } from "react";
 import { EmptyState } from "@/components/ui/empty-state";
-import { numberingOf } from "@/hooks/writer/editor/cross-references";
 import { reveal } from "@/hooks/writer/editor/reveal";
 import { useSettledDoc } from "@/hooks/writer/use-settled-doc";
 import { cn } from "@/lib/class-names";
-import type { Landmark } from "@/lib/writer/numbering";
+import { numberingOf, type Landmark } from "@/lib/writer/numbering";
 
 const INDENT_PX = 12;
 

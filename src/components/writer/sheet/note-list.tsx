@@ -7,12 +7,12 @@ import { memo, useEffect, useMemo, useRef, type ReactNode } from "react";
 import { FormattedText } from "@/components/citations/formatted-text";
 import { citing } from "@/hooks/citations/citing-state";
 import { findCitations } from "@/hooks/citations/edits";
-import { numberingOf } from "@/hooks/writer/editor/cross-references";
 import { reveal } from "@/hooks/writer/editor/reveal";
 import { useSettledDoc } from "@/hooks/writer/use-settled-doc";
 import { useWriter } from "@/hooks/writer/use-writer";
 import { PRINTED } from "@/lib/citations/nodes";
 import { htmlOf } from "@/lib/citations/runs";
+import { numberingOf } from "@/lib/writer/numbering";
 
 interface NoteProps {
   editor: Editor;

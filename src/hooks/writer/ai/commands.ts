@@ -9,6 +9,7 @@ import { SUGGESTION_CONTEXT, type RewriteMode } from "@/lib/writer/ai/requests";
 import { readSentences } from "@/lib/writer/check/draft";
 import { GAP } from "@/lib/writer/find";
 import { quotedWords } from "@/lib/writer/node-words";
+import { wordsBetween } from "@/lib/writer/thread-quotes";
 
 export type AiDialog = RewriteMode | "outline" | "support";
 
@@ -35,12 +36,12 @@ export function startRewrite(editor: Editor, mode: RewriteMode): void {
   else toast("Select some text first.");
 }
 
-/** The claim alone: its citations are left out, each with the space before it. */
+/** The claim alone: its notes are left out, and its citations with the space before each. */
 export function selectedWords({ state: { doc, selection } }: Editor): string {
-  return doc
-    .textBetween(selection.from, selection.to, " ", (leaf) =>
-      leaf.type.name === "citation" ? GAP : leaf.isInline ? quotedWords(leaf) : "",
-    )
+  return wordsBetween(doc, selection, (leaf) =>
+    leaf.type.name === "citation" ? GAP : leaf.isInline ? quotedWords(leaf, doc) : "",
+  )
+    .replaceAll("\n", " ")
     .replaceAll(` ${GAP}`, "")
     .replaceAll(GAP, "")
     .trim()

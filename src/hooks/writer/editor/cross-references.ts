@@ -3,23 +3,11 @@ import type { Node } from "@tiptap/pm/model";
 import { Plugin } from "@tiptap/pm/state";
 import type { EditorView, NodeView } from "@tiptap/pm/view";
 import { v4 as uuid } from "uuid";
-import {
-  MISSING_TARGET,
-  numberDocument,
-  type Landmark,
-  type Numbering,
-} from "@/lib/writer/numbering";
+import { numberingOf, referenceLabel, type Landmark } from "@/lib/writer/numbering";
 import { elementFor } from "./atom-view";
 import { scrollToPosition } from "./reveal";
 
 const RELABEL_AFTER_MS = 200;
-
-const numberings = new WeakMap<Node, Numbering>();
-
-export function numberingOf(doc: Node): Numbering {
-  if (!numberings.has(doc)) numberings.set(doc, numberDocument(doc));
-  return numberings.get(doc)!;
-}
 
 /** Refers to a landmark of the current text, which gets its id now if it has none of its own. */
 export function insertCrossReference(editor: Editor, { node, position }: Landmark): void {
@@ -39,11 +27,11 @@ function labelsPlugin(): Plugin {
   let timer: number | undefined;
 
   function label(view: EditorView, dom: HTMLElement): void {
-    const target = numberingOf(view.state.doc).targets.get(shown.get(dom)!);
-    const text = target?.label || MISSING_TARGET;
+    const target = shown.get(dom)!;
+    const text = referenceLabel(view.state.doc, target);
 
     if (dom.textContent !== text) dom.textContent = text;
-    dom.toggleAttribute("data-broken", !target);
+    dom.toggleAttribute("data-broken", !numberingOf(view.state.doc).targets.has(target));
   }
 
   function crossReference(node: Node, view: EditorView): NodeView {

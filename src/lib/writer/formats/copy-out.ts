@@ -5,7 +5,7 @@ import type { PlacedCitation } from "@/lib/citations/nodes";
 import { textOf } from "@/lib/citations/runs";
 import { reformattingOf, type Markup } from "@/lib/writer/nodes/reformatting";
 import { suggestionsOn } from "@/lib/writer/nodes/suggestion";
-import { MISSING_TARGET, numberDocument, type Landmark } from "@/lib/writer/numbering";
+import { MISSING_TARGET, numberingOf, type Landmark } from "@/lib/writer/numbering";
 import type { Block, Cell, Inline, ListMarker, Look, Picture, Remark, Target } from "./fair-copy";
 import { safeLink } from "./tidy";
 import { columnWidths, imageWidth } from "./widths";
@@ -67,7 +67,7 @@ class Copyist {
     doc: Node,
     private readonly sources: Sources,
   ) {
-    const { landmarks, targets } = numberDocument(doc);
+    const { landmarks, targets } = numberingOf(doc);
 
     this.targets = targets;
     this.landmarks = new Map(landmarks.map((landmark) => [landmark.position, landmark]));

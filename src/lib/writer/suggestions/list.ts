@@ -15,11 +15,11 @@ export interface SuggestedChange extends Signature {
 }
 
 /** The parts of a table are named only by the outermost that is suggested. */
-function suggestedWords(node: Node, parent: Node): string {
+function suggestedWords(node: Node, parent: Node, doc: Node): string {
   const isInSuggested = parent.type.spec.tableRole && suggestionsOn(parent).length > 0;
   if (isInSuggested && !node.isLeaf) return " ";
 
-  return node.isTextblock ? " ¶ " : nodeWords(node);
+  return node.isTextblock ? " ¶ " : nodeWords(node, doc);
 }
 
 /** In reading order. */
@@ -45,13 +45,13 @@ export function suggestedChanges(doc: Node): SuggestedChange[] {
     }
 
     for (const suggestion of suggestionsOn(node))
-      changeBy(suggestion)[suggestion.kind] += suggestedWords(node, parent!);
+      changeBy(suggestion)[suggestion.kind] += suggestedWords(node, parent!, doc);
 
     const reformatting = reformattingOf(node);
     if (!reformatting) return;
 
     const change = changeBy(reformatting);
-    change.reformatted += node.isLeaf ? nodeWords(node) : `${node.textContent} `;
+    change.reformatted += node.isLeaf ? nodeWords(node, doc) : `${node.textContent} `;
     for (const words of describeFormat(reformatting.was, formatAt(doc, from)))
       change.formats.add(words);
   });
