@@ -1,7 +1,7 @@
 "use client";
 
-import { useVirtualizer } from "@tanstack/react-virtual";
-import { useEffect, useRef, type ReactNode } from "react";
+import { defaultRangeExtractor, useVirtualizer } from "@tanstack/react-virtual";
+import { useEffect, useRef, useState, type ReactNode } from "react";
 import { cn } from "@/lib/class-names";
 
 interface VirtualListProps<Item> {
@@ -27,6 +27,10 @@ export function VirtualList<Item extends { id: string }>({
   children,
 }: VirtualListProps<Item>): ReactNode {
   const scroller = useRef<HTMLDivElement>(null);
+  const [focusedId, setFocusedId] = useState<string>();
+  const [activeIndex, focusedIndex] = [activeId, focusedId].map((wanted) =>
+    items.findIndex(({ id }) => id === wanted),
+  );
 
   const list = useVirtualizer({
     count: items.length,
@@ -34,9 +38,13 @@ export function VirtualList<Item extends { id: string }>({
     getScrollElement: () => scroller.current,
     getItemKey: (index) => items[index].id,
     estimateSize: () => usualPx,
+    // These two stay when they are scrolled away, so that the keyboard keeps its place.
+    rangeExtractor: (range) =>
+      [...new Set([...defaultRangeExtractor(range), activeIndex, focusedIndex])]
+        .filter((index) => index >= 0)
+        .sort((a, b) => a - b),
   });
 
-  const activeIndex = items.findIndex(({ id }) => id === activeId);
   useEffect(() => {
     if (activeIndex >= 0) list.scrollToIndex(activeIndex);
   }, [list, activeIndex]);
@@ -49,6 +57,7 @@ export function VirtualList<Item extends { id: string }>({
             key={key}
             ref={list.measureElement}
             data-index={index}
+            onFocus={() => setFocusedId(items[index].id)}
             aria-posinset={index + 1}
             aria-setsize={items.length}
             style={{ top: start, paddingBottom: gapPx }}

@@ -1,9 +1,10 @@
 "use client";
 
 import type { Editor } from "@tiptap/core";
-import dynamic from "next/dynamic";
 import { use, useState, type ReactNode } from "react";
+import { lazyPanel } from "@/components/ui/lazy-panel";
 import { Loaded } from "@/components/ui/loaded";
+import { PanelBoundary } from "@/components/ui/panel-boundary";
 import { Panel, PanelGroup } from "@/components/ui/panels";
 import { AccountContext } from "@/hooks/accounts/use-account";
 import { useApi } from "@/hooks/api/use-api";
@@ -16,17 +17,11 @@ import { SettingsPanel } from "./panels/settings-panel";
 import { SidePanel } from "./panels/side-panel";
 import { SheetSkeleton } from "./sheet/sheet-skeleton";
 
-const OpenDocument = dynamic(
-  () => import("./open-document").then((module) => module.OpenDocument),
-  {
-    ssr: false,
-    loading: () => <SheetSkeleton />,
-  },
+const OpenDocument = lazyPanel(
+  async () => (await import("./open-document")).OpenDocument,
+  <SheetSkeleton />,
 );
-const OutlinePanel = dynamic(
-  () => import("./open-document").then((module) => module.OutlinePanel),
-  { ssr: false },
-);
+const OutlinePanel = lazyPanel(async () => (await import("./open-document")).OutlinePanel, null);
 
 /** One document. The left panel stands outside it, so that it stays put from one document to the next. */
 export function DocumentScreen({ id }: { id: string }): ReactNode {
@@ -55,7 +50,9 @@ export function DocumentScreen({ id }: { id: string }): ReactNode {
       <Panel id="document" minSize="40%" className="flex flex-col">
         <Loaded query={query} skeleton={<SheetSkeleton />}>
           {(document) => (
-            <OpenDocument key={id} document={document} leftToggles={toggles} onEditor={setEditor} />
+            <PanelBoundary key={id}>
+              <OpenDocument document={document} leftToggles={toggles} onEditor={setEditor} />
+            </PanelBoundary>
           )}
         </Loaded>
       </Panel>

@@ -1,17 +1,16 @@
 "use client";
 
-import dynamic from "next/dynamic";
 import { use, type ReactNode } from "react";
 import { NoticeScreen } from "@/components/frame/notice-screen";
 import { Button } from "@/components/ui/button";
+import { lazyPanel } from "@/components/ui/lazy-panel";
 import { Link } from "@/components/ui/link";
+import { PanelBoundary } from "@/components/ui/panel-boundary";
 import { AccountContext } from "@/hooks/accounts/use-account";
 import { withReturn } from "@/lib/return-path";
 import { sharingLink } from "@/lib/writer/document";
 
-const UnsavedCopy = dynamic(() => import("./unsaved-copy").then((module) => module.UnsavedCopy), {
-  ssr: false,
-});
+const UnsavedCopy = lazyPanel(async () => (await import("./unsaved-copy")).UnsavedCopy, null);
 
 export function MissingDocument({ id }: { id: string }): ReactNode {
   const account = use(AccountContext);
@@ -29,7 +28,11 @@ export function MissingDocument({ id }: { id: string }): ReactNode {
           <Link href={withReturn("/login", sharingLink(id))}>Sign in</Link>
         )}
       </Button>
-      {account && <UnsavedCopy documentId={id} className="mt-4 w-full text-left" />}
+      {account && (
+        <PanelBoundary>
+          <UnsavedCopy documentId={id} className="mt-4 w-full text-left" />
+        </PanelBoundary>
+      )}
     </NoticeScreen>
   );
 }

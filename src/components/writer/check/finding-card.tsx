@@ -9,6 +9,7 @@ import { Link } from "@/components/ui/link";
 import { WordChanges } from "@/components/ui/word-changes";
 import { citing } from "@/hooks/citations/citing-state";
 import { showFinding } from "@/hooks/writer/check/fixes";
+import { handOnFocus } from "@/hooks/writer/hand-on-focus";
 import { libraryLink } from "@/lib/library/links";
 import { pageReference } from "@/lib/reader/page-reference";
 import { printedQuote } from "@/lib/reader/raised";
@@ -52,7 +53,10 @@ export function FindingCard({
   const [label, tone] = KINDS[kind];
 
   return (
-    <li className="flex flex-col items-start gap-2 rounded-nav border bg-card p-3 text-compact wrap-anywhere">
+    <li
+      ref={handOnFocus}
+      className="flex flex-col items-start gap-2 rounded-nav border bg-card p-3 text-compact wrap-anywhere"
+    >
       <Badge tone={tone}>{label}</Badge>
       <p className="font-medium">{message}</p>
 
@@ -84,7 +88,7 @@ export function FindingCard({
 
       <div className="flex flex-wrap gap-1.5 empty:hidden">
         {fix && onFix && (
-          <Button size="sm" disabled={isBusy} onClick={() => onFix(finding)}>
+          <Button size="sm" aria-disabled={isBusy} onClick={() => isBusy || onFix(finding)}>
             <Check />
             {fixLabel(kind, fix)}
           </Button>

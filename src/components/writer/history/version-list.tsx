@@ -1,5 +1,5 @@
 import { format, isSameDay } from "date-fns";
-import type { ReactNode } from "react";
+import { useRef, type KeyboardEvent, type ReactNode } from "react";
 import { VirtualList } from "@/components/ui/virtual-list";
 import { formatDay } from "@/lib/text/dates";
 import { counted } from "@/lib/text/quantities";
@@ -11,12 +11,41 @@ interface VersionListProps {
   onChoose: (id: string) => void;
 }
 
+const STEPS: Record<string, number> = {
+  ArrowUp: -1,
+  ArrowDown: 1,
+  PageUp: -10,
+  PageDown: 10,
+  Home: -Infinity,
+  End: Infinity,
+};
+
+/** One stop for Tab, since there may be hundreds of versions. The arrow keys choose among them. */
 export function VersionList({ versions, chosenId, onChoose }: VersionListProps): ReactNode {
+  const steppedTo = useRef<string>(null);
+
+  function step(event: KeyboardEvent): void {
+    if (!(event.key in STEPS)) return;
+
+    const place = versions.findIndex(({ id }) => id === chosenId) + STEPS[event.key];
+    event.preventDefault();
+    steppedTo.current = versions[Math.min(Math.max(place, 0), versions.length - 1)].id;
+    onChoose(steppedTo.current);
+  }
+
+  function follow(button: HTMLElement | null): void {
+    if (!button || steppedTo.current !== chosenId) return;
+
+    steppedTo.current = null;
+    button.focus({ preventScroll: true });
+  }
+
   return (
     <VirtualList
       label="Versions"
       items={versions}
       usualPx={52}
+      activeId={chosenId}
       className="w-72 shrink-0 border-r p-2"
     >
       {({ id, kind, name, createdAt, wordCount, editorNames }, index) => (
@@ -26,7 +55,10 @@ export function VersionList({ versions, chosenId, onChoose }: VersionListProps):
           )}
 
           <button
+            ref={id === chosenId ? follow : null}
             type="button"
+            tabIndex={id === chosenId ? 0 : -1}
+            onKeyDown={step}
             aria-current={id === chosenId || undefined}
             onClick={() => onChoose(id)}
             className="w-full rounded-control px-3 py-2 text-left -outline-offset-2 hover:bg-wash aria-[current]:bg-amber-wash"

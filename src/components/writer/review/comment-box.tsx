@@ -8,6 +8,10 @@ import { LIMITS } from "@/config/limits";
 /** What was typed and not sent. It outlasts a closed panel, and a visit to another document. */
 const drafts = new Map<string, string>();
 
+function startAtEnd(box: HTMLTextAreaElement | null): void {
+  if (box?.value) box.selectionStart = box.value.length;
+}
+
 interface CommentBoxProps extends Pick<ComponentProps<"textarea">, "autoFocus" | "onFocus"> {
   draftKey: string;
   initialText?: string;
@@ -59,6 +63,7 @@ export function CommentBox({
   return (
     <div className="flex flex-col gap-2">
       <Textarea
+        ref={startAtEnd}
         aria-label={label}
         placeholder={label}
         rows={1}

@@ -1,7 +1,7 @@
 "use client";
 
 import { Ellipsis, Pencil, Trash2 } from "lucide-react";
-import { useState, type ReactNode } from "react";
+import { useRef, useState, type ReactNode } from "react";
 import { ConfirmDialog } from "@/components/ui/confirm-dialog";
 import { IconButton } from "@/components/ui/icon-button";
 import { Menu, MenuItem } from "@/components/ui/menu";
@@ -26,11 +26,17 @@ export function CommentEntry({
   const { document } = useWriter();
   const isOwn = useAccount().id === comment.authorId;
   const [task, setTask] = useState<"edit" | "delete" | null>(null);
+  const actions = useRef<HTMLButtonElement>(null);
+
+  function stopEditing(): void {
+    setTask(null);
+    actions.current?.focus();
+  }
 
   const params = { id: document.id, commentId: comment.id };
-  const options = { refresh: [threadsPath(document.id)], onSuccess: () => setTask(null) };
-  const edit = useAction(editComment, options);
-  const remove = useAction(deleteComment, options);
+  const refresh = [threadsPath(document.id)];
+  const edit = useAction(editComment, { refresh, onSuccess: stopEditing });
+  const remove = useAction(deleteComment, { refresh, onSuccess: () => setTask(null) });
 
   return (
     <div className="flex flex-col gap-1.5">
@@ -38,7 +44,7 @@ export function CommentEntry({
         {children}
         {(isOwn || allows(document, "admin")) && (
           <Menu
-            trigger={<IconButton icon={Ellipsis} label="Comment actions" />}
+            trigger={<IconButton ref={actions} icon={Ellipsis} label="Comment actions" />}
             onCloseAutoFocus={(event) => task && event.preventDefault()}
           >
             {isOwn && (
@@ -63,7 +69,7 @@ export function CommentEntry({
           label="Edit comment"
           action="Save"
           onSend={(text) => edit.mutateAsync({ params, body: { text } })}
-          onCancel={() => setTask(null)}
+          onCancel={stopEditing}
         />
       ) : (
         <p className="wrap-anywhere whitespace-pre-wrap">

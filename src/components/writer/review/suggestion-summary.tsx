@@ -5,6 +5,7 @@ import type { ReactNode } from "react";
 import { IconButton } from "@/components/ui/icon-button";
 import { scrollToPosition } from "@/hooks/writer/editor/reveal";
 import { judgeSuggestions } from "@/hooks/writer/editor/suggesting";
+import { handOnFocus } from "@/hooks/writer/hand-on-focus";
 import { useWriter } from "@/hooks/writer/use-writer";
 import { cn } from "@/lib/class-names";
 import type { SuggestedChange } from "@/lib/writer/suggestions/list";
@@ -58,7 +59,7 @@ export function SuggestionSummary({
   const { id, author, date, from } = change;
 
   return (
-    <article className={cn("flex flex-col gap-1.5", className)}>
+    <article ref={handOnFocus} className={cn("flex flex-col gap-1.5", className)}>
       <Signature name={author} at={date}>
         {editor.isEditable && (
           <>

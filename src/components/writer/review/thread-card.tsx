@@ -6,6 +6,7 @@ import { IconButton } from "@/components/ui/icon-button";
 import { useAction } from "@/hooks/api/use-action";
 import { scrollToPosition } from "@/hooks/writer/editor/reveal";
 import type { ThreadInText } from "@/hooks/writer/editor/thread-marks";
+import { handOnFocus } from "@/hooks/writer/hand-on-focus";
 import { threadsPath } from "@/hooks/writer/use-threads";
 import { useWriter } from "@/hooks/writer/use-writer";
 import { cn } from "@/lib/class-names";
@@ -35,13 +36,14 @@ export function ThreadCard({ thread, range }: ThreadInText): ReactNode {
     <IconButton
       icon={isResolved ? RotateCcw : Check}
       label={isResolved ? "Reopen" : "Resolve"}
-      disabled={update.isPending}
+      busy={update.isPending}
       onClick={() => update.mutate({ params, body: { resolved: !isResolved } })}
     />
   );
 
   return (
     <article
+      ref={handOnFocus}
       onClick={activate}
       className={cn(
         "flex flex-col gap-2.5 rounded-nav border p-3",
@@ -49,17 +51,17 @@ export function ThreadCard({ thread, range }: ThreadInText): ReactNode {
         isResolved && "bg-page",
       )}
     >
-      {thread.quote.trim() && (
-        <p className={cn(QUOTE_STYLE, !range && "border-edge")}>
-          {range ? (
-            thread.quote
-          ) : (
-            <>
-              Removed from the text: <s>{thread.quote}</s>
-            </>
-          )}
-        </p>
-      )}
+      {thread.quote.trim() &&
+        (range ? (
+          // Its click reaches the card.
+          <button type="button" title="Show in the text" className="text-left">
+            <span className={QUOTE_STYLE}>{thread.quote}</span>
+          </button>
+        ) : (
+          <p className={cn(QUOTE_STYLE, "border-edge")}>
+            Removed from the text: <s>{thread.quote}</s>
+          </p>
+        ))}
 
       {thread.comments.map((comment, index) => (
         <CommentEntry key={comment.id} comment={comment}>
