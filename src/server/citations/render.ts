@@ -43,7 +43,7 @@ export async function renderPromptly(
   manuscript: Manuscript,
 ): Promise<Rendering> {
   // Each process reads every work, so on a busy machine several would take longer than one.
-  const parts = Math.min(context.pool.room(RENDER.lane) - 1, MOST_PARTS);
+  const parts = Math.min(context.pool.freeCores() - 1, MOST_PARTS);
   if (manuscript.works.size < SPLIT_FROM_WORKS || parts < 1)
     return renderManuscript(context, style, manuscript);
 

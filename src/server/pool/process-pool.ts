@@ -14,8 +14,8 @@ export interface ProcessPool extends Running {
     input: Parameters<Run>[0],
     onProgress?: Parameters<Run>[1],
   ): Promise<Awaited<ReturnType<Run>>>;
-  /** How many tasks could start at once, each in a waiting process and on a core that no task holds. */
-  room(lane: Task<TaskFunction>["lane"]): number;
+  /** The cores that no task holds, over which one piece of work may spread. A visitor gets none. */
+  freeCores(): number;
   /** The same pool for people with no account. Their work has a narrow lane of its own, so it never holds up a user's. */
   forVisitors(): ProcessPool;
 }
@@ -67,11 +67,9 @@ function poolOver(
       return outcome.result as Awaited<ReturnType<Run>>;
     },
 
-    room(lane) {
+    freeCores() {
       const busy = Object.values(lanes).reduce((sum, each) => sum + each.stats().busyWorkers, 0);
-      const { idleWorkers } = lanes[isVisitor ? "visitor" : lane].stats();
-
-      return Math.min(idleWorkers, Math.max(CORES - busy, 0));
+      return isVisitor ? 0 : Math.max(CORES - busy, 0);
     },
 
     forVisitors: () => poolOver(lanes, true),
