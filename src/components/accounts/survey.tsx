@@ -27,6 +27,7 @@ export function Survey({ saved, next }: { saved: SurveyAnswer[]; next: string })
   );
 
   const given = form.watch("answers");
+  const hasBegun = form.formState.isSubmitted || step > 1;
   const kind = SURVEY_KINDS[step - 1];
   const { question, takesSeveral, answers } = SURVEY[kind];
 
@@ -55,7 +56,7 @@ export function Survey({ saved, next }: { saved: SurveyAnswer[]; next: string })
               key={answer}
               type={takesSeveral ? "checkbox" : "radio"}
               name={kind}
-              autoFocus={step > 1 && index === 0}
+              autoFocus={index === 0 && hasBegun}
               checked={given.some((each) => each.kind === kind && each.answer === answer)}
               onChange={({ target }) =>
                 form.setValue("answers", withAnswer(given, { kind, answer }, target.checked))
