@@ -15,7 +15,7 @@ interface PageTextProps {
   words: WordsOfPage | undefined;
 }
 
-const Runs = memo(function Runs({ runs }: { runs: TextRun[] }): ReactNode {
+const TextRuns = memo(function TextRuns({ runs }: { runs: TextRun[] }): ReactNode {
   return runs.map(({ text, start, x, y, degrees, length, size }, index) => (
     <text
       key={index}
@@ -38,7 +38,7 @@ function LooseText({ page, words }: Omit<PageTextProps, "frame">): ReactNode {
 
   return (
     <g data-loose-text>
-      <Runs runs={loose} />
+      <TextRuns runs={loose} />
     </g>
   );
 }
@@ -57,7 +57,7 @@ export function PageText({ page, frame, words }: PageTextProps): ReactNode {
     >
       <g transform={`matrix(${frame.matrix.join(" ")})`} className="cursor-text">
         <g className="selection:bg-transparent">
-          <Runs runs={lines} />
+          <TextRuns runs={lines} />
         </g>
         {hasStayed && (words || !isIndexed) && <LooseText page={page} words={words} />}
       </g>
