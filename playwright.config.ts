@@ -21,7 +21,7 @@ export default defineConfig({
   expect: { timeout: 60_000 },
   forbidOnly: Boolean(process.env.CI),
   globalSetup: "./test/support/leftovers.ts",
-  reporter: "list",
+  reporter: [["list"], ["./test/support/unopened-pages.ts"]],
   use: {
     viewport: { width: 1440, height: 900 },
     // Without a graphics card, each frame of a spinner is drawn by the cores that the app needs.

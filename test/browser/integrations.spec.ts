@@ -19,6 +19,7 @@ const ARTICLE = `<!doctype html><html><head><meta charset="utf-8"><title>Journal
 
 test("the extension connects on the free plan, saves an article with its PDF, and never twice", async ({
   site,
+  watchTabs,
 }) => {
   const pdf = await makePdf(["Shade and heat in twelve cities", FINDING]);
   const journal = await servePages({
@@ -34,6 +35,7 @@ test("the extension connects on the free plan, saves an article with its PDF, an
   const files = async () => (await me.call(listFiles, { params })).items;
 
   const { context, clickButton, connect } = await browserWithExtension();
+  watchTabs(context);
   const tab = await context.newPage();
   await tab.goto(`${journal.url}/article`);
   await connect(site, me, tab);

@@ -1,4 +1,3 @@
-import { readdirSync } from "node:fs";
 import { urlOf } from "@/lib/api/endpoint";
 import { shareChat } from "@/lib/assistant/endpoints";
 import { getFileContent } from "@/lib/library/endpoints";
@@ -7,21 +6,16 @@ import { expect, test } from "@test/support/browser";
 import { ask, startChat } from "@test/support/chats";
 import { writeDocument } from "@test/support/documents";
 import { upload, uploadIndexed } from "@test/support/files";
+import { PAGE_FILES } from "@test/support/page-files";
 
 const WORDS = "The tide turned at noon.";
+const NO_ID = crypto.randomUUID();
 
-/** The address of each page file. An id in it names nothing. */
-const PAGES = readdirSync("src/app", { recursive: true })
-  .map((file) => `/${file.replaceAll("\\", "/")}`)
-  .filter((file) => file.endsWith("/page.tsx"))
-  .map((file) => ({
-    file,
-    path:
-      file.replace(/\/\(\w+\)|\/page\.tsx$/g, "").replace(/\[\w+]/g, crypto.randomUUID()) || "/",
-  }));
-
+/** The address of each page file in a group. An id in it names nothing. */
 const pathsIn = (group: string) =>
-  PAGES.filter(({ file }) => file.includes(group)).map(({ path }) => path);
+  PAGE_FILES.filter(({ file }) => file.includes(group)).map(({ route }) =>
+    route.replace(/\[\w+]/g, NO_ID),
+  );
 
 test("every page, found or not, comes with a policy that lets only its own scripts run", async ({
   site,

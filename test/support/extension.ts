@@ -50,6 +50,8 @@ export async function browserWithExtension(options = {}) {
 
     await approval.getByRole("button", { name: "Approve" }).click();
     await expect(approval.getByRole("heading", { name: "You are connected" })).toBeVisible();
+    await approval.reload();
+    await expect(approval.getByRole("heading", { name: "You are connected" })).toBeVisible();
     await approval.close();
   }
 
