@@ -41,6 +41,7 @@ function importRule(files, layers = [], features = []) {
     { regex: "^\\.\\./", message: "Import from another folder through @/." },
     { regex: "^zod($|/)", message: "Schemas are written with valibot." },
     { regex: "^next/link$", message: "Use Link from @/components/ui/link." },
+    { regex: "^next/dynamic$", message: "Use lazyPanel or lazyDialog, which can try again." },
     ...layers.map((name) => ({ regex: `^@/${name}($|/)`, message: "Imports run one way." })),
     ...features.map((name) => ({
       regex: `^@/server/${name}($|/)`,
