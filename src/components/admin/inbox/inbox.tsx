@@ -7,7 +7,6 @@ import { EmptyState } from "@/components/ui/empty-state";
 import { Loaded } from "@/components/ui/loaded";
 import { Segmented } from "@/components/ui/segmented";
 import { ShowMore } from "@/components/ui/table";
-import { Moment } from "@/components/ui/moment";
 import { useApiList } from "@/hooks/api/use-api-list";
 import { listInbox } from "@/lib/admin/endpoints";
 import { ThreadList } from "./thread-list";
