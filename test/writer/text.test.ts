@@ -200,6 +200,15 @@ test("a cursor follows its words when someone splits the paragraph before it", (
   expect(carryPosition(parse(paragraph("moon")), parse(paragraph("mooon")), 3)).toBeNull();
 });
 
+test("a cursor stays in its line when someone makes that a heading or a list", () => {
+  const line = paragraph("low tide");
+
+  expect(carryPosition(parse(line), parse(heading(2, "low tide")), 4)).toBe(4);
+  expect(carryPosition(parse(paragraph("##low tide")), parse(heading(2, "low tide")), 6)).toBe(4);
+  expect(carryPosition(parse(line, line), parse(bulletList(line, line)), 14)).toBe(18);
+  expect(carryPosition(parse(line), parse(heading(2, "high sea")), 4)).toBeNull();
+});
+
 test.for([
   ["example.org/a", "https://example.org/a"],
   ["example.org:8080", "https://example.org:8080"],

@@ -40,6 +40,11 @@ export function EquationDialog({ type, onClose }: EquationDialogProps): ReactNod
     const { view, state, schema } = editor;
     const equation = schema.node(type, { ...existing?.attrs, latex: latex.trim(), numbered });
 
+    if (existing && !selectedEquation(editor)?.eq(existing))
+      return setFault(
+        "Someone else has just changed or removed this equation. Copy yours, and look at theirs.",
+      );
+
     if (isBlock && !existing) insertBlocks(editor, [equation.toJSON()]);
     else if (!existing?.eq(equation)) view.dispatch(state.tr.replaceSelectionWith(equation, false));
     onClose();

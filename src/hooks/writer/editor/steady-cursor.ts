@@ -1,7 +1,25 @@
 import { Extension } from "@tiptap/core";
-import { TextSelection } from "@tiptap/pm/state";
+import { NodeSelection, TextSelection, type Selection, type Transaction } from "@tiptap/pm/state";
 import { ySyncPluginKey } from "@tiptap/y-tiptap";
 import { carryPosition } from "@/lib/writer/carry-position";
+
+function carrySelection(selection: Selection, { before, doc }: Transaction): Selection | null {
+  const [anchor, head] = [selection.anchor, selection.head].map((position) =>
+    carryPosition(before, doc, position),
+  );
+
+  if (selection instanceof NodeSelection) {
+    const { node } = selection;
+
+    // Words typed against one of its edges leave the other to go by.
+    for (const start of [anchor, head && Math.max(head - node.nodeSize, 0)])
+      if (start !== null && doc.nodeAt(start)?.eq(node)) return NodeSelection.create(doc, start);
+  }
+
+  return selection instanceof TextSelection && anchor !== null && head !== null
+    ? TextSelection.between(doc.resolve(anchor), doc.resolve(head))
+    : null;
+}
 
 /**
  * After someone else's edit, the Yjs binding guesses the cursor's paragraph by its text, and can
@@ -14,13 +32,10 @@ export const SteadyCursor = Extension.create({
     const { selection, storedMarks } = this.editor.state;
     const isFromOthers = tr.getMeta(ySyncPluginKey)?.isUndoRedoOperation === false;
 
-    if (isFromOthers && selection instanceof TextSelection) {
-      const [anchor, head] = [selection.anchor, selection.head].map((position) =>
-        carryPosition(tr.before, tr.doc, position),
-      );
+    if (isFromOthers) {
+      const carried = carrySelection(selection, tr);
 
-      if (anchor !== null && head !== null)
-        tr.setSelection(TextSelection.between(tr.doc.resolve(anchor), tr.doc.resolve(head)));
+      if (carried) tr.setSelection(carried);
       if (storedMarks) tr.setStoredMarks(storedMarks);
     }
 
