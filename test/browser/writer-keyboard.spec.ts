@@ -1,6 +1,6 @@
 import { paragraph } from "@/lib/writer/builders";
 import { documentLink } from "@/lib/writer/document";
-import { saveVersion, startThread } from "@/lib/writer/endpoints";
+import { listThreads, saveVersion, startThread, updateThread } from "@/lib/writer/endpoints";
 import { expect, test } from "@test/support/browser";
 import { writeDocument } from "@test/support/documents";
 import { sheetOf } from "@test/support/writer-page";
@@ -60,6 +60,15 @@ test("the writer opens after a failed fetch, and its long lists can be worked th
   await page.keyboard.type("!");
   await press("ControlOrMeta+Enter");
   await expect(button("Comment actions", card("Remark 11!"))).toBeFocused();
+
+  // A thread that is resolved elsewhere does not take away a reply that is being typed.
+  const reply = card("Remark 12").getByRole("textbox", { name: "Reply" });
+  const { items } = await me.call(listThreads, { params });
+  const threadId = items.find(({ quote }) => quote === "Line 12").id;
+  await reply.fill("Half a thought");
+  await me.call(updateThread, { params: { id: params.id, threadId }, body: { resolved: true } });
+  await expect(button("Reopen", card("Remark 12"))).toBeVisible();
+  await expect(reply).toBeFocused();
 
   await page.getByRole("tab", { name: "Suggestions" }).press("Enter");
   await button("Accept", card("Added 10")).press("Enter");

@@ -9,7 +9,7 @@ export function handOnFocus(card: HTMLElement | null): (() => void) | undefined 
   card.dataset.card = "";
 
   return () => {
-    const pressed = card.querySelector(":focus-visible");
+    const pressed = card.querySelector("button:focus-visible");
     const panel = card.closest("section");
     if (!pressed || !panel) return;
 

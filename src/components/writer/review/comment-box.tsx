@@ -8,6 +8,10 @@ import { LIMITS } from "@/config/limits";
 /** What was typed and not sent. It outlasts a closed panel, and a visit to another document. */
 const drafts = new Map<string, string>();
 
+export function hasDraft(draftKey: string): boolean {
+  return Boolean(drafts.get(draftKey));
+}
+
 function startAtEnd(box: HTMLTextAreaElement | null): void {
   if (box?.value) box.selectionStart = box.value.length;
 }

@@ -11,7 +11,7 @@ import { threadsPath } from "@/hooks/writer/use-threads";
 import { useWriter } from "@/hooks/writer/use-writer";
 import { cn } from "@/lib/class-names";
 import { replyToThread, updateThread } from "@/lib/writer/endpoints";
-import { CommentBox } from "./comment-box";
+import { CommentBox, hasDraft } from "./comment-box";
 import { CommentEntry } from "./comment-entry";
 
 export const QUOTE_STYLE =
@@ -69,7 +69,7 @@ export function ThreadCard({ thread, range }: ThreadInText): ReactNode {
         </CommentEntry>
       ))}
 
-      {!isResolved && (
+      {(!isResolved || hasDraft(thread.id)) && (
         <CommentBox
           draftKey={thread.id}
           label="Reply"

@@ -12,10 +12,13 @@ import { threadsPath } from "@/hooks/writer/use-threads";
 import { useWriter } from "@/hooks/writer/use-writer";
 import { startThread } from "@/lib/writer/endpoints";
 import type { Thread } from "@/lib/writer/thread";
-import { CommentBox } from "./comment-box";
+import { CommentBox, hasDraft } from "./comment-box";
 import { QUOTE_STYLE, ThreadCard } from "./thread-card";
 
 const RESOLVED_ROW = { id: "resolved" };
+
+/** A thread that is resolved during a reply stays where it is. Sending the reply reopens it. */
+const isOpen = ({ id, resolvedAt }: Thread): boolean => !resolvedAt || hasDraft(id);
 
 function NewThread({ place }: { place: NonNullable<Desk["newThread"]> }): ReactNode {
   const { document, editor, changeDesk } = useWriter();
@@ -62,8 +65,8 @@ export function ThreadList({ threads }: { threads: Thread[] }): ReactNode {
     ...each,
     id: each.thread.id,
   }));
-  const open = placed.filter(({ thread }) => !thread.resolvedAt);
-  const resolved = placed.filter(({ thread }) => thread.resolvedAt);
+  const open = placed.filter(({ thread }) => isOpen(thread));
+  const resolved = placed.filter(({ thread }) => !isOpen(thread));
   const rows: ((typeof placed)[number] | typeof RESOLVED_ROW)[] =
     resolved.length === 0 ? open : [...open, RESOLVED_ROW, ...(showsResolved ? resolved : [])];
 
