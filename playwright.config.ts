@@ -3,7 +3,7 @@ import which from "which";
 import { chromiumOptions } from "./dev/chromium";
 import "./test/support/environment";
 
-/** Chromium without its own windows and toolbars, which Playwright prefers: a page costs a fifth less. */
+/** Chromium without its own windows and toolbars, which Playwright prefers and which takes less CPU. */
 const headlessShell =
   !process.env.CHROMIUM_PATH && which.sync("chromium-headless-shell", { nothrow: true });
 

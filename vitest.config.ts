@@ -11,7 +11,7 @@ export default defineConfig({
     // A second worker would load them all again, and the browser tests run alongside.
     maxWorkers: 1,
     restoreMocks: true,
-    reporters: process.env.CI ? "dot" : "default",
+    reporters: process.env.CI ? "minimal" : "default",
     slowTestThreshold: 10_000,
     // On busy cores a test can take many times as long as it does alone.
     testTimeout: 120_000,
