@@ -3,6 +3,7 @@ import { MB } from "@/config/limits";
 import { listCharges } from "@/lib/billing/endpoints";
 import { planOf, quickPerson } from "@test/support/billing";
 import { expect, expectAccessible, signInPage, test } from "@test/support/browser";
+import { uploadIndexed } from "@test/support/files";
 import { makePdf } from "@test/support/pdf";
 
 const button = (page: Page, name: string) => page.getByRole("button", { name, exact: true });
@@ -109,4 +110,20 @@ test("a big upload shows its cost first, and the usage page then shows each char
   await expect(page.getByRole("row", { name: "0.2 credits" })).toHaveCount(10);
   await expect(page.getByLabel("Credits by day")).toBeVisible();
   await expectAccessible(page);
+});
+
+test("a file that waits for credits offers them in its row", async ({ page, site }) => {
+  const me = await quickPerson(site);
+  await site.db
+    .updateTable("users")
+    .set({ monthlyTenthsUsed: 5_000 })
+    .where("id", "=", me.id)
+    .execute();
+  await uploadIndexed(me, "tide.txt", "The tide turned.");
+
+  await signInPage(page, site, me);
+  await page.goto("/app/library");
+  await page.locator("[data-file]").getByRole("button", { name: "Get credits" }).click();
+
+  await expect(page.getByRole("dialog", { name: "Get more credits" })).toBeVisible();
 });

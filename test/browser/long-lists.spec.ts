@@ -1,7 +1,8 @@
 import { chatLink } from "@/lib/assistant/chat";
+import { createOrganization } from "@/lib/organizations/endpoints";
 import { node, paragraph } from "@/lib/writer/builders";
 import { startThread } from "@/lib/writer/endpoints";
-import { expect, expectAccessible, test } from "@test/support/browser";
+import { expect, expectAccessible, signInPage, test } from "@test/support/browser";
 import { startChat } from "@test/support/chats";
 import { writeDocument } from "@test/support/documents";
 import { openDocument } from "@test/support/writer-page";
@@ -74,4 +75,27 @@ test("Tab reaches each row of a list that is drawn in parts", async ({ page, me 
   await expect(works).toHaveCount(33);
   await page.keyboard.press("Tab");
   await expect(works.nth(30).getByRole("button").first()).toBeFocused();
+});
+
+test("a member of a large team is found by name, whatever the accents", async ({ page, site }) => {
+  const owner = await site.person({ plan: "unlimited_04_2025" });
+  const { id: organizationId } = await owner.call(createOrganization, { body: { name: "Lab" } });
+  const members = await Promise.all(Array.from({ length: 9 }, () => site.person()));
+
+  await site.db
+    .insertInto("organizationMembers")
+    .values(members.map(({ id }) => ({ organizationId, userId: id, role: "view" })))
+    .execute();
+  await site.db
+    .updateTable("users")
+    .set({ last: "Quiñones" })
+    .where("id", "=", members[0].id)
+    .execute();
+
+  await signInPage(page, site, owner);
+  await page.goto("/app/organization");
+  await page.getByLabel("Find by name or email").fill("quinones");
+
+  await expect(page.getByRole("row", { name: "@" })).toContainText([members[0].email]);
+  await expect(page.getByRole("row", { name: "@" })).toHaveCount(1);
 });
