@@ -8,7 +8,7 @@ import { useLeaveWarning } from "@/hooks/frame/use-leave-warning";
 import { api } from "@/lib/api/client";
 import { pathOf } from "@/lib/api/endpoint";
 import type { Annotation } from "@/lib/reader/annotation";
-import { isTyping, withEdits, type Edit } from "@/lib/reader/annotation-edits";
+import { isTyping, retypes, withEdits, type Edit } from "@/lib/reader/annotation-edits";
 import * as endpoints from "@/lib/reader/endpoints";
 
 interface Sent {
@@ -66,16 +66,26 @@ export function useAnnotationSaving(attachmentId: string): AnnotationSaving {
       await send(edit);
     } catch (failure) {
       const typed = edit.kind === "change" && edit.change.comment;
+      const drop = (): void => setSent((all) => all.filter((other) => other.edit !== edit));
 
-      setSent((all) => all.filter((other) => other.edit !== edit));
+      // A comment stays in its field until its notice is closed, so that typing goes on from it.
+      if (!notice) drop();
       toast.error(`Your ${notice ? "comment" : "change"} was not saved`, {
         // A new mark has left the page by now, so its notice is the only way back to it.
         ...(edit.kind === "add" && { duration: Infinity }),
         ...notice,
         description: (failure as Error).message,
-        action: { label: "Retry", onClick: retry },
-        cancel: typed && { label: "Copy it", onClick: () => copyText(typed) },
+        action: {
+          label: "Retry",
+          onClick(event) {
+            // Closing it now would take the notice of a second failure along.
+            if (notice) event.preventDefault();
+            retry();
+          },
+        },
+        cancel: typed && { label: "Copy it", onClick: () => copyText(typed).then(drop) },
         closeButton: true,
+        onDismiss: drop,
       });
       return false;
     }
@@ -92,7 +102,7 @@ export function useAnnotationSaving(attachmentId: string): AnnotationSaving {
 
     save(edit, retry) {
       setSent((all) => [
-        ...all.filter(({ savedAt }) => savedAt >= dataUpdatedAt),
+        ...all.filter((old) => old.savedAt >= dataUpdatedAt && !retypes(edit, old.edit)),
         { edit, savedAt: Infinity },
       ]);
 

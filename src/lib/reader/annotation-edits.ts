@@ -35,12 +35,16 @@ export function isTyping(edit: Edit): boolean {
   return edit.kind === "change" && edit.change.comment !== undefined;
 }
 
+/** Whether both are texts of the same comment. */
+export function retypes(edit: Edit, earlier: Edit): boolean {
+  return earlier.annotation.id === edit.annotation.id && isTyping(earlier) && isTyping(edit);
+}
+
 /** Adds an edit to a history. A comment is saved as it is typed, but undone in one step. */
 export function recorded(history: Edit[], edit: Edit): Edit[] {
   const last = history.at(-1);
-  const carriesOn = last?.annotation.id === edit.annotation.id && isTyping(last) && isTyping(edit);
 
-  return carriesOn
+  return last && retypes(edit, last)
     ? [...history.slice(0, -1), { ...edit, annotation: last.annotation }]
     : [...history, edit];
 }
