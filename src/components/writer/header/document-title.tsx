@@ -2,6 +2,7 @@
 
 import { useEffect, useState, type KeyboardEvent, type ReactNode } from "react";
 import { SITE } from "@/config/site";
+import { useLeaveWarning } from "@/hooks/frame/use-leave-warning";
 import { useUpdateDocument } from "@/hooks/writer/use-document-actions";
 import { useWriter } from "@/hooks/writer/use-writer";
 import { allows, UNTITLED, type WriterDocument } from "@/lib/writer/document";
@@ -21,10 +22,13 @@ function NameInput({ document: { id, name } }: { document: WriterDocument }): Re
   const { editor } = useWriter();
   const [typed, setTyped] = useState<string | null>(null);
   const update = useUpdateDocument();
+  useLeaveWarning(typed !== null && typed !== name);
 
   function save(): void {
     if (!typed?.trim() || typed === name) return setTyped(null);
-    update.mutate({ params: { id }, body: { name: typed } }, { onSettled: () => setTyped(null) });
+
+    // A name that could not be saved stays in the field, and is sent again on leaving that.
+    update.mutate({ params: { id }, body: { name: typed } }, { onSuccess: () => setTyped(null) });
   }
 
   function onKeyDown(event: KeyboardEvent): void {

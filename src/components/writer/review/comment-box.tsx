@@ -4,6 +4,7 @@ import { useState, type ComponentProps, type KeyboardEvent, type ReactNode } fro
 import { Button } from "@/components/ui/button";
 import { Textarea } from "@/components/ui/input";
 import { LIMITS } from "@/config/limits";
+import { useLeaveWarning } from "@/hooks/frame/use-leave-warning";
 
 /** What was typed and not sent. It outlasts a closed panel, and a visit to another document. */
 const drafts = new Map<string, string>();
@@ -38,6 +39,7 @@ export function CommentBox({
   const [text, setText] = useState(drafts.get(draftKey) || initialText);
   const [isSending, setSending] = useState(false);
   const canSend = text.trim() !== "" && !isSending;
+  useLeaveWarning(text.trim() !== "" && text !== initialText);
 
   function write(next: string): void {
     drafts.set(draftKey, next);
