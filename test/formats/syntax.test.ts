@@ -117,3 +117,14 @@ test("Markdown's bare mail and web addresses become links, and not citations", (
     "https://example.org/_a_/b",
   ]);
 });
+
+test.each([
+  ["[@key, see https://example.org/a;@b]", { suffix: ", see https://example.org/a;@b" }],
+  ["[the `a[0]` of @key]", { prefix: "the a[0] of" }],
+  ["[@key, where $p<0.05$]", { suffix: ", where p<0.05" }],
+  ["[see -@lin.xin]", { citationKey: "lin.xin", suppressAuthor: true }],
+])("nothing in the citation %s is lost", (markdown, item) => {
+  expect(readMarkdown(markdown, ["key"]).content.content[0].content).toMatchObject([
+    { attrs: { items: [item] } },
+  ]);
+});

@@ -38,7 +38,7 @@ export function nodesOfType(parent: Content, type: string): Content[] {
 }
 
 /** Stands for a node that is not text, so that offsets in text are offsets among nodes. */
-const OBJECT = "\uFFFC";
+export const OBJECT = "\uFFFC";
 
 export function textNode(text: string, marks: Content["marks"] = []): Content[] {
   return text ? [{ type: "text", text, ...(marks.length > 0 && { marks }) }] : [];

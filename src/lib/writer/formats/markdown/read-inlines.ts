@@ -3,13 +3,14 @@ import { citationNode } from "@/lib/citations/nodes";
 import {
   flatText,
   footnoteOf,
+  OBJECT,
   sliceInlines,
   textNode,
   type Receipt,
 } from "@/lib/writer/formats/incoming";
 import type { Content } from "@/lib/writer/schema";
-import { findKeyedCitations } from "./citation-syntax";
-import { restoreEscapes } from "./escapes";
+import { findKeyedCitations, type KeyedCitation } from "./citation-syntax";
+import { asLiteral, restoreEscapes } from "./escapes";
 
 type Marks = NonNullable<Content["marks"]>;
 
@@ -74,6 +75,9 @@ function readNode(node: PhrasingContent, marks: Marks, source: MarkdownSource): 
     case "link":
     case "linkReference": {
       const { url } = node.type === "link" ? node : source.links.get(node.identifier)!;
+      // A key such as "-@lin.xin" has the shape of a mail address.
+      if (url.startsWith("mailto:-@")) return flatten(node.children, marks, source);
+
       return flatten(
         node.children,
         [...marks, { type: "link", attrs: { href: restoreEscapes(url) } }],
@@ -125,21 +129,47 @@ export function keptAsText(html: string, { receipt }: MarkdownSource): Content[]
   return textNode(html, [{ type: "code" }]);
 }
 
-/** The `flatText`, blank where code and links make it literal. */
+/** The `flatText`, without the signs that code and links make literal. */
 function syntaxText(nodes: Content[]): string {
   const isLiteral = ({ marks }: Content): boolean =>
     Boolean(marks?.some(({ type }) => type === "code" || type === "link"));
 
-  return flatText(
-    nodes.map((node) => (isLiteral(node) ? { text: " ".repeat(node.text!.length) } : node)),
-  );
+  return flatText(nodes.map((node) => (isLiteral(node) ? { text: asLiteral(node.text!) } : node)));
+}
+
+/** A prefix or a suffix is plain text: an equation in it stays as its LaTeX, and a note or a picture follows the citation. */
+function citationNodes(
+  { start, end, items, narrative }: KeyedCitation,
+  line: Content[],
+): Content[] {
+  const objects = sliceInlines(line, start, end).filter(({ text }) => !text);
+  const wordings = objects.map(({ attrs }): string => attrs?.latex ?? " ");
+  const plain = (text: string): string =>
+    restoreEscapes(text)
+      .replaceAll(OBJECT, () => wordings.shift() ?? "")
+      .trim();
+
+  const cited = items.map(({ prefix, suffix, ...item }) => ({
+    ...item,
+    ...(prefix && { prefix: plain(prefix) }),
+    ...(suffix && { suffix: plain(suffix) }),
+    fileId: null,
+    reference: null,
+  }));
+
+  return [
+    citationNode(cited, { narrative }),
+    ...objects.filter(({ type }) => type === "footnote" || type === "image"),
+  ];
 }
 
 function withCitations(nodes: Content[], { keys, receipt }: MarkdownSource): Content[] {
   const result: Content[] = [];
   let done = 0;
 
-  for (const { start, end, items, narrative } of findKeyedCitations(syntaxText(nodes))) {
+  for (const found of findKeyedCitations(syntaxText(nodes))) {
+    const { start, end, items, narrative } = found;
+
     // Outside brackets, an unknown "@name" is as likely to be someone's handle.
     if (narrative && !keys.has(items[0].citationKey.toLowerCase())) {
       receipt.note(
@@ -148,15 +178,7 @@ function withCitations(nodes: Content[], { keys, receipt }: MarkdownSource): Con
       continue;
     }
 
-    const cited = items.map(({ prefix, suffix, ...item }) => ({
-      ...item,
-      ...(prefix && { prefix: restoreEscapes(prefix) }),
-      ...(suffix && { suffix: restoreEscapes(suffix) }),
-      fileId: null,
-      reference: null,
-    }));
-
-    result.push(...sliceInlines(nodes, done, start), citationNode(cited, { narrative }));
+    result.push(...sliceInlines(nodes, done, start), ...citationNodes(found, nodes));
     done = end;
   }
 
