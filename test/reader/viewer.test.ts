@@ -7,6 +7,7 @@ import { servesAsOutline } from "@/lib/reader/viewer/bookmarks";
 import { findable, findAll } from "@/lib/reader/viewer/find";
 import { heightAt, positionAt, stackSheets } from "@/lib/reader/viewer/page-column";
 import { boxOf, frameOf, rectOf } from "@/lib/reader/viewer/page-frame";
+import { outlineOf } from "@/lib/reader/viewer/pdf-places";
 import { pageNamed } from "@/lib/reader/viewer/places";
 import { readingLines } from "@/lib/reader/viewer/text-runs";
 import { markedPieces, sectionsOf } from "@/lib/reader/viewer/text-sections";
@@ -230,4 +231,14 @@ test.each([
   [["paper.pdf"], false],
 ])("the bookmarks %j serve as an outline: %s", (titles, serves) => {
   expect(servesAsOutline(titles.map((title) => ({ title })))).toBe(serves);
+});
+
+test.for([
+  [0, 0, 596, 791],
+  [0, 791, 596, 0],
+])("a link to the rectangle %i %i %i %i leads to its top", async (edges) => {
+  const dest = [6, { name: "FitR" }, ...edges];
+  const pdf = { numPages: 8, getOutline: async () => [{ title: "References", dest, items: [] }] };
+
+  expect(await outlineOf(pdf)).toMatchObject([{ place: { page: 7, rect: [0, 791, 0, 791] } }]);
 });

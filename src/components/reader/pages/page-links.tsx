@@ -20,6 +20,8 @@ interface LinksProps extends PageLinksProps {
   /** Where each leads, once that is known. */
   places: (Place | null)[] | null | undefined;
   labelOf: (page: number) => string;
+  /** A preview would then cover the selection's bar, or the open annotation. */
+  isMarking: boolean;
   onFollow: (place: Place) => void;
 }
 
@@ -30,6 +32,7 @@ const Links = memo(function Links({
   links,
   places,
   labelOf,
+  isMarking,
   onFollow,
 }: LinksProps): ReactNode {
   async function follow(locate: Locate): Promise<void> {
@@ -58,6 +61,7 @@ const Links = memo(function Links({
             />
           ) : (
             <HoverCard
+              hidden={isMarking}
               className="w-auto overflow-clip p-0"
               trigger={
                 <button
@@ -77,7 +81,7 @@ const Links = memo(function Links({
 });
 
 export function PageLinks({ page, frame }: PageLinksProps): ReactNode {
-  const { travel, labelOf } = useDesk();
+  const { travel, labelOf, marking } = useDesk();
   const { data: links } = useFromSource(`links ${page}`, (source) => source.links?.(page));
 
   // Looked up apart, since the links need not wait for other parts of the file to be fetched.
@@ -93,6 +97,7 @@ export function PageLinks({ page, frame }: PageLinksProps): ReactNode {
         links={links}
         places={places}
         labelOf={labelOf}
+        isMarking={Boolean(marking.selection ?? marking.active) && marking.editor !== "list"}
         onFollow={travel.follow}
       />
     )

@@ -21,12 +21,12 @@ export interface PdfAnnotation {
   overlaidText?: string;
 }
 
-/** Where each kind of destination keeps its left and its top among its numbers. */
-const CORNERS: Record<string, { left?: number; top: number } | undefined> = {
+/** Where each kind of destination keeps its edges among its numbers. */
+const CORNERS: Record<string, { left?: number; top: number; bottom?: number } | undefined> = {
   XYZ: { left: 0, top: 1 },
   FitH: { top: 0 },
   FitBH: { top: 0 },
-  FitR: { left: 0, top: 3 },
+  FitR: { left: 0, bottom: 1, top: 3 },
 };
 
 async function resolve(pdf: PDFDocumentProxy, destination: Destination): Promise<Place | null> {
@@ -42,10 +42,12 @@ async function resolve(pdf: PDFDocumentProxy, destination: Destination): Promise
   if (page < 1 || page > pdf.numPages) return null;
 
   const corner = CORNERS[kind?.name ?? ""];
-  const top = corner && numbers[corner.top];
-  if (typeof top !== "number") return { page };
+  const edge = corner && numbers[corner.top];
+  if (!corner || typeof edge !== "number") return { page };
 
-  const left = (corner?.left === undefined ? 0 : numbers[corner.left]) ?? 0;
+  // Springer's PDFs give the top and the bottom the other way round.
+  const top = Math.max(edge, numbers[corner.bottom ?? corner.top] ?? edge);
+  const left = (corner.left === undefined ? 0 : numbers[corner.left]) ?? 0;
   return { page, rect: [left, top, left, top], atTop: true };
 }
 
