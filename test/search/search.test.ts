@@ -276,7 +276,7 @@ describe("searching everything", () => {
       params,
       body: { citationKey: "marsh", cslItem: { type: "book", title: "Grazing the marsh" } },
     });
-    await writeDocument(ada, "An opening line.", "Sheep GRAZE on the côte.");
+    await writeDocument(ada, "An opening line12,13.", "Sheep GRAZE on the côte.");
     await ask(ada, await startChat(ada, { tool: "none" }), "What grazes in winter?");
     const note = await ada.call(createAnnotation, {
       params: { id: trials.attachments[0].id },
@@ -291,6 +291,8 @@ describe("searching everything", () => {
       "documents: GRAZE",
     ]);
     expect(await everything('"on the cote"')).toEqual(["documents: on the côte"]);
+    expect(await everything('"opening line"')).toEqual(["documents: opening line"]);
+    expect(await everything('"opening lin"')).toEqual([]);
     expect(await everything("grazing", {}, await server.person())).toEqual([]);
 
     await ada.call(deleteAnnotation, { params: { id: note.id } });

@@ -56,6 +56,7 @@ describe("sentences", () => {
     ["Lin et al. (2014) agree, e.g. Fig. 2 does.", "It rose by 3.5 mm."],
     ["It was shown.12", "The rest followed.[3]", "mRNA fell."],
     ["J. R. Smith grew E. coli on vitamin D.", "The cells died."],
+    ["It had Contract No. DE-AC02-05CH11231.", "Most said no.", "We went on."],
     ["“Is it so?”", "Yes!"],
     ["Er kam am 3. Oktober an.", "Dann ging er."],
     ["海草减缓波浪。", "它也留住泥沙。"],

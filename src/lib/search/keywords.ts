@@ -68,8 +68,10 @@ function beginsWord({ parts }: Pick<Keyword, "parts">): boolean {
 export function keywordPattern({ parts, quoted }: Keyword): string {
   const body = parts.map((part) => part.replace(/[!-/:-@[-`{-~]/g, "\\$&")).join("[^[:alnum:]]*");
   const edge = beginsWord({ parts }) ? "\\y" : "";
+  if (!quoted || !edge) return `${edge}${body}`;
 
-  return `${edge}${body}${quoted ? edge : ""}`;
+  // As in passages, a digit ends a word: "mechanisms12" is a word and its reference number.
+  return `${edge}${body}${/\d$/.test(body) ? edge : `(?:${edge}|\\d)`}`;
 }
 
 /**

@@ -18,6 +18,9 @@ const ABBREVIATION =
 const INITIAL_OR_TITLE = /(?:^|[\s(.-])(?:\p{Lu}|St|Ms|Mt)$/u;
 /** These also end sentences, so they hold only before a number or a bracket. */
 const BEFORE_NUMBER = /(?<!\p{L})(?:al|nos?|tab|ch|art|spp?|etc|inc|ltd)$/iu;
+/** A grant's or a sample's number may start with letters: "Contract No. DE-AC02". */
+const NUMBER_SIGN = /(?<!\p{L})nos?$/iu;
+const CODE = /^\s+\p{Lu}\S*\d/u;
 const LIST_NUMBER = /^\s*\d{1,3}(?:\.\d{1,3})*$/;
 const GERMAN_ORDINAL = /(?<!\p{L})(?:am|im|vom|zum|de[mnrs]|das|frühen|späten) \d{1,2}$/iu;
 /** After "vitamin D." these open a sentence, where any other word would be a surname. */
@@ -32,6 +35,7 @@ function endsSentence(text: string, start: number, stop: number): boolean {
 
   if (ABBREVIATION.test(before) || GERMAN_ORDINAL.test(before)) return false;
   if (INITIAL_OR_TITLE.test(before)) return OPENER.test(after);
+  if (NUMBER_SIGN.test(before) && CODE.test(after)) return false;
   if (BEFORE_NUMBER.test(before)) return !/^\s+[\d([]/.test(after);
 
   return !LIST_NUMBER.test(before);
