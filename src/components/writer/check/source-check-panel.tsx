@@ -86,6 +86,12 @@ export function SourceCheckPanel(): ReactNode {
             )}
           </Instalments>
         </div>
+      ) : isOutdated ? (
+        <EmptyState
+          icon={ShieldQuestionMark}
+          title="Your latest edits are unchecked"
+          description="The last check found no fault, but it came before them."
+        />
       ) : quotations + figures > 0 ? (
         <EmptyState
           icon={ShieldCheck}
