@@ -7,6 +7,11 @@ import "./test/support/environment";
 const headlessShell =
   !process.env.CHROMIUM_PATH && which.sync("chromium-headless-shell", { nothrow: true });
 
+const chromium = chromiumOptions();
+
+/** A test's page lives for seconds, so optimising its code costs more than it saves. */
+const SHORT_LIVED_PAGES = "--js-flags=--no-turbofan --no-maglev --single-threaded-gc";
+
 /** Much of it is waiting, so it goes first, while other tests can use the cores. */
 const RECOVERY = "recovery.spec.ts";
 
@@ -29,7 +34,8 @@ export default defineConfig({
     actionTimeout: 60_000,
     screenshot: "only-on-failure",
     launchOptions: {
-      ...chromiumOptions(),
+      ...chromium,
+      args: [...(chromium.args ?? []), SHORT_LIVED_PAGES],
       ...(headlessShell && { executablePath: headlessShell }),
     },
   },
