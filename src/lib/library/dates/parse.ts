@@ -27,7 +27,11 @@ const YEAR_FIRST =
   /^(-?\d{3,4})(?:[-/.年 ] ?(\d{1,2})?(?:[-/.月 ] ?(\d{1,2})?)?)?(?:[/日](.*)|[a-z.])?$/;
 const RUN_TOGETHER = /^(\d{4})(\d\d)(\d\d)$/;
 const YEAR_LAST = /^(\d{1,2})[-/.] ?(?:(\d{1,2})[-/.] ?)?(\d{4})$/;
-const TIME = /[T /,]+\d{1,2}:\d\d[\d:.]*(?: ?[AP]M)?(?: ?(?:Z|UTC|GMT))?(?: ?[+-]\d\d:?\d*)?/i;
+/** A catalogue's "cop. 2006", or a day with a month in another language. */
+const YEAR_AFTER_WORDS =
+  /^(?:cop|copyright|impr|D\.? ?L|\d{1,2}\.? [\p{L}\p{M}]+)[.,]? ?\d{4}(?: \p{L})?\.?$/iu;
+const TIME =
+  /[T /,]+\d{1,2}:\d\d[\d:.]*(?: ?[AP]M)?(?: ?(?:Z|UTC|GMT|[ECMP][SD]?T|[BIJ]ST|[CEW]ES?T|AE[SD]T))?(?: ?[+-]\d\d:?\d*)?/i;
 const NO_DATE = /^(?:n\.? ?d\.?|no date|undated|n\/?a|null|none|0+|[-/ ]*)$/i;
 
 /** `date`, with its text if that has more parts than were read. */
@@ -65,8 +69,10 @@ function readWorded(text: string): CslDate | undefined {
   const days = text.match(/(?<!\d)\d{1,2}(?!\d)/g) ?? [];
 
   if (years.length === 0) return undefined;
-  if (months.length === 0)
+  if (months.length === 0) {
+    if (YEAR_AFTER_WORDS.test(text)) return { ...dateOf(Number(years[0])), raw: text };
     return /^[[(©c ]*\d{4}[\]). ]*$/.test(text) ? dateOf(Number(years[0])) : undefined;
+  }
 
   const date = dateOf(Number(years[0]), months[0], Number(days[0]));
   return readFrom(text, years.length + months.length + days.length, date);
