@@ -289,6 +289,30 @@ describe("importing", () => {
       await (await imported("bib-attachment-paths/input.bib")).import("export.zip", zip),
     ).toMatchObject({ duplicates: 3, attached: 3 });
   });
+
+  test("Zotero's loose papers of one name stay apart, and are read like uploads", async () => {
+    const papers = ["Counting eels", "Moving sand"].map((title, index) => ({
+      path: `files/${index}/fulltext.md`,
+      content: `# ${title}\n\nSome words.`,
+    }));
+    const nodes = papers.map(
+      ({
+        path,
+      }) => `<z:Attachment><z:itemType>attachment</z:itemType><z:path rdf:resource="${path}"/>
+        <dc:title>fulltext.md</dc:title><link:type>text/markdown</link:type></z:Attachment>`,
+    );
+    const list = { path: "My Library.rdf", content: `<rdf:RDF>${nodes.join("")}</rdf:RDF>` };
+    const zip = await zipBytes([list, ...papers]);
+
+    const library = await imported("export.zip", zip);
+    await Promise.all((await library.files()).map((file) => whenIndexed(me, file)));
+
+    expect(await itemsOf(library)).toEqual([
+      { type: "document", title: "Counting eels" },
+      { type: "document", title: "Moving sand" },
+    ]);
+    expect(await library.import("export.zip", zip)).toMatchObject({ imported: 0, duplicates: 2 });
+  });
 });
 
 test("a date given more fully fills in the held file, and other days are other files", async () => {

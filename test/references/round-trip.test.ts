@@ -55,7 +55,7 @@ const date = fc.oneof(
   ),
 );
 const textFields =
-  "container-title collection-title publisher publisher-place abstract genre edition volume issue number event-title medium title-short";
+  "container-title collection-title publisher publisher-place abstract genre edition volume issue number event-title medium title-short container-title-short authority section version dimensions archive";
 
 const cslItem = fc.record(
   {
@@ -67,6 +67,8 @@ const cslItem = fc.record(
     editor: names,
     translator: names,
     director: names,
+    performer: names,
+    contributor: names,
     issued: date,
     accessed: fc.record({ "date-parts": fc.tuple(day) }),
     "original-date": date,

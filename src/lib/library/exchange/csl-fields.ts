@@ -45,6 +45,14 @@ export function itemFromFields(
   return item;
 }
 
+/** Styles cite a recording by its author and print no performer, so one with no author takes them for it. */
+export function withPerformersCited(item: CslItem): CslItem {
+  const { performer, ...rest } = item;
+  return item.type === "song" && !item.author?.length
+    ? { ...rest, author: performer as CslName[] }
+    : item;
+}
+
 export function pageRange(first = "", last = ""): string {
   return first && last && last !== first ? `${first}-${last}` : first;
 }

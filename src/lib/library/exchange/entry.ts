@@ -22,6 +22,8 @@ export interface IncomingEntry extends Omit<OutgoingEntry, "citationKey"> {
   notes?: string[];
   /** What the list holds of it that fills no CSL field. */
   otherFields?: OtherField[];
+  /** It is a paper with no details yet, and its title only stands for its attachment's name. */
+  isBareFile?: boolean;
 }
 
 export interface Remark {

@@ -34,7 +34,9 @@ export class Fields {
       .filter(Boolean)
       .join(/[?!:]$/.test(main) ? " " : ": ");
 
-    return [full, this.text(`${prefix}titleaddon`)].filter(Boolean).join(". ");
+    return [full, this.text(`${prefix}titleaddon`)]
+      .filter(Boolean)
+      .join(/[.?!]$/.test(full) ? " " : ". ");
   }
 
   list(name: string): string[] {

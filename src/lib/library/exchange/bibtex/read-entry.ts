@@ -33,6 +33,19 @@ function typeOf(record: BibRecord, fields: Fields): string {
   return press ? `article-${press}` : (BIB_TYPES.get(record.type) ?? "document");
 }
 
+/** Zotero names a page's site or blog in `titleaddon`, which otherwise goes on from the title. */
+function readSite({ type, fields: written }: BibRecord, fields: Fields): string {
+  const isNamed = [
+    "journal",
+    "journaltitle",
+    "booktitle",
+    "maintitle",
+    "organization",
+    "eprint",
+  ].some((name) => written.has(name));
+  return type === "online" && !isNamed ? fields.text("titleaddon") : "";
+}
+
 /** A month with no year is left among the unread fields. */
 function readIssued(fields: Fields): CslDate | undefined {
   const date = parseDate(fromVerbatim(fields.raw("date")));
@@ -79,6 +92,7 @@ function readEprint(item: CslItem, { fields }: BibRecord): void {
 /** A record as a reference, with the names of its groups. Fields unknown to CSL are kept for export. */
 export function readEntry(record: BibRecord): IncomingEntry & { groups: string[] } {
   const fields = new Fields(record);
+  const site = readSite(record, fields);
   const item: CslItem = { type: typeOf(record, fields), title: fields.title("") };
 
   for (const [field, name] of BIB_NAME_FIELDS) item[field] = readNames(fields.raw(name));
@@ -88,7 +102,7 @@ export function readEntry(record: BibRecord): IncomingEntry & { groups: string[]
 
   item.issued = readIssued(fields);
   item["container-title"] =
-    fields.title("journal", "journal") || fields.title("book") || fields.title("main");
+    fields.title("journal", "journal") || fields.title("book") || fields.title("main") || site;
   item.abstract = fields.paragraphs("abstract");
   item.note = ["extra", "note", "addendum", "annotation", "annote", "comment", "review"]
     .map((name) => fields.paragraphs(name))

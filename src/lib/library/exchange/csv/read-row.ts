@@ -13,9 +13,11 @@ import { parseName, parseSpokenName } from "@/lib/library/exchange/names";
 import { typeByName } from "@/lib/library/exchange/type-names";
 import { noteText } from "@/lib/library/exchange/xml/note-text";
 import { UNNAMED_AUTHORS, type OtherField } from "@/lib/library/other-fields";
+import { columnsOf } from "./columns";
 import { splitCell } from "./list-cell";
 import { ET_AL, splitNames } from "./name-cell";
 import { plainDate, plainNumber } from "./spreadsheet";
+import { extraReader, isZoteroHead, withFieldNames, type ExtraReader } from "./zotero";
 
 /** The filled cells under a field's columns, the best first. */
 type Cells = (field: string) => string[];
@@ -25,12 +27,27 @@ interface Layout {
   columns: Map<string, number[]>;
   /** The table is Zotero's or our own, which parts every list with semicolons. Any other is read as a person or a database would mean it. */
   isExact: boolean;
+  /** Set for Zotero's table alone. */
+  readExtra?: ExtraReader;
 }
 
 const NO_VALUE = /^(?:#?N\/A|n\/a|NA|NULL|null|NaN)$/;
 /** These take all their columns. Any other field takes its best. */
 const GATHERED_FIELDS = new Set(["tags", "folders", "attachments", "note", "extra"]);
 const COUNTED_FIELDS = new Set(["volume", "issue", "page", "firstPage", "lastPage", "PMID"]);
+
+export function layoutOf(headings: string[]): Layout {
+  const columns = columnsOf(headings);
+  const isExact = /item.?type/i.test(headings.join()) && columns.has("extra");
+  if (!isExact || !isZoteroHead(headings)) return { headings, columns, isExact };
+
+  return {
+    headings,
+    columns: columnsOf(withFieldNames(headings)),
+    isExact,
+    readExtra: extraReader(headings),
+  };
+}
 
 function typeOf(cells: Cells, isExact: boolean): string {
   const named = cells("type").at(0) ?? cells("genre").at(0) ?? "";
@@ -60,7 +77,7 @@ function unplacedCells({ headings, columns }: Layout, row: string[]): OtherField
 }
 
 export function readRow(layout: Layout, line: number, written: string[]): IncomingEntry {
-  const { columns, isExact } = layout;
+  const { columns, isExact, readExtra } = layout;
   const row = written.map((cell) => (isExact ? cell : cell.replace(NO_VALUE, "")));
   const cells: Cells = (field) => (columns.get(field) ?? []).flatMap((place) => row[place] || []);
 
@@ -80,8 +97,15 @@ export function readRow(layout: Layout, line: number, written: string[]): Incomi
     else if (TEXT_FIELDS.has(field) || DATE_FIELDS.has(field)) fields[field] = first(field);
   }
 
+  // Zotero lists contributors, such as a thesis's advisers, among the authors as well.
+  if (readExtra) {
+    const contributors = new Set(listed("contributor"));
+    fields.author = splitCell(first("author"), ";").filter((name) => !contributors.delete(name));
+  }
+
   fields.page ||= pageRange(first("firstPage"), first("lastPage"));
-  fields.note = cells("extra").join("\n");
+  const extra = readExtra?.(first("extra")) ?? { lines: cells("extra"), unclear: [] };
+  fields.note = extra.lines.join("\n");
   if (!first("type") && typeByName(first("genre"))) delete fields.genre;
   if (fields.abstract === "[No abstract available]") delete fields.abstract;
 
@@ -94,7 +118,7 @@ export function readRow(layout: Layout, line: number, written: string[]): Incomi
   return {
     line,
     cslItem: { ...cslItem, issued: parseYearAndDate(first("year"), first("issued")) },
-    notes: cells("note").map(noteText),
+    notes: [...extra.unclear, ...cells("note").map(noteText)],
     // Zotero's "Key" is its own id for the item.
     citationKey:
       first("citation-key") ||

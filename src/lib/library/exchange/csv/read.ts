@@ -7,7 +7,7 @@ import {
 import { webOfScienceEntry } from "@/lib/library/exchange/tagged/read-web-of-science";
 import { TaggedRecord } from "@/lib/library/exchange/tagged/record";
 import { columnsOf } from "./columns";
-import { readRow } from "./read-row";
+import { layoutOf, readRow } from "./read-row";
 import { readTable } from "./table";
 
 const SEPARATORS = [",", ";", "\t", "|"];
@@ -68,8 +68,7 @@ function taggedEntry(line: number, headings: string[], row: string[]): IncomingE
 
 export function readCsv(text: string, { line: headLine, separator, headings }: Head): ListReading {
   const reading = listReading({ notices: isWebOfScience(headings) ? [DATABASE_NOTICE] : [] });
-  const columns = columnsOf(headings);
-  const isExact = /item.?type/i.test(headings.join()) && columns.has("extra");
+  const layout = layoutOf(headings);
 
   for (const { line, cells: row } of readTable(text, separator)) {
     // The headings come again where two exports were joined.
@@ -91,7 +90,7 @@ export function readCsv(text: string, { line: headLine, separator, headings }: H
     } else if (isWebOfScience(headings)) {
       reading.entries.push(taggedEntry(line, headings, row));
     } else {
-      reading.entries.push(readRow({ headings, columns, isExact }, line, row));
+      reading.entries.push(readRow(layout, line, row));
     }
   }
 

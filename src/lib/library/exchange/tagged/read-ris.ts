@@ -1,6 +1,12 @@
 import type { CslItem } from "@/lib/citations/csl";
 import { parseYearAndDate } from "@/lib/library/dates/year-and-date";
-import { itemFromFields, pageRange, type WordedFields } from "@/lib/library/exchange/csl-fields";
+import {
+  itemFromFields,
+  NAME_FIELDS,
+  pageRange,
+  withPerformersCited,
+  type WordedFields,
+} from "@/lib/library/exchange/csl-fields";
 import { listReading, type IncomingEntry, type ListReading } from "@/lib/library/exchange/entry";
 import { parseName } from "@/lib/library/exchange/names";
 import { noteText } from "@/lib/library/exchange/xml/note-text";
@@ -8,6 +14,7 @@ import type { OtherField } from "@/lib/library/other-fields";
 import { withoutMajorMark } from "./read-pubmed";
 import type { TaggedRecord } from "./record";
 import { risLabel } from "./ris-labels";
+import { ownMeanings, shapeOf } from "./ris-meanings";
 import { RIS_TYPES, serialFieldOf, standsAlone } from "./ris-types";
 import { splitRecords } from "./split-records";
 
@@ -16,6 +23,8 @@ const TAG_LINE =
   /^(?=[A-Za-z][A-Za-z\d] {2}-|\s*(?:[A-Z][A-Z\d] {2}|(?:T[YI12]|A[UB1]|E[RP]|[PC]Y|Y1|J[FO]|S[PN]|VL|IS|DO|UR|KW|PB|N[12])\s*)-(?:\s|$))\s*(\w\w)\s*-(.*)$/s;
 
 const REPEAT_CHARACTERS = 8;
+/** A web address that was typed with no "https://". */
+const BARE_LINK = /^(?:[a-z\d-]+\.)+[a-z]{2,}\//;
 
 function isFromPubMed(record: TaggedRecord): boolean {
   return /nlm|pubmed|medline/i.test(record.peek("DP", "DB").join());
@@ -84,6 +93,13 @@ function numbers(record: TaggedRecord, type: string): WordedFields {
   return fields;
 }
 
+function addOwnFields(fields: WordedFields, own: TaggedRecord, type: string): void {
+  for (const [tag, field] of Object.entries(ownMeanings(type))) {
+    if (NAME_FIELDS.has(field)) fields[field] = [fields[field] ?? [], own.lines(tag)].flat();
+    else fields[field] ||= own.find(shapeOf(tag), tag);
+  }
+}
+
 /** Databases repeat a title or an abstract under a second tag. A short value may be the same by chance. */
 function unplacedIn(record: TaggedRecord, item: CslItem): OtherField[] {
   const placed = new Set(Object.values(item));
@@ -98,8 +114,11 @@ function unplacedIn(record: TaggedRecord, item: CslItem): OtherField[] {
 export function risEntry(record: TaggedRecord, readName = parseName): IncomingEntry {
   const risType = record.lines("TY").at(0)?.toUpperCase() ?? "";
   const type = RIS_TYPES.get(risType) ?? "document";
+  const own = record.setApart(Object.keys(ownMeanings(type)));
+  const bareLinks = record.peek("UR").filter((link) => BARE_LINK.test(link));
   const links = record.lines("UR", "L1", "L2", "L4", "LK");
-  const isWeb = (link: string): boolean => /^(?:https?|ftp):|^www\.|^<Go to/i.test(link);
+  const isWeb = (link: string): boolean =>
+    /^(?:https?|ftp):|^www\.|^<Go to/i.test(link) || bareLinks.includes(link);
   const [URL, ...otherLinks] = new Set(
     links
       .filter((link) => isWeb(link) && !link.startsWith("<"))
@@ -124,7 +143,9 @@ export function risEntry(record: TaggedRecord, readName = parseName): IncomingEn
     abstract: record.unwrapped(record.first("AB") ? "AB" : "N2").join("\n"),
     note: record.all("N1", "RN").map(noteText).join("\n"),
   };
-  const item = itemFromFields(type, fields, readName);
+  addOwnFields(fields, own, type);
+
+  const item = withPerformersCited(itemFromFields(type, fields, readName));
   const keywords = record.lines("KW");
 
   return {
@@ -143,6 +164,7 @@ export function risEntry(record: TaggedRecord, readName = parseName): IncomingEn
         otherLinks.filter((link) => !item.DOI || !link.endsWith(`doi.org/${item.DOI}`)).join("\n"),
       ],
       ...unplacedIn(record, item),
+      ...unplacedIn(own, item),
     ],
   };
 }

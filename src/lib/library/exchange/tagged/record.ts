@@ -21,6 +21,17 @@ export class TaggedRecord {
     values[values.length - 1] += `\n${line}`;
   }
 
+  /** Moves these tags to a record of their own. */
+  setApart(tags: string[]): TaggedRecord {
+    const apart = new TaggedRecord(this.line);
+
+    for (const tag of tags) {
+      for (const value of this.peek(tag)) apart.add(tag, value);
+      this.values.delete(tag);
+    }
+    return apart;
+  }
+
   has(tag: string): boolean {
     return this.values.has(tag);
   }

@@ -5,6 +5,7 @@ import { NAME_FIELDS } from "@/lib/library/exchange/csl-fields";
 import { reversed, type OutgoingEntry } from "@/lib/library/exchange/entry";
 import { formatName } from "@/lib/library/exchange/names";
 import { noteLinesFor } from "@/lib/library/exchange/note-fields";
+import { ownMeanings, shapeOf } from "./ris-meanings";
 import { RIS_TYPES, serialFieldOf, standsAlone } from "./ris-types";
 
 const TYPE_TAGS = reversed(RIS_TYPES);
@@ -24,6 +25,7 @@ const PLAIN_TAGS = {
 
 function writeRecord({ citationKey, cslItem: item, tags = [] }: OutgoingEntry): string {
   const risType = TYPE_TAGS.get(item.type) ?? "GEN";
+  const meanings = ownMeanings(item.type);
   const lines: string[] = [];
   const placed = new Set(RIS_TYPES.get(risType) === item.type ? ["type"] : []);
 
@@ -35,6 +37,7 @@ function writeRecord({ citationKey, cslItem: item, tags = [] }: OutgoingEntry): 
 
   function place(tag: string, field: string): void {
     const value = item[field] ?? "";
+    if (placed.has(field) || (meanings[tag] ?? field) !== field) return;
 
     placed.add(field);
     if (value && NAME_FIELDS.has(field)) write(tag, ...(value as CslName[]).map(formatName));
@@ -53,6 +56,11 @@ function writeRecord({ citationKey, cslItem: item, tags = [] }: OutgoingEntry): 
   write("ID", citationKey);
   place("TI", "title");
   place("AU", "author");
+  for (const [tag, field] of Object.entries(meanings)) {
+    // Alone, they would be read back as its authors.
+    if (field === "performer" && !item.author?.length) continue;
+    if (NAME_FIELDS.has(field) || shapeOf(tag).test(String(item[field] ?? ""))) place(tag, field);
+  }
   place(item.type === "book" ? "A3" : "A2", "editor");
   if (item["title-short"] !== item.title) place("ST", "title-short");
 
@@ -68,11 +76,18 @@ function writeRecord({ citationKey, cslItem: item, tags = [] }: OutgoingEntry): 
     const [, first, last] = /^(\w+)[-–](?!\1$)(\w+)$/.exec(String(item.page)) ?? [];
 
     place("T2", "container-title");
-    if (item["container-title"] && item["container-title"] !== item["container-title-short"])
+    // With no T2 beside it, J2 is read as the full name.
+    if (
+      lines.some((line) => line.startsWith("T2")) &&
+      !meanings.T2 &&
+      item["container-title"] !== item["container-title-short"]
+    )
       place("J2", "container-title-short");
-    write("SP", first ?? String(item.page ?? ""));
-    write("EP", last ?? "");
-    placed.add("page");
+    if (!meanings.SP) {
+      write("SP", first ?? String(item.page ?? ""));
+      write("EP", last ?? "");
+      placed.add("page");
+    }
   }
 
   if (item.type === "article-journal") {

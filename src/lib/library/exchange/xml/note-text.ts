@@ -1,30 +1,83 @@
 import { Parser } from "htmlparser2";
 
 const BLOCK = /^(?:p|div|br|li|tr|h\d|blockquote|pre)$/;
+const CELL = /^t[dh]$/;
+const FIGURES = "0123456789+-−–";
+const SCRIPTS = {
+  sup: { figures: "⁰¹²³⁴⁵⁶⁷⁸⁹⁺⁻⁻⁻", sign: "^" },
+  sub: { figures: "₀₁₂₃₄₅₆₇₈₉₊₋₋₋", sign: "_" },
+};
+
+/** Raised or lowered words in plain text. Run together with the rest, 10³ would read as 103. */
+function scripted(words: string, { figures, sign }: typeof SCRIPTS.sup): string {
+  const set = [...words].map((character) => figures[FIGURES.indexOf(character)]);
+
+  if (set.every(Boolean)) return set.join("");
+  if (/^\s*(?:st|nd|rd|th|[®™©])?\s*$/.test(words)) return words;
+  return words.length === 1 ? sign + words : `${sign}(${words})`;
+}
 
 /** A note as plain lines. Zotero's are HTML, and any other is left as it is. */
 export function noteText(note: string): string {
-  if (!/^\s*<(?:div|p|h\d|ul|ol|blockquote)[ >]/.test(note)) return note;
+  if (!/^\s*<(?:div|p|h\d|ul|ol|blockquote|table|pre)[ >]/.test(note)) return note;
 
   let text = "";
-  let link = "";
+  /** A list item's bullet or number waits for its words, which may be in a paragraph of their own. */
+  let marker = "";
+  let script: typeof SCRIPTS.sup | undefined;
+  let openCells = 0;
+  let isVerbatim = false;
+  /** For each open list, its next number, or nothing if it has bullets. */
+  const lists: { next?: number }[] = [];
+  /** For each open element, what its end still has to write. */
+  const open: { link?: string; isStruck: boolean }[] = [];
+
+  function write(words: string): void {
+    if (!marker) text += words;
+    else if (words.trim()) [text, marker] = [text + marker + words.trimStart(), ""];
+  }
+
+  function breakAt(name: string): void {
+    if (BLOCK.test(name)) text += openCells > 0 ? " " : "\n";
+  }
 
   new Parser({
-    onopentag(name, { href = "" }) {
-      if (BLOCK.test(name)) text += name === "li" ? "\n• " : "\n";
-      if (name === "a") link = /^https?:/.test(href) ? href : "";
+    onopentag(name, { href = "", style = "", start }) {
+      const isStruck = /^(?:s|del|strike)$/.test(name) || style.includes("line-through");
+      const list = lists.at(-1);
+      open.push({ isStruck, link: /^https?:/.test(href) ? href : undefined });
+
+      breakAt(name);
+      if (name === "ul") lists.push({});
+      if (name === "ol") lists.push({ next: Number(start) || 1 });
+      if (name === "li") marker = list?.next ? `${list.next++}. ` : "• ";
+      if (name === "sup" || name === "sub") script = SCRIPTS[name];
+      if (name === "pre") isVerbatim = true;
+      if (name === "img") write("[picture not imported]");
+      if (CELL.test(name)) openCells += 1;
+      if (isStruck) write("~~");
     },
-    ontext: (words) => void (text += words.replace(/\s+/g, " ")),
+    ontext(written) {
+      const words = isVerbatim ? written : written.replace(/\s+/g, " ");
+      write(script ? scripted(words, script) : words);
+    },
     onclosetag(name) {
-      if (BLOCK.test(name)) text += "\n";
-      if (name === "td" || name === "th") text += " ";
-      if (name === "a" && link && !text.endsWith(link)) text += ` (${link})`;
+      const { link, isStruck } = open.pop() ?? {};
+
+      if (isStruck) write("~~");
+      if (link && !text.endsWith(link)) write(` (${link})`);
+      if (name === "ul" || name === "ol") lists.pop();
+      if (name === "li") marker = "";
+      if (name === "sup" || name === "sub") script = undefined;
+      if (name === "pre") isVerbatim = false;
+      if (CELL.test(name)) [text, openCells] = [`${text}\t`, openCells - 1];
+      breakAt(name);
     },
   }).end(note);
 
   return text
     .split("\n")
-    .map((line) => line.trim())
+    .map((line) => line.replace(/ {0,4}\t {0,4}/g, "\t").trim())
     .filter((line) => /[^;]/.test(line))
     .join("\n");
 }

@@ -1,4 +1,5 @@
 import type { IncomingEntry, ListReading } from "@/lib/library/exchange/entry";
+import { splitName } from "@/lib/library/titles";
 import { noteText } from "./note-text";
 import { readRecords } from "./read-records";
 import { childrenOf, elementsAt, parseXml, textOf, textsAt, type XmlElement } from "./tree";
@@ -50,6 +51,14 @@ function pathsOf(attachments: XmlElement[]): string[] {
   );
 }
 
+/** Zotero calls an attachment by its file's name or its kind, until someone gives it a title. */
+function isUntitled(title = "", [path]: string[]): boolean {
+  if (!path) return false;
+
+  const name = path.split(/[\\/:]/).at(-1)!;
+  return [name, splitName(name).stem].includes(title) || /(?:^|^Full Text |\.)PDF$/i.test(title);
+}
+
 /** A note or an attachment that belongs to no item becomes a file of its own. */
 function readNode(node: XmlElement, follow: Follow): IncomingEntry {
   const item = zoteroItem(node, follow);
@@ -64,7 +73,11 @@ function readNode(node: XmlElement, follow: Follow): IncomingEntry {
   const notes = [...textsAt(memos, "value"), ...textsAt(attachments, "description")].map(noteText);
 
   item.URL ??= webLinks.at(0);
-  if (node.name === "Attachment") delete item.note;
+  if (node.name === "Attachment") {
+    delete item.note;
+    // Its `type` is a media type.
+    delete item.genre;
+  }
   if (node.name === "Memo")
     item.title = notes.at(0)?.split("\n")[0].slice(0, NOTE_TITLE_CHARACTERS);
 
@@ -76,6 +89,8 @@ function readNode(node: XmlElement, follow: Follow): IncomingEntry {
       .filter((subject) => elementsAt(subject, "LCC").length === 0)
       .map(textOf),
     attachmentPaths: pathsOf(attachments),
+    ...(node.name === "Attachment" &&
+      isUntitled(item.title, pathsOf([node])) && { isBareFile: true }),
   };
 }
 

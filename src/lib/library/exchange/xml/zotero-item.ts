@@ -1,5 +1,5 @@
 import type { CslItem, CslName } from "@/lib/citations/csl";
-import { itemFromFields } from "@/lib/library/exchange/csl-fields";
+import { itemFromFields, withPerformersCited } from "@/lib/library/exchange/csl-fields";
 import { invertedName } from "@/lib/library/exchange/names";
 import { typeByName } from "@/lib/library/exchange/type-names";
 import { withOtherFields, type OtherField } from "@/lib/library/other-fields";
@@ -75,7 +75,8 @@ export function zoteroItem(node: XmlElement, follow: Follow): CslItem {
     submitted: own("filingDate"),
     "original-date": own("originalDate"),
     accessed: own("dateSubmitted"),
-    "container-title": [...textsAt(containers, "title"), ...own("code")],
+    // A broadcast's programme is written as its second title.
+    "container-title": [...textsAt(containers, "title"), ...own("code"), ...own("title").slice(1)],
     "container-title-short": anywhere("alternative"),
     "collection-title": [...textsAt(series, "title"), ...textsAt(series, "alternative")],
     "collection-number": textsAt(series, "identifier"),
@@ -135,5 +136,5 @@ export function zoteroItem(node: XmlElement, follow: Follow): CslItem {
     ]);
   const related = textsAt(follow(node, "relation"), "title");
 
-  return withOtherFields(item, [...unasked, ["Related", related.join("\n")]]);
+  return withOtherFields(withPerformersCited(item), [...unasked, ["Related", related.join("\n")]]);
 }

@@ -5,7 +5,7 @@ import { AppError } from "@/lib/errors/app-error";
 import type { IncomingEntry, ListReading } from "@/lib/library/exchange/entry";
 import { readList } from "@/lib/library/exchange/read-list";
 import { formatByName } from "@/lib/library/formats";
-import { nameFor } from "@/lib/library/titles";
+import { fitName, nameFor } from "@/lib/library/titles";
 import { decodeText } from "@/lib/text/decode";
 import { counted } from "@/lib/text/quantities";
 import { detailsIdentity } from "@/server/library/exchange/identity";
@@ -41,22 +41,42 @@ function pdfsFirst(files: Set<string>): string[] {
   return [...files].sort((a, b) => rank(a) - rank(b));
 }
 
+type Described = Pick<PlannedEntry, "file" | "identity">;
+
+function describeReference({ cslItem, citationKey, tags }: IncomingEntry): Described {
+  const title =
+    cslItem.title ?? cslItem.DOI ?? cslItem.ISBN ?? cslItem.PMID ?? cslItem.URL ?? byline(cslItem);
+
+  return {
+    file: { cslItem, citationKey, tags, name: nameFor({ ...cslItem, title }) },
+    identity: detailsIdentity(cslItem),
+  };
+}
+
+/** Its details are left to be read, as an upload's are. Many are called "fulltext.pdf", so its path tells it apart. */
+function describeBareFile({ cslItem, tags, attachmentPaths = [] }: IncomingEntry): Described {
+  const [named] = attachmentPaths;
+  const name = fitName(path.win32.basename(named));
+
+  return {
+    file: { cslItem: { ...cslItem, title: undefined }, tags, name, hasProvisionalKey: true },
+    identity: detailsIdentity({ ...cslItem, title: named }),
+  };
+}
+
 function planEntry(
   source: string,
   entry: IncomingEntry,
   matches: Map<string, string>,
 ): PlannedEntry {
-  const { line, cslItem, citationKey, tags, folders = [], attachmentPaths = [] } = entry;
+  const { line, folders = [], attachmentPaths = [] } = entry;
   const supplied = new Set(attachmentPaths.flatMap((named) => matches.get(named) ?? []));
-  const title =
-    cslItem.title ?? cslItem.DOI ?? cslItem.ISBN ?? cslItem.PMID ?? cslItem.URL ?? byline(cslItem);
 
   return {
     source,
     line,
     folders,
-    file: { cslItem, citationKey, tags, name: nameFor({ ...cslItem, title }) },
-    identity: detailsIdentity(cslItem),
+    ...(entry.isBareFile ? describeBareFile(entry) : describeReference(entry)),
     attachments: pdfsFirst(supplied).map((file) => ({
       path: file,
       name: path.posix.basename(file),
