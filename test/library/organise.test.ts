@@ -165,12 +165,23 @@ describe("details", () => {
     expect(await library.list({ q: "second" })).toEqual([file]);
   });
 
+  test("a DOI is found as a link or with its label", async () => {
+    const file = await library.add({ title: "Eels", DOI: "10.5555/mw.7" });
+
+    for (const q of ["https://doi.org/10.5555/MW.7", "DOI: 10.5555/mw.7"])
+      expect(await library.list({ q })).toEqual([file]);
+  });
+
   test("guesses fill only empty fields, and are guesses until changed or confirmed", async () => {
     const file = await library.add({ title: "Typed" });
     await server.db
       .transaction()
       .execute((trx) =>
-        applyGuesses(trx, file.id, { title: "Read", issued: dated(2020), DOI: "10.5555/x" }),
+        applyGuesses(trx, file.id, {
+          title: "TYPED: and read",
+          issued: dated(2020),
+          DOI: "10.5555/x",
+        }),
       );
 
     expect(await library.list({ condition: "guessed" })).toMatchObject([
@@ -184,6 +195,18 @@ describe("details", () => {
     await server.db.transaction().execute((trx) => applyGuesses(trx, file.id, { volume: "3" }));
     await library.on(api.organiseFiles, [file], { confirmGuesses: true });
     expect(await library.list()).toMatchObject([{ cslItem: { volume: "3" }, guessedFields: [] }]);
+  });
+
+  test.each([
+    ["another title", { title: "The salt marsh year" }, []],
+    ["another DOI", { title: "Counting eels", DOI: "10.5555/own" }, []],
+    ["a translated title and the same DOI", { title: "Aale zählen", DOI: "10.5555/x" }, ["page"]],
+  ])("a reference with %s takes guesses only from its own paper", async (_, own, guessedFields) => {
+    const { id } = await library.add(own);
+    const read = { title: "Counting eels", DOI: "10.5555/x", page: "41-58" };
+    await server.db.transaction().execute((trx) => applyGuesses(trx, id, read));
+
+    expect(await library.list()).toMatchObject([{ cslItem: own, guessedFields }]);
   });
 });
 

@@ -15,6 +15,9 @@ export interface FileTests {
 /** An undated file has a year below this, so that no range takes it in. */
 const EARLIEST_YEAR = -9_999;
 
+/** A DOI is kept bare, and is often pasted as a link or with its label. */
+const DOI_PREFIX = /(?:(?:https?:\/\/)?(?:dx\.)?doi\.org\/|doi: ?)(?=10\.)/i;
+
 function conditionTest(libraryId: string, condition: Condition): Test {
   if (condition === "attached") return sql`size > 0`;
   if (condition === "unattached") return sql`size = 0`;
@@ -38,7 +41,7 @@ export async function testsFor(db: Db, libraryId: string, filter: FileFilter): P
   }
 
   if (shelf === "unsorted") tests.push(sql`folder_ids = '{}'`);
-  if (q) tests.push(sql`label_words @@ label_query(${libraryId}, ${q})`);
+  if (q) tests.push(sql`label_words @@ label_query(${libraryId}, ${q.replace(DOI_PREFIX, "")})`);
   if (tag) tests.push(sql`tags @> ${tag}`);
   if (type) tests.push(sql`sort_type = any(${type})`);
   if ((yearFrom ?? yearTo) !== undefined)

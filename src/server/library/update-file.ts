@@ -6,6 +6,8 @@ import { CslItemSchema } from "@/lib/citations/csl-schema";
 import { AppError } from "@/lib/errors/app-error";
 import { suggestKey } from "@/lib/library/citation-keys";
 import { withChanges, type CslChanges } from "@/lib/library/csl-changes";
+import { areOtherWorks } from "@/lib/library/duplicates/likeness";
+import { traitsOf } from "@/lib/library/duplicates/traits";
 import { nameFor } from "@/lib/library/titles";
 import type { Trx } from "@/server/db/connection";
 import type { Tables } from "@/server/db/tables";
@@ -87,7 +89,11 @@ export async function applyGuesses(
 ): Promise<void> {
   const file = await lockFile(trx, fileId);
 
-  const filled = Object.entries(guesses).filter(
+  // A book's attachment can be a review of it, and a paper's its supplement.
+  const [own, read] = [file.cslItem, { type: "document", ...guesses }].map((cslItem) =>
+    traitsOf({ id: fileId, cslItem }),
+  );
+  const filled = Object.entries(areOtherWorks(own, read) ? {} : guesses).filter(
     ([field, value]) =>
       field !== "id" && isBlank(field, file.cslItem[field]) && !isBlank(field, value),
   );

@@ -24,6 +24,14 @@ function overlap(a: string[], b: string[]): number {
   return 1 - unshared.length / Math.max(shorter.length, 1);
 }
 
+const titlesAgree = (a: Traits, b: Traits): boolean => overlap(a.title, b.title) >= 0.6;
+
+function sharedIdentifier(a: Traits, b: Traits): Traits["identifiers"][number] | undefined {
+  return a.identifiers.find((one) =>
+    b.identifiers.some(({ kind, value }) => kind === one.kind && value === one.value),
+  );
+}
+
 /** Whether one name could be the other cut short, as "J Tidal Res" or "JTR". */
 function sameVenue(a: string[], b: string[]): boolean {
   const [short, long] = a.join("").length < b.join("").length ? [a, b] : [b, a];
@@ -53,6 +61,11 @@ export function areDistinct(a: Traits, b: Traits): boolean {
     clash(a.edition, b.edition) ||
     (a.type === "book" && clash(a.volume, b.volume))
   );
+}
+
+/** Whether their identifiers or, failing those, their titles show them to be different works. */
+export function areOtherWorks(a: Traits, b: Traits): boolean {
+  return areDistinct(a, b) || (!sharedIdentifier(a, b) && !titlesAgree(a, b));
 }
 
 /** Whether their details place them apart: another year, venue or page. */
@@ -108,10 +121,8 @@ export function likenessOf(a: Traits, b: Traits): Likeness | undefined {
   if (areDistinct(a, b)) return undefined;
 
   // Chapters can share their book's DOI or PDF, so the titles must not disagree.
-  if (overlap(a.title, b.title) >= 0.6 && !arePartsOfOneBook(a, b)) {
-    const shared = a.identifiers.find((one) =>
-      b.identifiers.some(({ kind, value }) => kind === one.kind && value === one.value),
-    );
+  if (titlesAgree(a, b) && !arePartsOfOneBook(a, b)) {
+    const shared = sharedIdentifier(a, b);
     if (shared) return shared.kind;
     if (match(a.hash, b.hash)) return "attachment";
   }
