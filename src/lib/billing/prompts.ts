@@ -87,7 +87,7 @@ const BY_ERROR: Partial<Record<ErrorCode, Prompt>> = {
   },
   files_per_chat_limit: {
     title: "Ask more files at once",
-    otherwise: "Or connect fewer files to this chat.",
+    otherwise: "You can connect fewer files to it.",
     measure: (plan) => plan.filesPerChat,
   },
   file_count_limit: {

@@ -1,6 +1,7 @@
 "use client";
 
 import { SquarePen } from "lucide-react";
+import { useSearchParams } from "next/navigation";
 import { parseAsNativeArrayOf, parseAsString, useQueryStates } from "nuqs";
 import { useMemo, type ReactNode } from "react";
 import { Conversation } from "@/components/assistant/conversation/conversation";
@@ -33,16 +34,14 @@ const NOWHERE = { message: null, paper: null, ask: null, file: null, folder: nul
 
 export function ChatScreen(): ReactNode {
   const { personalLibraryId } = useAccount();
-  const [{ chat: chatId, message, ask, file, folder, library }, setAddress] =
-    useQueryStates(ADDRESS);
+  const [{ chat: chatId, message, file, folder, library }, setAddress] = useQueryStates(ADDRESS);
   const { data: chat } = useApi(getChat, chatId ? { params: { id: chatId } } : null);
 
   const { paper, open, close } = useSidePaper();
 
-  const cue = useMemo(
-    () => (ask?.trim() && !chatId ? { text: ask.trim() } : undefined),
-    [ask, chatId],
-  );
+  // Just after a navigation, nuqs shows a cleared value once more, which would ask it twice.
+  const ask = useSearchParams().get("ask")?.trim();
+  const cue = useMemo(() => (ask ? { text: ask } : undefined), [ask]);
   const namesNothing = file.length + folder.length + library.length === 0;
   const choose = (id: string | null): void =>
     void setAddress({ ...NOWHERE, chat: id }, { history: "push" });
@@ -77,7 +76,7 @@ export function ChatScreen(): ReactNode {
                 folderIds: folder,
                 libraryIds: namesNothing ? [personalLibraryId] : library,
               }}
-              cue={cue}
+              cue={chatId ? undefined : cue}
               onCued={() => setAddress({ ask: null })}
               onStart={(id) => setAddress({ ...NOWHERE, chat: id })}
               onOpen={open}
