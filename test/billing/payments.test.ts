@@ -104,7 +104,9 @@ test.for([
   ["ada@student.ethz.ch", true],
   ["ada@cs.ox.ac.uk", true],
   ["ada@uni-heidelberg.de", true],
+  ["ada@nus.edu.sg", true],
   ["ada@gmail.com", false],
+  ["ada@chat.ru", false],
   ["mit.edu@gmail.com", false],
   ["ada@mit.edu.example.com", false],
 ])("%s is a university email: %s", async ([email, expected]) => {

@@ -340,13 +340,25 @@ describe("asking to join", () => {
     expect(await planOf(outsider)).toBe(MEMBER);
   });
 
-  test.for(["gmail.com", "outlook.com", "qq.com", "web.de", "proton.me"])(
-    "never matches on %s",
-    async (domain) => {
-      await found(await quickPerson(server, "unlimited_04_2025", domain));
-      expect(await findable(await quickPerson(server, "free", domain))).toEqual([]);
-    },
-  );
+  test.for([
+    "gmail.com",
+    "outlook.com",
+    "qq.com",
+    "web.de",
+    "proton.me",
+    "fastmail.com",
+    "tuta.com",
+    "posteo.de",
+    "duck.com",
+  ])("never matches on %s", async (domain) => {
+    await found(await quickPerson(server, "unlimited_04_2025", domain));
+    expect(await findable(await quickPerson(server, "free", domain))).toEqual([]);
+  });
+
+  test.for(["nus.edu.sg", "mail.dcu.ie"])("matches on a university's %s", async (domain) => {
+    const { id } = await found(await quickPerson(server, "unlimited_04_2025", domain));
+    expect(await findable(await quickPerson(server, "free", domain))).toMatchObject([{ id }]);
+  });
 });
 
 describe("a lifetime organization", () => {

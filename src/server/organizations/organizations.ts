@@ -39,6 +39,8 @@ export async function organizationOf(db: Db, userId: string): Promise<Organizati
   return {
     ...row,
     ...seating,
+    // Its provider may have come to be known as public since it was founded.
+    domain: row.domain && workDomainOf(`@${row.domain}`),
     role: membership.role,
     kind: hasLifetimeOrganization(ownerPlan) ? "lifetime" : "team",
     lifetimeSeats,
