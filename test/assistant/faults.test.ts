@@ -165,10 +165,11 @@ test("an answer whose process died is shown as interrupted, and refunded", async
 test("a plan's models and daily queries hold, and Quotes only is free past them", async () => {
   const free = await server.person({ plan: "free" });
   const chat = await startChat(free, { tool: "google" });
-  const askWith = async (baseModel) => {
-    await free.call(updatePreferences, { body: { baseModel } });
-    return ask(free, chat, "Do street trees cool cities?").catch(({ body }) => body);
-  };
+  const askWith = (baseModel) =>
+    free
+      .call(updatePreferences, { body: { baseModel } })
+      .then(() => ask(free, chat, "Do street trees cool cities?"))
+      .catch(({ body }) => body);
 
   const used = { userId: free.id, key: free.id, meter: "queries", amount: 19, label: "" } as const;
   await server.db.transaction().execute((trx) => reserve(trx, used));

@@ -485,6 +485,24 @@ test("an import names the limit that it met, and after an upgrade adds each thin
   expect(await moved.files()).toHaveLength(2);
 });
 
+test("after a downgrade a model of the new plan works, until the chosen one is in the plan again", async () => {
+  const me = await quickPerson(server, "unlimited_04_2025");
+  const draft = await writeDocument(me, "A line.");
+  await me.call(updatePreferences, { body: { baseModel: "openai_gpt_5" } });
+
+  for (const [plan, model] of [
+    ["free", "openai_gpt_4o_mini"],
+    ["unlimited_04_2025", "openai_gpt_5"],
+  ]) {
+    await server.db.transaction().execute((trx) => grantPlan(trx, me.id, { plan }));
+    await ask(me, await startChat(me, { tool: "none" }), "Why is the sky blue?");
+    await suggest(me, draft);
+
+    const { items } = await me.call(billing.listCharges, { query: { limit: 2 } });
+    expect(items).toMatchObject([{ model }, { model }]);
+  }
+});
+
 test("reserving again shows a refund only when the amount has changed", async () => {
   const { id: userId } = await server.person({ plan: "free" });
 

@@ -5,8 +5,9 @@ import { Timestamp } from "@/lib/api/fields";
 
 export const QUOTES_ONLY_NAME = "Quotes only";
 
-/** The preference that names the model for a kind of work. */
-export type Purpose = "baseModel" | "queryModel" | "jsonModel" | "multiModalModel";
+/** The preferences that name the model for each kind of work. */
+export const PURPOSES = ["baseModel", "queryModel", "jsonModel", "multiModalModel"] as const;
+export type Purpose = (typeof PURPOSES)[number];
 
 export const ModelChoice = v.picklist([...MODEL_IDS, QUOTES_ONLY]);
 export type ModelChoice = v.InferOutput<typeof ModelChoice>;
@@ -44,7 +45,10 @@ export function missingFeature(plan: PlanId, model: ModelId): PlanFeature | null
   return feature && !PLANS[plan].features.includes(feature) ? feature : null;
 }
 
-/** The model preferred or, when that one is not served, the first that the plan has. */
+/**
+ * The model preferred or, when that one is not served or no longer in the plan, the first that the
+ * plan has. A user's own server is never swapped: their papers would go where they chose not to.
+ */
 export function settleOn(
   offered: OfferedModel[],
   preferred: ModelChoice,
@@ -52,8 +56,8 @@ export function settleOn(
 ): OfferedModel | undefined {
   if (preferred === QUOTES_ONLY) return undefined;
 
-  return (
-    offered.find(({ id }) => id === preferred) ??
-    offered.find(({ id }) => !missingFeature(plan, id))
-  );
+  const isInPlan = ({ id }: OfferedModel): boolean => !missingFeature(plan, id);
+  const wanted = offered.find(({ id }) => id === preferred);
+
+  return wanted && (wanted.id === "custom" || isInPlan(wanted)) ? wanted : offered.find(isInPlan);
 }

@@ -37,7 +37,7 @@ export async function loadModelUser(db: Db, userId: string): Promise<ModelUser> 
 
 /**
  * The model that does this kind of work for a user, or null when they work in Quotes only or no
- * model is connected. `choice` overrides their preferences. It throws for a model outside their plan.
+ * model is connected. `choice` overrides their preferences. It throws for a key outside their plan.
  */
 export async function findModel(
   context: Context,

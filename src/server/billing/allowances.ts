@@ -1,5 +1,8 @@
 import { sql, type Expression, type RawBuilder } from "kysely";
+import { QUOTES_ONLY } from "@/config/models";
 import { PLANS, type PlanFeature, type PlanId } from "@/config/plans";
+import type { Preferences } from "@/lib/accounts/account";
+import { missingFeature, PURPOSES } from "@/lib/assistant/models";
 import { featureRefusal } from "@/lib/billing/features";
 import { AppError } from "@/lib/errors/app-error";
 import type { Db, Trx } from "@/server/db/connection";
@@ -16,6 +19,14 @@ export function requireFeature(
   feature: PlanFeature,
 ): void {
   if (!PLANS[plan].features.includes(feature)) throw featureRefusal(feature, id);
+}
+
+/** Checks that a plan has each model that these preferences name. */
+export function requireModels(plan: PlanId, preferences: Partial<Preferences>): void {
+  for (const model of PURPOSES.map((purpose) => preferences[purpose])) {
+    const feature = model && model !== QUOTES_ONLY && missingFeature(plan, model);
+    if (feature) throw featureRefusal(feature);
+  }
 }
 
 /** The bytes uploaded to the libraries and documents that a user owns, their trash included. */
