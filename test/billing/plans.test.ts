@@ -1,4 +1,5 @@
 import { downloadZip } from "client-zip";
+import { isLastDayOfMonth } from "date-fns/isLastDayOfMonth";
 import { beforeAll, describe, expect, test } from "vitest";
 import { GB, MB } from "@/config/limits";
 import { PLAN_IDS } from "@/config/plans";
@@ -335,6 +336,20 @@ describe("credits", () => {
       .where("id", "=", me.id)
       .execute();
     expect(await credits(me)).toBe(2_497);
+  });
+
+  test("of someone who signed up on a 31st renew at each month's end, also after February", async () => {
+    const me = await quickPerson(server);
+    const [createdAt, creditsRenewAt] = ["2025-01-31T12:00", "2025-02-28T12:00"].map((local) =>
+      new Date(local).toISOString(),
+    );
+    await server.db
+      .updateTable("users")
+      .set({ createdAt, creditsRenewAt })
+      .where("id", "=", me.id)
+      .execute();
+
+    expect((await me.call(billing.getUsage)).credits.renewAt).toSatisfy(isLastDayOfMonth);
   });
 
   test("API calls spend API credits first, and nothing else spends them", async () => {

@@ -1,4 +1,8 @@
 import { addMonths } from "date-fns/addMonths";
+import { getDate } from "date-fns/getDate";
+import { getDaysInMonth } from "date-fns/getDaysInMonth";
+import { isLastDayOfMonth } from "date-fns/isLastDayOfMonth";
+import { setDate } from "date-fns/setDate";
 import { PLANS, TENTHS_PER_CREDIT, type Plan } from "@/config/plans";
 import { limitOrNull } from "@/lib/billing/plan-kinds";
 import type { Db, Trx } from "@/server/db/connection";
@@ -21,16 +25,33 @@ export function spendableCredits(balance: Balance, byKey = false): number | null
   return limitOrNull(tenths / TENTHS_PER_CREDIT);
 }
 
+/** The renewal so many months after one. A short month brings its own forward, and no later one. */
+function renewalAfter(renewal: string, months: number, signedUpAt: string): Date {
+  const later = addMonths(renewal, months);
+  if (months === 0 || !isLastDayOfMonth(renewal)) return later;
+
+  const day = Math.max(getDate(renewal), getDate(signedUpAt));
+  return setDate(later, Math.min(day, getDaysInMonth(later)));
+}
+
 /** Renewal is worked out here, on reading, so no job has to run on the day. */
 export async function readBalance(db: Db, userId: string): Promise<Balance> {
-  const row = await db
+  const { createdAt, ...row } = await db
     .selectFrom("users")
-    .select(["plan", "monthlyTenthsUsed", "creditsRenewAt", "permanentTenths", "apiTenths"])
+    .select([
+      "plan",
+      "monthlyTenthsUsed",
+      "creditsRenewAt",
+      "permanentTenths",
+      "apiTenths",
+      "createdAt",
+    ])
     .where("id", "=", userId)
     .executeTakeFirstOrThrow();
 
+  const renewal = (months: number): Date => renewalAfter(row.creditsRenewAt, months, createdAt);
   let monthsPassed = 0;
-  while (addMonths(row.creditsRenewAt, monthsPassed).getTime() <= Date.now()) monthsPassed += 1;
+  while (renewal(monthsPassed).getTime() <= Date.now()) monthsPassed += 1;
 
   const plan = PLANS[row.plan];
   const monthlyTenthsUsed = monthsPassed > 0 ? 0 : row.monthlyTenthsUsed;
@@ -40,7 +61,7 @@ export async function readBalance(db: Db, userId: string): Promise<Balance> {
     plan,
     monthlyTenthsUsed,
     monthlyTenthsLeft: Math.max(0, plan.monthlyCredits * TENTHS_PER_CREDIT - monthlyTenthsUsed),
-    creditsRenewAt: addMonths(row.creditsRenewAt, monthsPassed).toISOString(),
+    creditsRenewAt: renewal(monthsPassed).toISOString(),
   };
 }
 
