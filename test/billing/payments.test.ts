@@ -212,6 +212,23 @@ describe("a subscription", () => {
     expect(renewing).toEqual([{ priceId: "unlimited_yearly" }]);
   });
 
+  test.for([
+    ["unlimited_monthly", "lifetime_2"],
+    ["lifetime_2", "unlimited_monthly"],
+  ])("does not renew once checkouts for %s and %s are both paid", async (priceIds) => {
+    const me = await quickPerson(server);
+    for (const page of await Promise.all(priceIds.map((id) => checkout(me, id)))) await pay(page);
+
+    expect([
+      await outcome(me.call(billing.setRenewal, { body: { cancelAtPeriodEnd: false } })),
+      await outcome(me.call(billing.changeSubscription, { body: { priceId: "unlimited_yearly" } })),
+    ]).toEqual(["already_subscribed", "already_subscribed"]);
+    expect(await standing(me)).toMatchObject({
+      subscription: { cancelAtPeriodEnd: true },
+      license: { plan: "custom_tier_2" },
+    });
+  });
+
   test("stops renewing when its account goes, and its last event is still taken", async () => {
     const me = await subscriber();
 
@@ -351,6 +368,19 @@ describe("a licence", () => {
 
     await inTransaction((trx) => revokeLicense(trx, higher.id));
     expect(await planOf(me)).toBe("appsumo_tier_1");
+  });
+
+  test("that is refunded gives up its bonus credits, and has them again if bought again", async () => {
+    const me = await subscriber("lifetime_1");
+    const apiCredits = async () => (await me.call(billing.getUsage)).credits.api;
+
+    await buy(me, "api_credits");
+    await buy(me, "lifetime_3");
+    await report(server, { ...(await lastSale(server, me)), status: "refunded" });
+    expect(await apiCredits()).toBe(2_000);
+
+    await buy(me, "lifetime_3");
+    expect(await apiCredits()).toBe(16_000);
   });
 
   test("from AppSumo pins its account's email, and a student needs another university's", async () => {

@@ -46,13 +46,13 @@ function memberRefusal(plan: PlanId, wanted: PlanId): AppError {
 
 /** Why someone may not move to a plan, by purchase, change or licence, if they may not. */
 export function planRefusal(standing: Standing, wanted: PlanId, seats = 1): AppError | null {
-  const { plan, subscription, organization, teamSeats } = standing;
+  const { plan, subscription, license, organization, teamSeats } = standing;
 
   if (organization && organization.role !== "owner") return memberRefusal(plan, wanted);
 
   // A subscription can be changed for any other. All else can only be bettered, and the two kinds do not mix.
   const isTaken = subscription
-    ? isLifetime(wanted)
+    ? isLifetime(wanted) || (license && wanted !== TEAM_PLAN)
     : (isLifetime(plan) && !isLifetime(wanted)) ||
       !(outranks(wanted, plan) || wanted === TEAM_PLAN);
   if (isTaken) return new AppError("already_subscribed");

@@ -5,7 +5,7 @@ import type { Trx } from "@/server/db/connection";
 import { NOW } from "@/server/db/values";
 import { addCredits } from "./credits";
 import { newLicenseCode } from "./license-codes";
-import { refreshPlans } from "./plans";
+import { refreshPlans, takeBackBonus } from "./plans";
 
 export async function addLicense(
   trx: Trx,
@@ -63,6 +63,8 @@ export async function takeBack(
     .set({ revokedAt: NOW })
     .where("purchaseId", "=", purchaseId)
     .execute();
+  if (product.kind === "lifetime") await takeBackBonus(trx, userId);
+
   const seats = await trx
     .deleteFrom("lifetimeSeats")
     .where("purchaseId", "=", purchaseId)

@@ -84,3 +84,8 @@ export async function readHoldings(db: Db, userId: string): Promise<Holdings> {
 
   return holdings;
 }
+
+/** A lifetime deal takes a subscription's place, unless that pays for other people's seats. */
+export function mayRenew({ license, teamSubscriptions }: Holdings): boolean {
+  return !license || teamSubscriptions.length > 0;
+}

@@ -7,7 +7,7 @@ import type { Db, Trx } from "@/server/db/connection";
 import { transact } from "@/server/db/transactions";
 import { announce } from "@/server/live/publish";
 import { indexWaitingFiles } from "./credits";
-import { readAllHoldings, type Holdings } from "./holdings";
+import { readAllHoldings, readHoldings, type Holdings } from "./holdings";
 
 const bonusTenthsOf = (plan: PlanId): number => PLANS[plan].bonusApiCredits * TENTHS_PER_CREDIT;
 
@@ -114,4 +114,20 @@ export async function refreshPlans(trx: Trx, changedIds: string[]): Promise<void
 
   await announce(trx, userIds, ["/billing", "/organizations"]);
   await indexWaitingFiles(trx);
+}
+
+/** Takes back what is left of the bonus API credits that a user's remaining tiers do not give. */
+export async function takeBackBonus(trx: Trx, userId: string): Promise<void> {
+  const { basePlan, license } = await readHoldings(trx, userId);
+  const due = Math.max(bonusTenthsOf(basePlan), bonusTenthsOf(license?.plan ?? "free"));
+  const taken = sql`least(api_tenths, greatest(0, api_bonus_tenths - ${due}))`;
+
+  await trx
+    .updateTable("users")
+    .set({
+      apiTenths: sql`api_tenths - ${taken}`,
+      apiBonusTenths: sql`api_bonus_tenths - ${taken}`,
+    })
+    .where("id", "=", userId)
+    .execute();
 }

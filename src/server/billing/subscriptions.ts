@@ -4,7 +4,7 @@ import type { Context } from "@/server/context";
 import { transact } from "@/server/db/transactions";
 import type { Subscription, SubscriptionChange } from "@/server/services/payments";
 import { applyEvent } from "./events";
-import { readHoldings } from "./holdings";
+import { mayRenew, readHoldings } from "./holdings";
 import { callPayments } from "./payments";
 import { readStanding, requireOrder, type AskedOrder } from "./standing";
 
@@ -52,7 +52,13 @@ export async function changeRenewal(
   userId: string,
   cancelAtPeriodEnd: boolean,
 ): Promise<void> {
-  await amend(context, await requireSubscriptionId(context, userId), { cancelAtPeriodEnd });
+  const id = await requireSubscriptionId(context, userId);
+  if (!cancelAtPeriodEnd && !mayRenew(await readHoldings(context.db, userId)))
+    throw new AppError("already_subscribed", {
+      message: "You have a lifetime deal, so this subscription ends with its period.",
+    });
+
+  await amend(context, id, { cancelAtPeriodEnd });
 }
 
 /** Stops a user's subscriptions from renewing, all but the newest `kept`. */
