@@ -118,6 +118,15 @@ describe("plans", () => {
   const grant = ({ id }, plan, seats?) =>
     outcome(operator.call(admin.givePlan, { params: { id }, body: { plan, seats } }));
 
+  test("the record says whose licence was revoked", async () => {
+    const user = await quickPerson(server);
+    const { id } = await license(server, user, "appsumo_tier_1");
+    await operator.call(admin.endLicense, { params: { id } });
+
+    const { items } = await operator.call(admin.listAdminActions);
+    expect(items[0].userEmail).toBe(user.email);
+  });
+
   test("a grant takes away nothing that was paid for", async () => {
     const user = await quickPerson(server);
     await license(server, user, "appsumo_tier_2");

@@ -48,8 +48,8 @@ export function createLicensesAs(db: Db, admin: Admin, wanted: NewLicenses): Pro
 
 export function revokeLicenseAs(db: Db, admin: Admin, id: string): Promise<void> {
   return onRecord(db, admin, async (trx, record) => {
-    const { plan, code } = await revokeLicense(trx, id);
-    await record(`Revoked the ${PLANS[plan].label} licence ${code}`);
+    const { plan, code, userId } = await revokeLicense(trx, id);
+    await record(`Revoked the ${PLANS[plan].label} licence ${code}`, userId);
   });
 }
 

@@ -55,7 +55,10 @@ export async function listLicenses(
 }
 
 /** Its holder, if it has one, goes back to the plan that they had before. */
-export async function revokeLicense(trx: Trx, id: string): Promise<License> {
+export async function revokeLicense(
+  trx: Trx,
+  id: string,
+): Promise<License & { userId: string | null }> {
   await lockPlans(trx);
 
   const { userId, ...license } = await trx
@@ -66,7 +69,7 @@ export async function revokeLicense(trx: Trx, id: string): Promise<License> {
     .executeTakeFirstOrThrow(() => new AppError("license_not_found"));
 
   if (userId) await refreshPlans(trx, [userId]);
-  return printed(license);
+  return { ...printed(license), userId };
 }
 
 /** Puts a user on a licence's plan, and says so. */
