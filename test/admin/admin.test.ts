@@ -256,6 +256,10 @@ describe("support", () => {
     ["zot", "import"],
     ["CITING in bibliographies", "cite"],
     ["forgot password", "account"],
+    ["promo code", "plans"],
+    ["redeem a license", "plans"],
+    ["student discount", "plans"],
+    ["receipt", "plans"],
     ["xylophone", undefined],
   ])("the help answers %j with %s", async ([query, slug]) => {
     const { items } = await server.visitor().call(support.listHelpArticles);
