@@ -19,6 +19,16 @@ test.each([
   ["2016/03/04/03:00:00 CEST", "2016-03-04"],
   ["2016-00-00", "2016"],
   ["1998–2003", "1998/2003"],
+  ["2015-12-01 to 2015-12-02", "2015-12-01/2015-12-02"],
+  ["2015-12-01 09:00 to 2015-12-02 17:00", "2015-12-01/2015-12-02"],
+  ["2015/12/01/to 2015-12-02", "2015-12-01/2015-12-02"],
+  ["1911///1912", "1911/1912"],
+  ["From 1998 until 2003", "1998/2003"],
+  ["ca. 1998 — 2003", "1998/2003~"],
+  ["Dec 30, 2015 - Jan 2, 2016", "2015-12-30/2016-01-02"],
+  ["2015 Dec-2016 Jan", "2015-12/2016-01"],
+  ["1.12.2015 bis 2.12.2015", "2015-12-01/2015-12-02"],
+  ["01/12/2015-23/12/2015", "2015-12-01/2015-12-23"],
   ["in press", "in press"],
   ["n.d.", ""],
 ])("the date %s is %j", (written, date) => expect(dateText(parseDate(written))).toBe(date));
@@ -78,13 +88,13 @@ describe.each(
     CSV: each((date) => `T,${date}`, "Title,Date\n"),
     "a note's lines": each((date, key) => `@book{k${key}, title={T}, note={issued: ${date}}}`),
   }),
-)("an ambiguous date in %s", (_format, listOf) => {
+)("a date in %s", (_format, listOf) => {
   test.each([
     [["23/11/2019"], "2018-05-04", "with the day first"],
     [["11/23/2019"], "2018-04-05", "with the month first"],
     [["05/05/2019"], "04/05/2018", "could have the day or the month first"],
     [["23/11/2019", "11/23/2019"], "04/05/2018", "could have the day or the month first"],
-  ])("beside %j is %s", (others, date, notice) => {
+  ])("that is ambiguous, beside %j, is %s", (others, date, notice) => {
     const { entries, notices } = readList(listOf(["04/05/2018", ...others]))!;
 
     expect(dateText(entries[0].cslItem.issued)).toBe(date);
@@ -92,7 +102,27 @@ describe.each(
       { line: entries[0].line, reason: expect.stringContaining(notice) },
     ]);
   });
+
+  test("may be a range", () => {
+    const [{ cslItem }] = readList(listOf(["1 Dec 2015 to 2 Dec 2015"]))!.entries;
+    expect(dateText(cslItem.issued)).toBe("2015-12-01/2015-12-02");
+  });
 });
+
+test("a range that CSL-JSON gives as words is read", () => {
+  const list = '[{"title": "T", "issued": {"literal": "2015-12-01 to 2015-12-02"}}]';
+  expect(dateText(readList(list)!.entries[0].cslItem.issued)).toBe("2015-12-01/2015-12-02");
+});
+
+test.each(["01/12/2015 to 02/12/2015", "2016 to 2015", "2015 to present", "1855-1858, 1870"])(
+  "%s stays as words, with a notice",
+  (literal) => {
+    const { entries, notices } = readList(`@book{a, title={T}, date={${literal}}}`)!;
+
+    expect(entries[0].cslItem.issued).toEqual({ literal });
+    expect(notices).toEqual([{ line: 1, reason: expect.stringContaining("kept as written") }]);
+  },
+);
 
 test("each column has its own order, and a spreadsheet's spellings are read", () => {
   const { entries } = readList(

@@ -32,6 +32,8 @@ test.each([
   ["04/05/2018", "2018-04-05"],
   ["2018-05-04", "May 2018"],
   [{ literal: "2018 05 04" }, "2018-05-04"],
+  [{ literal: "2015-12-01 to 2015-12-02" }, "2015-12-01 to 2015-12-02"],
+  [{ "date-parts": [[1911]], raw: "1911///1912" }, "1911///1912"],
 ])("a file dated %j is repeated by an entry dated %s", (held, listed) =>
   expect(matches([held], [listed])).toEqual([0]),
 );

@@ -5,7 +5,7 @@ import { parseDate } from "./parse";
 
 /** What a date may stand for, in ISO 8601 or in its words: two days, if it is ambiguous. */
 export function meaningsOf(given: CslDate = {}): string[] {
-  const date = (given.literal && parseDate(given.literal)) || given;
+  const date = parseDate(given.literal ?? partlyReadText(given) ?? "") ?? given;
   const days = readingsOf(partlyReadText(date)).map((reading) => reading.date);
 
   return (days.length > 0 ? days : [date]).map((meant) => formatDate(meant));

@@ -31,6 +31,8 @@ export function partlyReadText(date: CslDate = {}): string | undefined {
   if (!date.raw) return undefined;
 
   const again = settled(parseDate(date.raw) ?? {});
+  // A stored date may hold only the start of its range.
+  if (formatDate(again).startsWith(`${formatDate(date)}/`)) return date.raw;
   return formatDate(again) === formatDate(date) ? again.raw : undefined;
 }
 

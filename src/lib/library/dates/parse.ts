@@ -1,6 +1,6 @@
 import type { CslDate } from "@/lib/citations/csl";
 import { dateOf, partCount, SEASON_BASE } from "./calendar";
-import { orderShownBy, readingsOf } from "./day-order";
+import { commonOrder, orderShownBy, readingsOf, settled } from "./day-order";
 
 /** How each month's name starts in English, German, French, Spanish, Portuguese, Italian and Dutch. */
 const MONTHS = [
@@ -22,6 +22,8 @@ const MAX_DATE_CHARACTERS = 100;
 
 const ISO = String.raw`-?\d{4}(?:-\d\d){0,2}`;
 const ISO_RANGE = new RegExp(`^(${ISO}) ?(?:/|-+|–) ?(${ISO})$`);
+/** Zotero's RIS puts a range's end after slashes, as in "1911///1912". */
+const RANGE_SIGN = /[ /]+(?:to|through|until|till?|bis|tot|au?|al|à) |[ /]*[-‐‑–—−/]+ ?/gi;
 /** RIS puts any words after a third slash. */
 const YEAR_FIRST =
   /^(-?\d{3,4})(?:[-/.年 ] ?(\d{1,2})?(?:[-/.月 ] ?(\d{1,2})?)?)?(?:[/日](.*)|[a-z.])?$/;
@@ -31,7 +33,7 @@ const YEAR_LAST = /^(\d{1,2})[-/.] ?(?:(\d{1,2})[-/.] ?)?(\d{4})$/;
 const YEAR_AFTER_WORDS =
   /^(?:cop|copyright|impr|D\.? ?L|\d{1,2}\.? [\p{L}\p{M}]+)[.,]? ?\d{4}(?: \p{L})?\.?$/iu;
 const TIME =
-  /[T /,]+\d{1,2}:\d\d[\d:.]*(?: ?[AP]M)?(?: ?(?:Z|UTC|GMT|[ECMP][SD]?T|[BIJ]ST|[CEW]ES?T|AE[SD]T))?(?: ?[+-]\d\d:?\d*)?/i;
+  /[T /,]+\d{1,2}:\d\d[\d:.]*(?: ?[AP]M)?(?: ?(?:Z|UTC|GMT|[ECMP][SD]?T|[BIJ]ST|[CEW]ES?T|AE[SD]T))?(?: ?[+-]\d\d:?\d*)?/gi;
 const NO_DATE = /^(?:n\.? ?d\.?|no date|undated|n\/?a|null|none|0+|[-/ ]*)$/i;
 
 /** `date`, with its text if that has more parts than were read. */
@@ -78,6 +80,33 @@ function readWorded(text: string): CslDate | undefined {
   return readFrom(text, years.length + months.length + days.length, date);
 }
 
+function readSingle(text: string): CslDate | undefined {
+  return readYearFirst(text) ?? readYearLast(text) ?? readWorded(text);
+}
+
+/** The range between two dates, if each is read whole and they are in order. */
+function rangeOf(...texts: string[]): CslDate | undefined {
+  const read = texts.map((text) => (/\d{4}/.test(text) && readSingle(text)) || {});
+  const ends = read
+    .map((end) => settled(end, commonOrder(read)))
+    .flatMap((end) => (end.raw || end.season ? [] : (end["date-parts"] ?? [])));
+  if (ends.length < 2) return undefined;
+
+  const step = ends[1].map((part, place) => Number(part) - Number(ends[0][place])).find(Boolean);
+  return step && step < 0 ? undefined : { "date-parts": ends };
+}
+
+function readRange(written: string): CslDate | undefined {
+  const ends = ISO_RANGE.exec(written)?.slice(1);
+  if (ends) return { "date-parts": ends.map((end) => readYearFirst(end)!["date-parts"]![0]) };
+  if (!/\d{4}\D.*\d{4}/.test(written)) return undefined;
+
+  const text = written.replace(/^from /i, "");
+  return [...text.matchAll(RANGE_SIGN)]
+    .map(({ 0: sign, index }) => rangeOf(text.slice(0, index), text.slice(index + sign.length)))
+    .find(Boolean);
+}
+
 /**
  * Reads a date as files and people spell it. Words such as "in press" are kept as they are. Nothing
  * is made up or lost: text that says more than was read, as the ambiguous 04/05/2018 does, stays in
@@ -93,10 +122,7 @@ export function parseDate(written: string): CslDate | undefined {
   const rough = /^(?:ca?\.|circa) ?(\d.*)$|^(.*\d)[~?]$/.exec(text);
   if (rough) return { ...parseDate(rough[1] ?? rough[2]), circa: true };
 
-  const range = ISO_RANGE.exec(text)?.slice(1);
-  if (range) return { "date-parts": range.map((end) => readYearFirst(end)!["date-parts"]![0]) };
-
-  return readYearFirst(text) ?? readYearLast(text) ?? readWorded(text) ?? { literal: whole };
+  return readRange(text) ?? readSingle(text) ?? { literal: whole };
 }
 
 /** The date of this moment, as for a page that was just visited. */

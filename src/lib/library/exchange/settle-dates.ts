@@ -14,6 +14,7 @@ interface Dated {
 }
 
 const FIGURES_ONLY = /^\d[\d\s./-]*$/;
+const YEAR = /[1-9]\d{3}/;
 
 function datesIn(entries: IncomingEntry[]): Dated[] {
   return entries.flatMap((entry) =>
@@ -55,7 +56,7 @@ function doubtAbout(dated: Dated): string | undefined {
 
   if (isAmbiguous(dated))
     return `“${text}” could have the day or the month first. It is kept as written, and cited by its year until you choose in the reference’s details.`;
-  if (FIGURES_ONLY.test(text))
+  if (FIGURES_ONLY.test(text) || YEAR.test(date.literal ?? ""))
     return `“${text}” could not be read as a whole date. It is kept as written, and cited as “${formatDate(date)}”.`;
 }
 

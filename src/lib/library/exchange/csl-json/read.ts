@@ -34,7 +34,14 @@ function readDate(value: unknown): unknown {
   if (typeof value !== "object") return parseDate(String(value));
 
   const { "date-parts": parts, ...rest } = value as CslDate;
-  if (!Array.isArray(parts)) return typeof rest.raw === "string" ? parseDate(rest.raw) : value;
+  if (!Array.isArray(parts)) {
+    if (typeof rest.raw === "string") return parseDate(rest.raw);
+
+    // A program with no ranges of its own writes one as words.
+    const { literal, ...marks } = rest;
+    const range = parseDate(String(literal));
+    return range?.["date-parts"]?.length === 2 ? { ...marks, ...range } : value;
+  }
 
   const ends = (parts.some((end) => !Array.isArray(end)) ? [parts.flat()] : parts)
     // A day is no use without its month.
