@@ -65,7 +65,7 @@ test("Zotero's collections, notes, keys and files come with their items", () => 
       citationKey: "gross2016",
       folders: [["Thesis", "Methods"]],
       attachmentPaths: ["files/3/Eels.pdf"],
-      cslItem: { note: "Read twice.\nAsk about the nets." },
+      cslItem: { note: "Read twice.\n\nAsk about the nets." },
     },
     { cslItem: { title: "Plan for the spring" } },
   ]);

@@ -1,4 +1,6 @@
 import { describe, expect, test } from "vitest";
+import { byline } from "@/lib/citations/byline";
+import { suggestKey } from "@/lib/library/citation-keys";
 import { readList } from "@/lib/library/exchange/read-list";
 import { writeList } from "@/lib/library/exchange/write-list";
 import { noteText } from "@/lib/library/exchange/xml/note-text";
@@ -19,6 +21,8 @@ test.each([
     "<table><tr><th><p>Eels</p></th>\n<td><p>12</p></td></tr><tr><td>Crabs</td><td>3</td></tr></table>",
     "Eels\t12\nCrabs\t3",
   ],
+  ["<h1>Eels</h1>\n<p>Nets</p>\n<p></p><p>Mud<br><br>Sand</p>", "Eels\n\nNets\n\nMud\n\nSand"],
+  ["<p>Nets</p>; <p>Lamps</p>", "Nets\n\nLamps"],
   ["<div><pre>a = 1\nb = 2</pre></div>", "a = 1\nb = 2"],
   ['<p>It is <span style="text-decoration: line-through">not</span> so</p>', "It is ~~not~~ so"],
   ['<p>See <img data-attachment-key="AB12"></p>', "See [picture not imported]"],
@@ -57,6 +61,16 @@ describe("Zotero's CSV", () => {
     });
   });
 
+  test.each([
+    ["film", "director"],
+    ["videoRecording", "director"],
+    ["tvBroadcast", "director"],
+    ["radioBroadcast", "director"],
+    ["podcast", "author"],
+  ])("has under Author a %s's %s", (type, role) => {
+    expect(row({ "Item Type": type, Author: "Lin, Feng" })).toEqual({ [role]: [lin] });
+  });
+
   test("names a reporter or a code in a column that other tables may use otherwise", () => {
     expect(row({ Reporter: "U.S.", Code: "" })).toEqual({ "container-title": "U.S." });
     expect(row({ Reporter: "", Code: "U.S.C." })).toEqual({ "container-title": "U.S.C." });
@@ -80,6 +94,8 @@ describe("RIS tags are read by the record's type", () => {
     ["PCOMM", { A2: "Lin, Feng", AN: "Box 4" }, { recipient: [lin], archive_location: "Box 4" }],
     ["MPCT", { A3: "Lin, Feng", SP: "94 min" }, { producer: [lin], dimensions: "94 min" }],
     ["SOUND", { AU: "Roca, Ana", A2: "Lin, Feng" }, { author: [roca], performer: [lin] }],
+    ["MPCT", { AU: "Lin, Feng" }, { director: [lin] }],
+    ["ADVS", { AU: "Lin, Feng" }, { author: [lin] }],
     ["COMP", { ET: "1.4" }, { version: "1.4" }],
     ["NEWS", { SE: "Coast" }, { section: "Coast" }],
   ])("%s, in and out", (type, tags, fields) => {
@@ -95,11 +111,56 @@ describe("RIS tags are read by the record's type", () => {
   test.each([
     ["SOUND", { A2: "Lin, Feng" }, { author: [lin] }],
     ["SLIDE", { A2: "Lin, Feng" }, { author: [lin] }],
+    ["VIDEO", { AU: "Lin, Feng" }, { director: [lin] }],
+    ["MPCT", { AU: "Lin, Feng", N1: "Director: Roca || Ana" }, { author: [lin], director: [roca] }],
+    ["BOOK", { N1: "Nets\n\nMud\nSand" }, { note: "Nets\n\nMud\nSand" }],
+    ["BOOK", { N1: "<p>Nets</p>\n<p>Mud</p>\nN1  - <p>Sand</p>" }, { note: "Nets\n\nMud\n\nSand" }],
+    ["BOOK", { AB: "Eels\nswim.\n\nCrabs walk." }, { abstract: "Eels swim.\n\nCrabs walk." }],
     ["BOOK", { M1: "Book, Whole" }, { custom: { fields: { Number: "Book, Whole" } } }],
     ["ELEC", { UR: "example.org/eels" }, { URL: "example.org/eels" }],
   ])("%s with %j", (type, tags, fields) => {
     expect(itemOf(record(type, tags).join("\n"))).toMatchObject(fields);
   });
+});
+
+describe("BibLaTeX's people", () => {
+  test.each([
+    ["movie", "author", "", { director: [lin] }],
+    ["video", "author", "", { author: [lin] }],
+    ["book", "editora", "collaborator", { contributor: [lin] }],
+    ["book", "editora", "compiler", { compiler: [lin] }],
+    ["book", "editorb", "redactor", { "collection-editor": [lin] }],
+    ["video", "editora", "scriptwriter", { "script-writer": [lin] }],
+    ["book", "editor", "compiler", { editor: [lin], custom: expect.anything() }],
+    ["book", "editora", "founder", { custom: expect.anything() }],
+  ])("@%s with %s %s, in and out", (type, field, role, people) => {
+    const lines = [`${field} = {Lin, Feng}`, ...(role && [`${field}type = {${role}}`])];
+    const cslItem = itemOf(`@${type}{a, title = {T}, ${lines.join()}}`);
+    const written = writeList("biblatex", [{ citationKey: "a", cslItem }]);
+
+    expect(cslItem).toEqual({ type: expect.any(String), title: "T", ...people });
+    for (const line of [`@${type}{`, ...lines]) expect(written).toContain(line);
+  });
+
+  test.each([
+    ["editor = {Lin, Feng}, editora = {Roca, Ana}", { editor: [lin, roca] }],
+    [
+      "editor = {Lin, Feng}, editortype = {director}, editorc = {Roca, Ana}, editorctype = {Producer}",
+      { director: [lin], producer: [roca] },
+    ],
+    [
+      "author = {Lin, Feng}, editora = {Roca, Ana}, editoratype = {director}",
+      { author: [lin], director: [roca] },
+    ],
+    ["collaborator = {Lin, Feng}", { contributor: [lin] }],
+  ])("an untitled film with %s", (fields, people) => {
+    expect(itemOf(`@movie{a, ${fields}}`)).toEqual({ type: "motion_picture", ...people });
+  });
+});
+
+test("a film is known by its director", () => {
+  const film = itemOf("@movie{a, author = {Lin, Feng}, title = {Eels}, date = {2014}}");
+  expect([byline(film), suggestKey(film)]).toEqual(["Lin, 2014", "lin2014eels"]);
 });
 
 test("a recording is cited by its performer", () => {

@@ -7,9 +7,14 @@ export function familyName(name: CslName): string {
   );
 }
 
+/** The people whom a work is known by. */
+export function makersOf({ author, editor, director }: CslItem): CslName[] {
+  return [author, editor, director].find((names) => names?.length) ?? [];
+}
+
 /** "Lin", "Lin & Xin" or "Lin et al."; empty when the reference names nobody. */
 export function shortAuthors(item: CslItem): string {
-  const names = (item.author?.length ? item.author : (item.editor ?? [])).map(familyName);
+  const names = makersOf(item).map(familyName);
   return names.length > 2 ? `${names[0]} et al.` : names.join(" & ");
 }
 

@@ -25,6 +25,7 @@ export interface CslItem {
   title?: string;
   author?: CslName[];
   editor?: CslName[];
+  director?: CslName[];
   issued?: CslDate;
   "container-title"?: string;
   publisher?: string;

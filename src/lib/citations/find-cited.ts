@@ -1,4 +1,4 @@
-import { familyName, yearOf } from "./byline";
+import { familyName, makersOf, yearOf } from "./byline";
 import { workId, type Citation, type CitedItem } from "./citation";
 import { withCopiesMerged } from "./same-works";
 import { startsWords, wordsOf } from "./search-words";
@@ -12,7 +12,7 @@ export function findCited(citations: Citation[], query: string): CitedItem[] {
     const { fileId, citationKey, reference } = item;
     if (!reference) continue;
 
-    const names = (reference.author ?? reference.editor ?? []).map(familyName);
+    const names = makersOf(reference).map(familyName);
     if (startsWords(typed, wordsOf([...names, reference.title, yearOf(reference)].join(" "))))
       found.set(workId(item), { fileId, citationKey, reference });
   }

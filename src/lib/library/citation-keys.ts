@@ -1,5 +1,5 @@
 import * as v from "valibot";
-import { yearOf } from "@/lib/citations/byline";
+import { makersOf, yearOf } from "@/lib/citations/byline";
 import type { CslItem } from "@/lib/citations/csl";
 import { withoutAccents } from "@/lib/text/accents";
 import { withoutMarkup } from "./titles";
@@ -31,7 +31,7 @@ function asciiWords(text: string): string[] {
 
 /** A key such as `lin2014tides`. It is ASCII, which every TeX engine takes. */
 export function suggestKey(item: CslItem, fileName = ""): string {
-  const person = item.author?.[0] ?? item.editor?.[0];
+  const person = makersOf(item).at(0);
   const family = asciiWords(person?.family ?? person?.literal ?? "").join("");
   const topic =
     asciiWords(item.title ?? fileName.replace(/\.\w+$/, "")).find(

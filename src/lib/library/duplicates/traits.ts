@@ -1,4 +1,4 @@
-import { familyName, yearOf } from "@/lib/citations/byline";
+import { familyName, makersOf, yearOf } from "@/lib/citations/byline";
 import type { CslItem } from "@/lib/citations/csl";
 import { identifiersOf, type WorkIdentifier } from "@/lib/library/identifiers";
 import { withoutMarkup } from "@/lib/library/titles";
@@ -41,7 +41,7 @@ function wordsOf(text: unknown = ""): string[] {
 
 export function traitsOf({ cslItem: item, ...file }: Candidate): Traits {
   const title = (item.title ?? "").replace(/^(?:the|an?) /i, "");
-  const person = item.author?.[0] ?? item.editor?.[0];
+  const person = makersOf(item).at(0);
   const [edition = ""] = wordsOf(item.edition);
   const isWhole = ["book", "report", "thesis", "document"].includes(item.type);
 

@@ -53,6 +53,16 @@ export function withPerformersCited(item: CslItem): CslItem {
     : item;
 }
 
+/** For a list that calls a work's main makers its authors. Where it names others in that role, it means authors. */
+export function withAuthorsAs(role: string, item: CslItem): CslItem {
+  const { author, ...rest } = item;
+  const isNamed =
+    (item[role] as CslName[] | undefined)?.length ||
+    new RegExp(`^${role}:`, "im").test(item.note ?? "");
+
+  return isNamed ? item : { ...rest, [role]: author };
+}
+
 export function pageRange(first = "", last = ""): string {
   return first && last && last !== first ? `${first}-${last}` : first;
 }

@@ -10,8 +10,7 @@ import { tidyItem, tidyText } from "./tidy";
 /** An entry needs one of these to be a reference to anything. */
 const TELLING_FIELDS = [
   "title",
-  "author",
-  "editor",
+  ...NAME_FIELDS,
   "container-title",
   "DOI",
   "ISBN",

@@ -32,7 +32,7 @@ function missingDetails(work: CslItem): string[] {
     : [];
 
   return [
-    !shortAuthors(work) && !work.director && !UNAUTHORED.has(work.type) && "author",
+    !shortAuthors(work) && !UNAUTHORED.has(work.type) && "author",
     yearOf(work) === null && !work.issued?.literal && !work.status && "year",
     !work.title?.trim() && "title",
     !fields.some((field) => work[field]) && place,

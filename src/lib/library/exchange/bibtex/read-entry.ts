@@ -1,9 +1,11 @@
-import type { CslDate, CslItem } from "@/lib/citations/csl";
+import type { CslDate, CslItem, CslName } from "@/lib/citations/csl";
 import { parseDate } from "@/lib/library/dates/parse";
 import { parseYearAndDate } from "@/lib/library/dates/year-and-date";
+import { withAuthorsAs } from "@/lib/library/exchange/csl-fields";
 import { lookupTable, type IncomingEntry } from "@/lib/library/exchange/entry";
 import { bareReference } from "@/lib/library/identifiers";
 import { UNNAMED_AUTHORS } from "@/lib/library/other-fields";
+import { editorRole, FURTHER_EDITORS } from "./editor-roles";
 import { Fields } from "./fields";
 import { readFileField } from "./file-field";
 import { fromVerbatim } from "./from-tex";
@@ -44,6 +46,25 @@ function readSite({ type, fields: written }: BibRecord, fields: Fields): string 
     "eprint",
   ].some((name) => written.has(name));
   return type === "online" && !isNamed ? fields.text("titleaddon") : "";
+}
+
+/** Further editors of a type that CSL lacks are left among the unread fields. */
+function readPeople(item: CslItem, record: BibRecord, fields: Fields): void {
+  function add(role: string, name: string): void {
+    const names = readNames(fields.raw(name));
+    if (names.length > 0) item[role] = [...((item[role] as CslName[]) ?? []), ...names];
+  }
+
+  for (const name of ["editor", ...FURTHER_EDITORS].filter((one) => record.fields.has(one))) {
+    const role = editorRole(name, record.fields.get(`${name}type`));
+
+    if (role) fields.unread.delete(`${name}type`);
+    if (role || name === "editor") add(role ?? name, name);
+  }
+
+  for (const [role, name] of BIB_NAME_FIELDS) add(role, name);
+  // Zotero's BibTeX has this one field for everyone else.
+  add("contributor", "collaborator");
 }
 
 /** A month with no year is left among the unread fields. */
@@ -95,7 +116,7 @@ export function readEntry(record: BibRecord): IncomingEntry & { groups: string[]
   const site = readSite(record, fields);
   const item: CslItem = { type: typeOf(record, fields), title: fields.title("") };
 
-  for (const [field, name] of BIB_NAME_FIELDS) item[field] = readNames(fields.raw(name));
+  readPeople(item, record, fields);
   for (const [field, names] of BIB_TEXT_FIELDS) item[field] = fields.text(...names);
   for (const [field, name] of BIB_DATE_FIELDS)
     item[field] = parseDate(fromVerbatim(fields.raw(name)));
@@ -128,7 +149,8 @@ export function readEntry(record: BibRecord): IncomingEntry & { groups: string[]
   return {
     line: record.line,
     citationKey: record.key,
-    cslItem: item,
+    // A `@video` may as well be a talk or a clip, which has authors.
+    cslItem: record.type === "movie" ? withAuthorsAs("director", item) : item,
     tags,
     attachmentPaths,
     groups,

@@ -3,6 +3,7 @@ import { formatDate, plainDateParts } from "@/lib/library/dates/format";
 import { lookupTable, reversed, type OutgoingEntry } from "@/lib/library/exchange/entry";
 import { noteLinesFor } from "@/lib/library/exchange/note-fields";
 import { hasUnnamedAuthors, otherFieldsOf, type OtherField } from "@/lib/library/other-fields";
+import { EDITOR_TYPES, editorRole, FURTHER_EDITORS } from "./editor-roles";
 import { writeFileField } from "./file-field";
 import { writeGroups } from "./groups";
 import { scanBib } from "./scan";
@@ -61,6 +62,7 @@ function keptFields(item: CslItem): OtherField[] {
 
 function entryTypeOf(item: CslItem, dialect: Dialect): string {
   const type = ENTRY_TYPES[dialect].get(item.type) ?? "misc";
+  if (type === "video" && item.director && !item.author?.length) return "movie";
   return type === "phdthesis" && /master/i.test(String(item.genre)) ? "mastersthesis" : type;
 }
 
@@ -70,6 +72,7 @@ function writeEntry(entry: OutgoingEntry, dialect: Dialect): string {
   const type = entryTypeOf(item, dialect);
   const press = /^article-(magazine|newspaper)$/.exec(item.type)?.[1];
   const fields = new Map<string, string | undefined>();
+  const kept = new Map(keptFields(item));
   const placed = new Set(press || BIB_TYPES.get(type) === item.type ? ["type"] : []);
 
   function place<Value>(
@@ -81,10 +84,25 @@ function writeEntry(entry: OutgoingEntry, dialect: Dialect): string {
     placed.add(field);
   }
 
-  for (const [field, name] of BIB_NAME_FIELDS)
-    place<CslName[]>(field, name, (names) => writeNames(names, dialect));
-  if (item.author && hasUnnamedAuthors(item))
+  const placeNames = (role: string, name: string): void =>
+    place<CslName[]>(role, name, (names) => writeNames(names, dialect));
+
+  for (const [role, name] of BIB_NAME_FIELDS) placeNames(role, name);
+  if (type === "movie") placeNames("director", "author");
+  if (fields.get("author") && hasUnnamedAuthors(item))
     fields.set("author", `${fields.get("author")} and others`);
+
+  for (const [role, editorType] of isModern ? EDITOR_TYPES : []) {
+    if (placed.has(role) || !(item[role] as CslName[] | undefined)?.length) continue;
+
+    const name = FURTHER_EDITORS.find(
+      (one) => !fields.has(one) && !kept.has(one) && editorRole(one, editorType) === role,
+    );
+    if (!name) continue;
+
+    placeNames(role, name);
+    fields.set(`${name}type`, editorType);
+  }
 
   const journal = isModern ? "journaltitle" : "journal";
   place<string>("title", "title", (title) => toTex(title, { isTitle: true }));
@@ -135,7 +153,7 @@ function writeEntry(entry: OutgoingEntry, dialect: Dialect): string {
     )
     .set("file", writeFileField(attachmentPaths))
     .set("extra", escapeTex(noteLinesFor(item, placed).join("\n")));
-  for (const [name, tex] of keptFields(item)) if (!fields.get(name)) fields.set(name, tex);
+  for (const [name, tex] of kept) if (!fields.get(name)) fields.set(name, tex);
 
   const lines = [...fields]
     .filter(([, tex]) => tex)

@@ -6,6 +6,7 @@ import {
   pageRange,
   splitKeywords,
   TEXT_FIELDS,
+  withAuthorsAs,
   type WordedFields,
 } from "@/lib/library/exchange/csl-fields";
 import type { IncomingEntry } from "@/lib/library/exchange/entry";
@@ -17,7 +18,13 @@ import { columnsOf } from "./columns";
 import { splitCell } from "./list-cell";
 import { ET_AL, splitNames } from "./name-cell";
 import { plainDate, plainNumber } from "./spreadsheet";
-import { extraReader, isZoteroHead, withFieldNames, type ExtraReader } from "./zotero";
+import {
+  DIRECTED_TYPE,
+  extraReader,
+  isZoteroHead,
+  withFieldNames,
+  type ExtraReader,
+} from "./zotero";
 
 /** The filled cells under a field's columns, the best first. */
 type Cells = (field: string) => string[];
@@ -109,11 +116,13 @@ export function readRow(layout: Layout, line: number, written: string[]): Incomi
   if (!first("type") && typeByName(first("genre"))) delete fields.genre;
   if (fields.abstract === "[No abstract available]") delete fields.abstract;
 
-  const cslItem = itemFromFields(
+  const item = itemFromFields(
     typeOf(cells, isExact),
     fields,
     isExact ? parseName : parseSpokenName,
   );
+  const cslItem =
+    readExtra && DIRECTED_TYPE.test(first("type")) ? withAuthorsAs("director", item) : item;
 
   return {
     line,

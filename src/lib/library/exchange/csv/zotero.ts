@@ -39,6 +39,9 @@ const EXTRA_LABELS = [
 ];
 const ONE_WORD_FIELD = /^((?:PMID|PMCID|DOI|Citation[ -]Key): \S+) /i;
 
+/** The item types whose directors Zotero lists under Author. */
+export const DIRECTED_TYPE = /^(?:film|videoRecording|tvBroadcast|radioBroadcast)$/i;
+
 /** Of the tables with an Item Type and an Extra, ours has none of these columns. */
 export function isZoteroHead(headings: string[]): boolean {
   return headings.some((heading) => /^(?:key|automatic tags|library catalog)$/i.test(heading));

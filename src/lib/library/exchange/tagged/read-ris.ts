@@ -4,18 +4,19 @@ import {
   itemFromFields,
   NAME_FIELDS,
   pageRange,
+  withAuthorsAs,
   withPerformersCited,
   type WordedFields,
 } from "@/lib/library/exchange/csl-fields";
 import { listReading, type IncomingEntry, type ListReading } from "@/lib/library/exchange/entry";
 import { parseName } from "@/lib/library/exchange/names";
-import { noteText } from "@/lib/library/exchange/xml/note-text";
+import { isHtmlNote, noteText } from "@/lib/library/exchange/xml/note-text";
 import type { OtherField } from "@/lib/library/other-fields";
 import { withoutMajorMark } from "./read-pubmed";
 import type { TaggedRecord } from "./record";
 import { risLabel } from "./ris-labels";
 import { ownMeanings, shapeOf } from "./ris-meanings";
-import { RIS_TYPES, serialFieldOf, standsAlone } from "./ris-types";
+import { DIRECTED_TYPES, RIS_TYPES, serialFieldOf, standsAlone } from "./ris-types";
 import { splitRecords } from "./split-records";
 
 // A wrapped line can start with "UV - ", so only the best-known tags pass with other spacing or case.
@@ -93,6 +94,19 @@ function numbers(record: TaggedRecord, type: string): WordedFields {
   return fields;
 }
 
+/** A repeated tag starts a new line, but each of Zotero's holds a whole note. */
+function prose(record: TaggedRecord): WordedFields {
+  const notes = record.withBlanks("N1", "RN");
+
+  return {
+    abstract: record
+      .withBlanks(record.first("AB") ? "AB" : "N2")
+      .map((text) => text.replace(/\n+/g, (gap) => (gap.length > 1 ? "\n\n" : " ")))
+      .join("\n"),
+    note: notes.map(noteText).join(notes.some(isHtmlNote) ? "\n\n" : "\n"),
+  };
+}
+
 function addOwnFields(fields: WordedFields, own: TaggedRecord, type: string): void {
   for (const [tag, field] of Object.entries(ownMeanings(type))) {
     if (NAME_FIELDS.has(field)) fields[field] = [fields[field] ?? [], own.lines(tag)].flat();
@@ -140,8 +154,7 @@ export function risEntry(record: TaggedRecord, readName = parseName): IncomingEn
     language: record.first("LA"),
     accessed: record.first("Y2"),
     URL,
-    abstract: record.unwrapped(record.first("AB") ? "AB" : "N2").join("\n"),
-    note: record.all("N1", "RN").map(noteText).join("\n"),
+    ...prose(record),
   };
   addOwnFields(fields, own, type);
 
@@ -153,7 +166,7 @@ export function risEntry(record: TaggedRecord, readName = parseName): IncomingEn
     // A bare number is a row of someone's database, not a key that they cite.
     citationKey: record.find(/^(?=.*\p{L})\S+$/u, "ID", "LB"),
     cslItem: {
-      ...item,
+      ...(DIRECTED_TYPES.has(risType) ? withAuthorsAs("director", item) : item),
       issued: parseYearAndDate(record.first("PY", "Y1"), record.first("DA", "Y1")),
     },
     tags: isFromPubMed(record) ? keywords.map(withoutMajorMark) : keywords,

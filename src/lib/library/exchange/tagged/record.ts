@@ -38,10 +38,11 @@ export class TaggedRecord {
 
   /** Every value under these tags that is not empty. Unlike the methods below, it leaves them among the `rest`. */
   peek(...tags: string[]): string[] {
-    return tags
-      .flatMap((tag) => this.values.get(tag) ?? [])
-      .map((value) => value.trim())
-      .filter(Boolean);
+    return this.trimmed(tags).filter(Boolean);
+  }
+
+  private trimmed(tags: string[]): string[] {
+    return tags.flatMap((tag) => this.values.get(tag) ?? []).map((value) => value.trim());
   }
 
   private take(tags: string[], values: string[]): string[] {
@@ -54,7 +55,12 @@ export class TaggedRecord {
     return this.take(tags, this.peek(...tags));
   }
 
-  /** The same, with wrapped lines joined. */
+  /** The same with the empty ones, which stand for a text's blank lines. */
+  withBlanks(...tags: string[]): string[] {
+    return this.take(tags, this.trimmed(tags));
+  }
+
+  /** Those that are not empty, with wrapped lines joined. */
   unwrapped(...tags: string[]): string[] {
     return this.all(...tags).map(unwrap);
   }

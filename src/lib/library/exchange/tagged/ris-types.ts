@@ -54,6 +54,9 @@ export const RIS_TYPES = lookupTable({
   GEN: "document",
 });
 
+/** In these, AU is the director. In ADVS, other audiovisual material, it is an author. */
+export const DIRECTED_TYPES = new Set(["MPCT", "VIDEO"]);
+
 /** For these, the secondary title is a series and a lone page number is the number of pages. */
 export function standsAlone(type: string): boolean {
   return ["book", "thesis", "report"].includes(type);

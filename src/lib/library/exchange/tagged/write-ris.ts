@@ -6,7 +6,7 @@ import { reversed, type OutgoingEntry } from "@/lib/library/exchange/entry";
 import { formatName } from "@/lib/library/exchange/names";
 import { noteLinesFor } from "@/lib/library/exchange/note-fields";
 import { ownMeanings, shapeOf } from "./ris-meanings";
-import { RIS_TYPES, serialFieldOf, standsAlone } from "./ris-types";
+import { DIRECTED_TYPES, RIS_TYPES, serialFieldOf, standsAlone } from "./ris-types";
 
 const TYPE_TAGS = reversed(RIS_TYPES);
 const PLAIN_TAGS = {
@@ -24,15 +24,16 @@ const PLAIN_TAGS = {
 };
 
 function writeRecord({ citationKey, cslItem: item, tags = [] }: OutgoingEntry): string {
-  const risType = TYPE_TAGS.get(item.type) ?? "GEN";
+  const usualType = TYPE_TAGS.get(item.type) ?? "GEN";
+  const risType = DIRECTED_TYPES.has(usualType) && item.author?.length ? "ADVS" : usualType;
   const meanings = ownMeanings(item.type);
   const lines: string[] = [];
   const placed = new Set(RIS_TYPES.get(risType) === item.type ? ["type"] : []);
 
-  /** Each line of a value gets the tag anew, so no text can pass for a tag or end the record. */
+  /** Each line of a value, even a blank one, gets the tag anew, so no text can pass for a tag or end the record. */
   function write(tag: string, ...values: string[]): void {
-    for (const line of values.flatMap((value) => value.split(/[\r\n]+/)))
-      if (line.trim()) lines.push(`${tag}  - ${line}`);
+    for (const value of values.map((text) => text.trim()).filter(Boolean))
+      for (const line of value.split(/\r\n?|\n/)) lines.push(`${tag}  - ${line}`);
   }
 
   function place(tag: string, field: string): void {
@@ -55,7 +56,7 @@ function writeRecord({ citationKey, cslItem: item, tags = [] }: OutgoingEntry): 
   write("TY", risType);
   write("ID", citationKey);
   place("TI", "title");
-  place("AU", "author");
+  place("AU", DIRECTED_TYPES.has(risType) ? "director" : "author");
   for (const [tag, field] of Object.entries(meanings)) {
     // Alone, they would be read back as its authors.
     if (field === "performer" && !item.author?.length) continue;

@@ -1,6 +1,7 @@
 import { Parser } from "htmlparser2";
 
 const BLOCK = /^(?:p|div|br|li|tr|h\d|blockquote|pre)$/;
+const PARAGRAPH = /^(?:p|h\d|blockquote|pre)$/;
 const CELL = /^t[dh]$/;
 const FIGURES = "0123456789+-−–";
 const SCRIPTS = {
@@ -17,13 +18,19 @@ function scripted(words: string, { figures, sign }: typeof SCRIPTS.sup): string 
   return words.length === 1 ? sign + words : `${sign}(${words})`;
 }
 
-/** A note as plain lines. Zotero's are HTML, and any other is left as it is. */
+export function isHtmlNote(note: string): boolean {
+  return /^\s*<(?:div|p|h\d|ul|ol|blockquote|table|pre)[ >]/.test(note);
+}
+
+/** A note as plain lines, with a blank one between paragraphs. Zotero's are HTML, and any other is left as it is. */
 export function noteText(note: string): string {
-  if (!/^\s*<(?:div|p|h\d|ul|ol|blockquote|table|pre)[ >]/.test(note)) return note;
+  if (!isHtmlNote(note)) return note;
 
   let text = "";
   /** A list item's bullet or number waits for its words, which may be in a paragraph of their own. */
   let marker = "";
+  /** So do line breaks: blocks that end and begin together make one gap. */
+  let breaks = 0;
   let script: typeof SCRIPTS.sup | undefined;
   let openCells = 0;
   let isVerbatim = false;
@@ -33,12 +40,18 @@ export function noteText(note: string): string {
   const open: { link?: string; isStruck: boolean }[] = [];
 
   function write(words: string): void {
-    if (!marker) text += words;
-    else if (words.trim()) [text, marker] = [text + marker + words.trimStart(), ""];
+    if (!marker && breaks === 0) text += words;
+    else if (words.trim()) {
+      text += "\n".repeat(breaks) + marker + words.trimStart();
+      [marker, breaks] = ["", 0];
+    }
   }
 
   function breakAt(name: string): void {
-    if (BLOCK.test(name)) text += openCells > 0 ? " " : "\n";
+    if (!BLOCK.test(name)) return;
+
+    if (openCells > 0) write(" ");
+    else breaks = Math.max(breaks, PARAGRAPH.test(name) && lists.length === 0 ? 2 : 1);
   }
 
   new Parser({
@@ -47,6 +60,7 @@ export function noteText(note: string): string {
       const list = lists.at(-1);
       open.push({ isStruck, link: /^https?:/.test(href) ? href : undefined });
 
+      if (name === "br" && openCells === 0) breaks += 1;
       breakAt(name);
       if (name === "ul") lists.push({});
       if (name === "ol") lists.push({ next: Number(start) || 1 });
@@ -78,6 +92,8 @@ export function noteText(note: string): string {
   return text
     .split("\n")
     .map((line) => line.replace(/ {0,4}\t {0,4}/g, "\t").trim())
-    .filter((line) => /[^;]/.test(line))
-    .join("\n");
+    .filter((line) => !/^;+$/.test(line))
+    .join("\n")
+    .replace(/\n{3,}/g, "\n\n")
+    .trim();
 }
