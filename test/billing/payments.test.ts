@@ -368,6 +368,19 @@ describe("a licence", () => {
 
     await inTransaction((trx) => revokeLicense(trx, higher.id));
     expect(await planOf(me)).toBe("appsumo_tier_1");
+    expect((await me.call(billing.getUsage)).credits.api).toBe(1_000);
+  });
+
+  test("keeps its own bonus credits when a higher grant is taken back", async () => {
+    const me = await quickPerson(server);
+    const creditsOn = async (plan) => {
+      await inTransaction((trx) => grantPlan(trx, me.id, { plan }));
+      return (await me.call(billing.getUsage)).credits.api;
+    };
+
+    await license(server, me, "appsumo_tier_1");
+    expect(await creditsOn("appsumo_tier_2")).toBe(5_000);
+    expect(await creditsOn("free")).toBe(1_000);
   });
 
   test("that is refunded gives up its bonus credits, and has them again if bought again", async () => {

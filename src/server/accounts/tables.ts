@@ -21,7 +21,7 @@ declare module "@/server/db/tables" {
       grantedSeats: Generated<number>;
       /** It outlasts a subscription that they hand on, since they still have its receipts. */
       lastPaidAt: string | null;
-      /** All the bonus API credits ever given, so that none is given twice. */
+      /** The bonus API credits given and not taken back, so that none is given twice. */
       apiBonusTenths: Generated<number>;
       /** Only what the user changed. */
       preferences: Generated<Partial<Preferences>>;

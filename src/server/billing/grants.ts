@@ -6,7 +6,7 @@ import { bestPlan, outranks, TEAM_PLAN } from "@/lib/billing/plan-kinds";
 import { AppError } from "@/lib/errors/app-error";
 import type { Trx } from "@/server/db/connection";
 import { readHoldings } from "./holdings";
-import { lockPlans, refreshPlans } from "./plans";
+import { lockPlans, refreshPlans, takeBackBonus } from "./plans";
 
 /** Only the best plan applies, and a better one can lack features, as Unlimited lacks own keys. */
 async function requireNoLoss(trx: Trx, userId: string, granted: PlanId): Promise<void> {
@@ -39,6 +39,7 @@ export async function grantPlan(
     .where("id", "=", userId)
     .execute();
   await refreshPlans(trx, [userId]);
+  await takeBackBonus(trx, userId);
 
   const user = await trx
     .selectFrom("users")

@@ -10,7 +10,7 @@ import { newestFirst } from "@/server/db/newest-first";
 import type { Paging } from "@/server/db/paging";
 import { NOW } from "@/server/db/values";
 import { newLicenseCode, printedCode } from "./license-codes";
-import { changePlans, lockPlans, refreshPlans } from "./plans";
+import { changePlans, lockPlans, refreshPlans, takeBackBonus } from "./plans";
 import { readStanding } from "./standing";
 
 const HOLDER_EMAIL = sql<string | null>`(select email from users where id = licenses.user_id)`;
@@ -68,7 +68,10 @@ export async function revokeLicense(
     .returning([...COLUMNS, "userId"])
     .executeTakeFirstOrThrow(() => new AppError("license_not_found"));
 
-  if (userId) await refreshPlans(trx, [userId]);
+  if (userId) {
+    await refreshPlans(trx, [userId]);
+    await takeBackBonus(trx, userId);
+  }
   return { ...printed(license), userId };
 }
 

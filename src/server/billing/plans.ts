@@ -94,7 +94,7 @@ export async function refreshPlans(trx: Trx, changedIds: string[]): Promise<void
   for (const { id, ...before } of users) {
     const { basePlan, ownPlan } = holdings.get(id)!;
     const plan = bestPlan([ownPlan, seats.get(id) ?? "free"]);
-    // A higher tier adds only the difference, and losing and regaining one adds nothing.
+    // A higher tier adds only the difference, and regaining one adds only what was taken back.
     const bonus = Math.max(0, bonusTenthsOf(ownPlan) - before.apiBonusTenths);
 
     const after = {
