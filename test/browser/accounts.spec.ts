@@ -1,4 +1,6 @@
+import { signOutElsewhere } from "@/lib/accounts/own-endpoints";
 import { expect, expectAccessible, test } from "@test/support/browser";
+import { signInAs } from "@test/support/people";
 
 async function signIn(page, email, password) {
   await page.getByLabel("Email").fill(email);
@@ -55,4 +57,16 @@ test("a session that ends is renewed over the open screen, keeping what was type
   await dialog.getByRole("button", { name: "Sign in" }).click();
   await expect(dialog).toBeHidden();
   await expect(page.getByLabel("Current password")).toHaveValue("half typed");
+});
+
+test("a device that is signed out from another asks for the password by itself", async ({
+  page,
+  site,
+  me,
+}) => {
+  const other = await signInAs(site.url, me);
+  await Promise.all([page.waitForResponse("**/api/v1/me"), page.goto("/app/account/security")]);
+
+  await other.call(signOutElsewhere);
+  await expect(page.getByRole("dialog", { name: "Login Session expired" })).toBeVisible();
 });

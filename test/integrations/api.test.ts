@@ -4,7 +4,7 @@ import { RATES } from "@/config/limits";
 import { getAccount } from "@/lib/accounts/endpoints";
 import { ENDPOINTS } from "@/lib/api/endpoint-list";
 import { scopeReaches, SCOPES } from "@/lib/api/scopes";
-import { getOpenApi } from "@/lib/api/service-endpoints";
+import { followChanges, getOpenApi } from "@/lib/api/service-endpoints";
 import { getUsage } from "@/lib/billing/endpoints";
 import * as browsers from "@/lib/integrations/endpoints/browsers";
 import * as clippings from "@/lib/integrations/endpoints/clippings";
@@ -126,6 +126,20 @@ describe("a key", () => {
 
     await person.call(keys.revokeApiKey, { params: { id: script.keyId } });
     expect(await outcome(script.call(getAccount))).toBe("auth_failed");
+  });
+
+  test("stops following changes once revoked", async () => {
+    const person = await subscriber();
+    const script = await withKey(server, person);
+    const changes = script.events(followChanges);
+    await changes.next();
+
+    await person.call(keys.revokeApiKey, { params: { id: script.keyId } });
+    await person.call(library.createLibrary, { body: { name: "Later" } });
+
+    const heard = [];
+    for await (const { data } of changes) heard.push(...data.paths);
+    expect(heard.join()).not.toContain("/libraries");
   });
 
   test("gains nothing from a cookie sent with it", async () => {

@@ -1,4 +1,5 @@
 import { useEffect } from "react";
+import { SESSION_IN_DOUBT } from "@/lib/api/client";
 import { urlOf } from "@/lib/api/endpoint";
 import { followChanges } from "@/lib/api/service-endpoints";
 import { useRefresh } from "./use-refresh";
@@ -46,6 +47,8 @@ export function useLiveUpdates(): void {
       source.addEventListener("ready", () => void note(["/*"]));
       source.addEventListener("changed", (event) => void note(JSON.parse(event.data).paths));
       source.addEventListener("error", () => {
+        // It is closed when the server refused it, and still connecting when the line dropped.
+        if (source?.readyState === EventSource.CLOSED) dispatchEvent(new Event(SESSION_IN_DOUBT));
         hangUp();
         reconnect = window.setTimeout(listen, RECONNECT_MS);
       });

@@ -3,7 +3,7 @@ import type { Context } from "@/server/context";
 import type { Db } from "@/server/db/connection";
 import { secondsFromNow } from "@/server/db/values";
 import { SESSION_IDLE_S } from "@/server/http/caller";
-import { ACCESS_TOPIC, publish } from "@/server/live/publish";
+import { ACCESS_TOPIC, endOf, publish } from "@/server/live/publish";
 import { hashToken, randomToken } from "@/server/secrets";
 import { checkPassword, type Credentials } from "./credentials";
 
@@ -41,6 +41,6 @@ export async function endSessions(
   if (which.only) ending = ending.where("id", "=", which.only);
   if (which.except) ending = ending.where("id", "<>", which.except);
 
-  await ending.execute();
+  for (const { id } of await ending.returning("id").execute()) await publish(db, endOf(id), {});
   await publish(db, ACCESS_TOPIC, { userId });
 }

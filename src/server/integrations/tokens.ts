@@ -8,7 +8,7 @@ import { lockBalance } from "@/server/billing/balance";
 import type { Db, Trx } from "@/server/db/connection";
 import { newestFirst } from "@/server/db/newest-first";
 import type { Paging } from "@/server/db/paging";
-import { announce } from "@/server/live/publish";
+import { announce, endOf, publish } from "@/server/live/publish";
 import { hashToken, randomToken } from "@/server/secrets";
 
 /** Lets people, and scanners for leaked secrets, tell what a token is. */
@@ -63,6 +63,7 @@ export async function revokeToken(
     .returning("id")
     .executeTakeFirstOrThrow(() => new AppError("not_found"));
 
+  await publish(db, endOf(id), {});
   await announce(db, [userId], LISTS);
 }
 

@@ -6,6 +6,9 @@ export const CHANNEL = "ibidem";
 /** Carries `{ userId }` when a user loses a session or a role, so that their sockets are checked at once. */
 export const ACCESS_TOPIC = "access";
 
+/** Says that this session or bearer token has ended, so that what it opened ends too. */
+export const endOf = (credentialId: string): string => `ended:${credentialId}`;
+
 /** Tells every process, once the transaction commits. The message must stay under 8 kB. */
 export async function publish(db: Db, topic: string, message: unknown): Promise<void> {
   await sql`select pg_notify(${CHANNEL}, ${JSON.stringify({ topic, message })})`.execute(db);

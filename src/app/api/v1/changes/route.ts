@@ -3,5 +3,5 @@ import { route } from "@/server/http/route";
 import { changesFor } from "@/server/live/changes";
 
 export const GET = route(followChanges, ({ context, caller, request }) =>
-  changesFor(context, caller.id, request.signal),
+  changesFor(context, caller, request.signal),
 );
