@@ -2,8 +2,9 @@ import { AppError, isAppError } from "@/lib/errors/app-error";
 import type { Context } from "@/server/context";
 import type { Job, JobKind } from "@/server/jobs/job";
 import { INDEX_ATTACHMENT, INDEX_BACKLOG } from "@/server/library/indexing-queue";
+import { findAssignment, type Assignment } from "./assignment";
 import { releasePages, saveRefusal } from "./outcome";
-import { INDEX_SCANS, indexAttachment, indexScans, type Assignment } from "./pipeline";
+import { INDEX_SCANS, indexAttachment, indexScans } from "./pipeline";
 
 /** A step of the pipeline as a job. It is skipped unless its attachment is still indexing. */
 function indexingJob<Payload extends { attachmentId: string }>(
@@ -14,26 +15,12 @@ function indexingJob<Payload extends { attachmentId: string }>(
     kind,
 
     async run(context, payload) {
-      const attachment = await context.db
-        .selectFrom("attachments")
-        .innerJoin("libraries", "libraries.id", "attachments.libraryId")
-        .leftJoin("users", "users.id", "attachments.createdBy")
-        .select([
-          "attachments.id",
-          "attachments.name",
-          "format",
-          "blobHash",
-          "ownerId",
-          "byKey",
-          "preferences",
-        ])
-        .where("attachments.id", "=", payload.attachmentId)
-        .where("indexingStatus", "=", "indexing")
-        .executeTakeFirst();
-      if (!attachment) return releasePages(context.db, payload.attachmentId);
+      const attachment = await findAssignment(context.db, payload.attachmentId);
+      if (attachment?.indexingStatus !== "indexing")
+        return releasePages(context.db, payload.attachmentId);
 
       try {
-        await step(context, { ...attachment, ocrLang: attachment.preferences?.ocrLang }, payload);
+        await step(context, attachment, payload);
       } catch (error) {
         // What is wrong with the file stays wrong. Anything else is worth another attempt.
         if (!isAppError(error)) throw error;

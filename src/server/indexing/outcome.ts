@@ -1,4 +1,4 @@
-import type { Updateable } from "kysely";
+import type { Selectable, Updateable } from "kysely";
 import type { AppError } from "@/lib/errors/app-error";
 import { release, settle } from "@/server/billing/metering";
 import type { Db, Trx } from "@/server/db/connection";
@@ -13,6 +13,8 @@ import { foldSoon } from "@/server/search/fold-terms";
 import type { PackedPassages } from "@/server/search/pack-passages";
 import { storePassages } from "@/server/search/store-passages";
 import type { Indexed } from "./tasks/read";
+
+const LOCKED_COLUMNS = ["id", "fileId", "createdBy", "isPrimary", "indexingStatus"] as const;
 
 /** An attachment is paid for once, however often it is indexed. */
 export function chargeKey(attachmentId: string): string {
@@ -48,14 +50,12 @@ export function releasePages(db: Db, attachmentId: string): Promise<void> {
 
 /**
  * Locks the file, as firmly as a change of its citation key needs, and then the attachment. Gives
- * nothing if it is gone, or another run has finished it.
+ * nothing if it is gone.
  */
-async function lockIfIndexing(
+export async function lockAttachment(
   trx: Trx,
   attachmentId: string,
-): Promise<
-  { id: string; fileId: string; createdBy: string | null; isPrimary: boolean } | undefined
-> {
+): Promise<Pick<Selectable<Tables["attachments"]>, (typeof LOCKED_COLUMNS)[number]> | undefined> {
   const attachment = trx.selectFrom("attachments").where("attachments.id", "=", attachmentId);
 
   await trx
@@ -64,11 +64,7 @@ async function lockIfIndexing(
     .where("id", "=", attachment.select("fileId"))
     .forUpdate()
     .execute();
-  return attachment
-    .select(["id", "fileId", "createdBy", "isPrimary"])
-    .where("indexingStatus", "=", "indexing")
-    .forNoKeyUpdate()
-    .executeTakeFirst();
+  return attachment.select(LOCKED_COLUMNS).forNoKeyUpdate().executeTakeFirst();
 }
 
 /** Stores what was read, with its charge and its status, all at once. `shortfall` says what is missing. */
@@ -79,8 +75,9 @@ export async function saveIndexed(
   shortfall: string | null,
 ): Promise<void> {
   const isSaved = await transact(db, async (trx) => {
-    const attachment = await lockIfIndexing(trx, attachmentId);
-    if (!attachment) return false;
+    const attachment = await lockAttachment(trx, attachmentId);
+    // Another run may have finished it.
+    if (attachment?.indexingStatus !== "indexing") return false;
 
     await storeText(trx, attachmentId, indexed.reading);
     await storePassages(trx, attachment, indexed.packed);

@@ -1,43 +1,27 @@
 import { AppError } from "@/lib/errors/app-error";
 import { namePages } from "@/lib/indexing/page-list";
-import type { Format } from "@/lib/library/formats";
 import { reserveInstead } from "@/server/billing/metering";
 import type { Context } from "@/server/context";
 import { transact } from "@/server/db/transactions";
-import { enqueue, type JobKind } from "@/server/jobs/job";
 import type { Task } from "@/server/pool/task";
 import { stemLists } from "@/server/search/stems";
-import { blobPath } from "@/server/storage/blobs";
-import { languageData } from "./ocr/languages";
-import { recogniseScans } from "./ocr/recognise-scans";
+import {
+  queueScans,
+  readTyped,
+  readWithScans,
+  type Assignment,
+  type ScansJobKind,
+} from "./assignment";
 import { chargeKey, saveIndexed, updateIndexing } from "./outcome";
 import type { run as pack } from "./tasks/pack";
-import type { AwaitingOcr, Indexed, ReadRequest, run as read } from "./tasks/read";
+import type { AwaitingOcr, Indexed } from "./tasks/read";
 
-export const INDEX_SCANS: JobKind<AwaitingOcr & { attachmentId: string }> = { name: "index-scans" };
+export const INDEX_SCANS: ScansJobKind = { name: "index-scans" };
 
-const READ: Task<typeof read> = { module: "indexing/tasks/read", lane: "job", timeoutMs: 180_000 };
 const PACK: Task<typeof pack> = { module: "indexing/tasks/pack", lane: "job", timeoutMs: 180_000 };
 const PROGRESS_EVERY_MS = 1_000;
 /** What is left after the last page, to lay out and store the text, as a share of the work. */
 const FINISHING_SHARE = 0.05;
-
-export interface Assignment {
-  id: string;
-  name: string;
-  format: Format;
-  blobHash: string;
-  /** Who pays: the owner of its library. */
-  ownerId: string;
-  /** Whether an API key sent it. */
-  byKey: boolean;
-  /** The OCR languages of whoever uploaded it. */
-  ocrLang?: string;
-}
-
-function fileOf({ settings }: Context, { blobHash, format }: Assignment): ReadRequest {
-  return { path: blobPath(settings, blobHash), format };
-}
 
 function progressReporter({ db }: Context, attachmentId: string): (share: number) => void {
   let reportedAt = Date.now();
@@ -92,24 +76,15 @@ async function finish(
 
 /** Takes an attachment of any format from its bytes to its passages, or hands it on to OCR. */
 export async function indexAttachment(context: Context, attachment: Assignment): Promise<void> {
-  const { db, pool } = context;
-  const { id, ownerId } = attachment;
+  const { db } = context;
+  const { id } = attachment;
 
-  const typed = await pool.run(READ, fileOf(context, attachment), progressReporter(context, id));
+  const typed = await readTyped(context, attachment, progressReporter(context, id));
   const pageCount = "scans" in typed ? typed.pageCount : typed.reading.pages.length;
   await db.updateTable("attachments").set({ pageCount }).where("id", "=", id).execute();
 
-  if ("scans" in typed) {
-    // An owner's scans take turns in one of 16 queues, so that they never fill every worker for an hour.
-    await enqueue(
-      db,
-      INDEX_SCANS,
-      { attachmentId: id, ...typed },
-      { key: `scans:${id}`, queue: `ocr-${ownerId[0]}` },
-    );
-  } else {
-    await finish(context, attachment, typed, new AppError("too_many_ocr_pages").message);
-  }
+  if ("scans" in typed) await queueScans(db, INDEX_SCANS, attachment, typed);
+  else await finish(context, attachment, typed, new AppError("too_many_ocr_pages").message);
 }
 
 /** Reads an attachment again, with what OCR sees on its scanned pages. */
@@ -120,15 +95,7 @@ export async function indexScans(
 ): Promise<void> {
   await reservePages(context, attachment, pageCount);
 
-  const file = fileOf(context, attachment);
-  const languages = await languageData(context, attachment.ocrLang);
-  const { faces, obstacle } = await recogniseScans(
-    context,
-    { ...file, languages },
-    scans,
-    progressReporter(context, attachment.id),
-  );
-
-  const whole = await context.pool.run(READ, { ...file, recognised: faces });
-  await finish(context, attachment, whole as Indexed, obstacle);
+  const onProgress = progressReporter(context, attachment.id);
+  const { whole, obstacle } = await readWithScans(context, attachment, scans, onProgress);
+  await finish(context, attachment, whole, obstacle);
 }

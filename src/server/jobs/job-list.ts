@@ -6,6 +6,7 @@ import { checkRenewalJob, findDueRenewalsJob } from "@/server/billing/renewals";
 import { sendLetterJob } from "@/server/mail/queued-letter";
 import { clearDeletedAnnotationsJob } from "@/server/reader/annotations";
 import { foldTermsJob } from "@/server/search/fold-terms";
+import { guessDetailsJob, guessFromScansJob } from "@/server/indexing/guess-job";
 import { indexAttachmentJob, indexBacklogJob, indexScansJob } from "@/server/indexing/index-job";
 import { indexWaitingJob } from "@/server/indexing/retry";
 import { clearInvitationsJob } from "@/server/sharing/open-invitations";
@@ -21,6 +22,7 @@ export const CREWS: Record<"quick" | "backlog" | "long", Job[]> = {
   quick: [
     clearExpiredJob,
     clearInvitationsJob,
+    guessDetailsJob,
     indexAttachmentJob,
     indexWaitingJob,
     releaseAbandonedJob,
@@ -33,6 +35,6 @@ export const CREWS: Record<"quick" | "backlog" | "long", Job[]> = {
     settleDocumentJob,
     sweepBlobsJob,
   ],
-  backlog: [indexBacklogJob, indexScansJob],
+  backlog: [guessFromScansJob, indexBacklogJob, indexScansJob],
   long: [fetchOpenCopyJob, fillEvidenceRowJob, importJob, unsignDocumentJob],
 };

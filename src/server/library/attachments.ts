@@ -7,7 +7,7 @@ import type { Trx } from "@/server/db/connection";
 import type { StagedBlob } from "@/server/storage/blobs";
 import { requireWithin } from "./access";
 import type { OwnedLibrary } from "./changes";
-import { queueIndexing } from "./indexing-queue";
+import { queueGuessing, queueIndexing } from "./indexing-queue";
 import { insertFiles } from "./insert-files";
 import { setTrashed } from "./trash";
 import { lockFile } from "./update-file";
@@ -118,6 +118,7 @@ export async function updateAttachment(
     .execute();
 
   await ensurePrimary(trx, [before.fileId, fileId]);
+  if (fileId !== before.fileId) await queueGuessing(trx, attachmentId);
   return fileId;
 }
 
@@ -131,7 +132,7 @@ export async function detach(
 ): Promise<string> {
   const { name, folderIds } = await whereAttached(trx, attachmentId);
   const [file] = await insertFiles(trx, library, userId, [
-    { name, folderIds, cslItem: { type: "document" } },
+    { name, folderIds, cslItem: { type: "document" }, hasProvisionalKey: true },
   ]);
 
   await updateAttachment(trx, library.id, attachmentId, { fileId: file.id });

@@ -29,7 +29,7 @@ export async function recogniseScans(
   context: Context,
   file: Omit<RecogniseRequest, "page">,
   pages: number[],
-  onProgress: (share: number) => void,
+  onProgress?: (share: number) => void,
 ): Promise<Recognition> {
   const recognition: Recognition = { faces: new Map() };
   const fewAtOnce = pLimit(CORES);
@@ -43,7 +43,7 @@ export async function recogniseScans(
       recognition.obstacle = describeObstacle(error);
     }
 
-    onProgress((done += 1) / pages.length);
+    onProgress?.((done += 1) / pages.length);
   }
 
   await Promise.all(pages.map((page) => fewAtOnce(context.cores.inTurn, () => recognise(page))));
