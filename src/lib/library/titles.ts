@@ -1,6 +1,6 @@
 import type { CslItem } from "@/lib/citations/csl";
 
-const MAX_NAME_LENGTH = 255;
+export const MAX_NAME_LENGTH = 255;
 
 /** Text without the few tags that CSL allows in a field, such as `<i>` around a species. */
 export function withoutMarkup(text: string): string {

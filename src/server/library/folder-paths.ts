@@ -1,6 +1,28 @@
+import { distinctNames } from "@/lib/library/folder-names";
 import { fitName } from "@/lib/library/titles";
 import type { Db, Trx } from "@/server/db/connection";
 import { addFolder } from "./folders";
+
+/** The folder of this name, or the one that an export calls so: a second "Drafts" is "Drafts (2)". */
+async function findChild(
+  db: Db,
+  libraryId: string,
+  parentId: string | null,
+  name: string,
+): Promise<{ id: string } | undefined> {
+  const children = db
+    .selectFrom("folders")
+    .select(["id", "name"])
+    .where("libraryId", "=", libraryId)
+    .where("parentId", parentId ? "=" : "is", parentId)
+    .orderBy("position");
+
+  const named = await children.where("name", "=", name).executeTakeFirst();
+  if (named || !/ \(\d+\)$/.test(name)) return named;
+
+  const siblings = await children.execute();
+  return siblings[distinctNames(siblings.map((folder) => folder.name)).indexOf(name)];
+}
 
 /** Follows names down from a folder, or from the top. Gives the deepest folder found, and the names past it. */
 export async function findFolderPath(
@@ -13,14 +35,7 @@ export async function findFolderPath(
   let folderId = fromId;
 
   while (missing.length > 0) {
-    const child = await db
-      .selectFrom("folders")
-      .select("id")
-      .where("libraryId", "=", libraryId)
-      .where("parentId", folderId ? "=" : "is", folderId)
-      .where("name", "=", missing[0])
-      .orderBy("position")
-      .executeTakeFirst();
+    const child = await findChild(db, libraryId, folderId, missing[0]);
     if (!child) break;
 
     folderId = child.id;

@@ -1,6 +1,7 @@
 import { Readable } from "node:stream";
 import { sql } from "kysely";
 import { EXPORT_FORMATS, type ExportFormat } from "@/lib/library/exchange/export-formats";
+import { distinctPaths } from "@/lib/library/folder-names";
 import { zipStream, type ZipPart } from "@/server/archives/write-zip";
 import type { Context } from "@/server/context";
 import type { Db } from "@/server/db/connection";
@@ -46,17 +47,18 @@ async function folderPathsIn(
   libraryId: string,
   folderId?: string,
 ): Promise<Map<string, string[]>> {
-  const { rows } = await sql<{ id: string; path: string[] }>`
+  const { rows } = await sql<{ id: string; parentId: string | null; name: string }>`
     with recursive tree as (
-      select id, array[name] as path, array[position] as places from folders
+      select id, parent_id, name, array[position] as places from folders
       where library_id = ${libraryId} and ${folderId ? sql`id = ${folderId}` : sql`parent_id is null`}
       union all
-      select folders.id, path || name, places || position from folders join tree on parent_id = tree.id
+      select folders.id, folders.parent_id, folders.name, places || position
+      from folders join tree on folders.parent_id = tree.id
     )
-    select id, path from tree order by places
+    select id, parent_id, name from tree order by places
   `.execute(db);
 
-  return new Map(rows.map(({ id, path }) => [id, path]));
+  return distinctPaths(rows);
 }
 
 /** The text of a list, or the parts of a zip. The trash goes out only when its files are chosen. */

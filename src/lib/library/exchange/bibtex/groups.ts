@@ -1,6 +1,10 @@
 // JabRef keeps its tree of groups in a comment: one "depth Kind:name;…;" a line, escaped twice over.
 
+import { distinctPaths } from "@/lib/library/folder-names";
+
 export interface Group {
+  /** As entries spell it. The end of its path may have a number too. */
+  name: string;
   path: string[];
   /** Older files list a group's entries here. Newer ones name the group in each entry. */
   keys: string[];
@@ -20,16 +24,26 @@ function joinEscaped(parts: string[]): string {
 
 export function readGroups(comments: string[]): Group[] {
   const tree = comments.find((comment) => TREE_START.test(comment)) ?? "";
-  let path: string[] = [];
+  let trail: number[] = [];
 
-  return splitEscaped(tree.replace(TREE_START, "").replaceAll("\n", "")).flatMap((row) => {
-    const [, depth, kind, body] = /^\s*([1-9]\d*) (\w+):(.+)$/.exec(row) ?? [];
-    const [name, , ...keys] = splitEscaped(body ?? "");
-    if (!name) return [];
+  const groups = splitEscaped(tree.replace(TREE_START, "").replaceAll("\n", "")).flatMap(
+    (row, id) => {
+      const [, depth, kind, body] = /^\s*([1-9]\d*) (\w+):(.+)$/.exec(row) ?? [];
+      const [name, , ...keys] = splitEscaped(body ?? "");
+      if (!name) return [];
 
-    path = [...path.slice(0, Number(depth) - 1), name];
-    return { path, keys: kind === "ExplicitGroup" ? keys : [] };
-  });
+      trail = [...trail.slice(0, Number(depth) - 1), id];
+      return {
+        id,
+        parentId: trail.at(-2) ?? null,
+        name,
+        keys: kind === "ExplicitGroup" ? keys : [],
+      };
+    },
+  );
+
+  const paths = distinctPaths(groups);
+  return groups.map(({ id, name, keys }) => ({ name: name.trim(), path: paths.get(id)!, keys }));
 }
 
 /** The older form, which JabRef and Zotero still read, and which lets two folders share a name. */

@@ -1,5 +1,5 @@
 import { listReading, type ListReading } from "@/lib/library/exchange/entry";
-import { readGroups } from "./groups";
+import { readGroups, type Group } from "./groups";
 import { inheritFields } from "./inheritance";
 import { readEntry } from "./read-entry";
 import { scanBib } from "./scan";
@@ -10,19 +10,29 @@ export function readBib(text: string): ListReading {
   const notices = inheritFields(records);
   const tree = readGroups(comments);
 
-  const pathByName = new Map(tree.map(({ path }) => [path.at(-1), path]));
-  const pathsByKey = new Map<string, string[][]>();
-  for (const { path, keys } of tree) {
-    for (const key of keys) pathsByKey.set(key, [...(pathsByKey.get(key) ?? []), path]);
+  const pathsByName = new Map<string, string[][]>(tree.map(({ name }) => [name, []]));
+  const groupsByKey = new Map<string, Group[]>();
+  for (const group of tree) {
+    pathsByName.get(group.name)!.push(group.path);
+    for (const key of group.keys) groupsByKey.set(key, [...(groupsByKey.get(key) ?? []), group]);
+  }
+
+  /** A name stands for every group that has it, unless one of them lists the entry. */
+  function foldersOf(key: string, names: string[]): string[][] {
+    const listing = groupsByKey.get(key) ?? [];
+    const named = names
+      .map((name) => name.trim())
+      .filter((name) => !listing.some((group) => group.name === name))
+      .flatMap((name) => pathsByName.get(name) ?? [name.split("/")]);
+
+    return [...named, ...listing.map(({ path }) => path)];
   }
 
   const entries = records
     .filter(({ type }) => type !== "xdata")
     .map((record) => {
       const { groups, ...entry } = readEntry(record);
-      const named = groups.map((name) => pathByName.get(name.trim()) ?? name.trim().split("/"));
-
-      return { ...entry, folders: [...named, ...(pathsByKey.get(record.key) ?? [])] };
+      return { ...entry, folders: foldersOf(record.key, groups) };
     });
 
   return listReading({ entries, rejected, notices, folders: tree.map(({ path }) => path) });

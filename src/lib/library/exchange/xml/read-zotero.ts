@@ -1,4 +1,5 @@
 import type { IncomingEntry, ListReading } from "@/lib/library/exchange/entry";
+import { distinctPaths } from "@/lib/library/folder-names";
 import { splitName } from "@/lib/library/titles";
 import { noteText } from "./note-text";
 import { readRecords } from "./read-records";
@@ -26,22 +27,30 @@ function readCollections(
 ): { folders: string[][]; foldersOf: Map<XmlElement, string[][]> } {
   const collections = nodes.filter(({ name }) => name === "Collection");
   const nested = new Set(follow(collections, "hasPart"));
-  const paths = new Map<XmlElement, string[]>();
-  const foldersOf = new Map<XmlElement, string[][]>();
+  const parents = new Map<XmlElement, XmlElement | null>();
 
-  function visit(collection: XmlElement, above: string[]): void {
-    if (paths.has(collection)) return;
+  function visit(node: XmlElement, parent: XmlElement | null): void {
+    if (node.name !== "Collection" || parents.has(node)) return;
 
-    const path = [...above, textsAt(collection, "title").at(0) ?? "Untitled"];
-    paths.set(collection, path);
-
-    for (const part of follow(collection, "hasPart")) {
-      if (part.name === "Collection") visit(part, path);
-      else foldersOf.set(part, [...(foldersOf.get(part) ?? []), path]);
-    }
+    parents.set(node, parent);
+    for (const part of follow(node, "hasPart")) visit(part, node);
   }
 
-  for (const collection of collections) if (!nested.has(collection)) visit(collection, []);
+  for (const collection of collections) if (!nested.has(collection)) visit(collection, null);
+
+  const paths = distinctPaths(
+    [...parents].map(([id, parentId]) => ({
+      id,
+      parentId,
+      name: textsAt(id, "title").at(0) ?? "",
+    })),
+  );
+  const foldersOf = new Map<XmlElement, string[][]>();
+  for (const [collection, path] of paths) {
+    for (const part of follow(collection, "hasPart"))
+      foldersOf.set(part, [...(foldersOf.get(part) ?? []), path]);
+  }
+
   return { folders: [...paths.values()], foldersOf };
 }
 
