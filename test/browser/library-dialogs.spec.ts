@@ -1,4 +1,4 @@
-import { listFiles, listLibraries } from "@/lib/library/endpoints";
+import { emptyTrash, listFiles, listLibraries, trashFiles } from "@/lib/library/endpoints";
 import { expect, test } from "@test/support/browser";
 import { emptyLibrary } from "@test/support/imports";
 import { newLibrary } from "@test/support/library";
@@ -117,4 +117,20 @@ test("columns keep the width they are given, and an imported date and column are
       issued: { "date-parts": [[2018, 5, 4]] },
       custom: { fields: { Verdict: "Include" } },
     });
+});
+
+test("the details of a file that is deleted elsewhere offer no more actions", async ({
+  page,
+  me,
+}) => {
+  const library = await newLibrary(me);
+  const file = await library.add({ title: "Tides" });
+  await library.on(trashFiles, [file]);
+
+  await page.goto(`/app/library?library=${library.id}&file=${file.id}`);
+  await expect(button(page, "Restore")).toBeVisible();
+  await library.call(emptyTrash);
+
+  await expect(page.getByText("File not found")).toBeVisible();
+  await expect(button(page, "Restore")).toBeHidden();
 });
