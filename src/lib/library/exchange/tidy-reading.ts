@@ -40,9 +40,12 @@ function tidyEntry({ notes = [], otherFields = [], ...entry }: IncomingEntry): I
   };
 }
 
+export function isReference(item: CslItem): boolean {
+  return TELLING_FIELDS.some((field) => [item[field]].flat().some(Boolean));
+}
+
 function faultOf(item: CslItem): string | undefined {
-  if (!TELLING_FIELDS.some((field) => item[field]))
-    return "This entry has no title, author or identifier.";
+  if (!isReference(item)) return "This entry has no title, author or identifier.";
 
   const names = Object.keys(item).filter((field) => NAME_FIELDS.has(field));
   if (JSON.stringify([item.title, ...names.map((field) => item[field])]).includes("\uFFFD"))

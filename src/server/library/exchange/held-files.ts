@@ -20,6 +20,8 @@ export async function heldFiles(
 ): Promise<Map<string, HeldFile>> {
   const names = entries.map(({ file }) => file.name);
   const titles = entries.map(({ file }) => file.cslItem.title ?? file.name);
+  // An untitled file's name need not be one that its details would give.
+  const keys = entries.flatMap(({ file }) => (!file.cslItem.title && file.citationKey) || []);
   const hashes = entries
     .filter(({ file }) => file.hasProvisionalKey)
     .map(({ identity }) => identity);
@@ -33,6 +35,10 @@ export async function heldFiles(
     select id from (select sort_label(title) as wanted from unnest(${titles}::text[]) title offset 0) titles, lateral (
       select id from files
       where library_id = ${libraryId} and sort_title = wanted and trashed_at is null offset 0
+    ) alike
+    union
+    select id from unnest(${keys}::text[]) wanted, lateral (
+      select id from files where library_id = ${libraryId} and citation_key = wanted offset 0
     ) alike
     union
     select file_id from attachments where library_id = ${libraryId} and blob_hash = any(${hashes})

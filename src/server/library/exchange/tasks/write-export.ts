@@ -8,9 +8,9 @@ import {
   type PackedAttachment,
   type PackedFile,
 } from "@/lib/library/exchange/manifest";
+import { isReference } from "@/lib/library/exchange/tidy-reading";
 import { writeList } from "@/lib/library/exchange/write-list";
 import { formatByName, FORMATS, type Format } from "@/lib/library/formats";
-import { identifiersOf } from "@/lib/library/identifiers";
 import { splitName } from "@/lib/library/titles";
 import { claimPath, safeName } from "@/server/archives/part-names";
 
@@ -51,7 +51,9 @@ function toEntry({
   tags,
   folders,
 }: Omit<PackedFile, "attachments">): OutgoingEntry {
-  const title = cslItem.title || (identifiersOf(cslItem).length > 0 ? undefined : name);
+  // A note on an upload does not say what it is.
+  const details = formatByName(name) ? { ...cslItem, note: undefined } : cslItem;
+  const title = cslItem.title || (isReference(details) ? undefined : name);
   return { citationKey, cslItem: { ...cslItem, title }, tags, folders };
 }
 
