@@ -184,6 +184,7 @@ describe("passage search", () => {
     const cslItem = {
       type: "report",
       author: [{ given: "Inés", family: "Müller" }],
+      director: [{ given: "Agnès", family: "Varda" }],
       issued: { "date-parts": [[2018]] },
     };
 
@@ -198,6 +199,7 @@ describe("passage search", () => {
       { tags: ["stone"] },
       { yearTo: 2018 },
       { author: "muller, i." },
+      { author: "Varda" },
     ]) {
       expect(await found("wall", { filters })).toEqual(["wall.txt"]);
     }

@@ -50,6 +50,8 @@ function byAuthor(name: string): RawBuilder<boolean> {
       select jsonb_path_query(files.csl_item, '$.author[*]')
       union all
       select jsonb_path_query(files.csl_item, '$.editor[*]')
+      union all
+      select jsonb_path_query(files.csl_item, '$.director[*]')
     ) as people (person),
     lateral (
       select ' ' || translate(fold_label(string_agg(value, ' ')), '-', ' ')

@@ -38,9 +38,9 @@ export function narrativeAuthors(
   work: CslItem,
 ): Run[] {
   const runs = toRuns(processor.makeCitationCluster([{ id, "author-only": true }]));
-  const hasOwnAmpersand = JSON.stringify(work.author ?? work.editor ?? work.title ?? "").includes(
-    "&",
-  );
+  const hasOwnAmpersand = JSON.stringify(
+    work.author ?? work.editor ?? work.director ?? work.title ?? "",
+  ).includes("&");
   if (hasOwnAmpersand) return runs;
 
   return runs.map((run) => ({ ...run, text: run.text.replace("&", () => wordForAnd(style)) }));

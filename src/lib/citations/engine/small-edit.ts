@@ -1,5 +1,5 @@
 import isEqual from "fast-deep-equal";
-import { familyName } from "@/lib/citations/byline";
+import { familyName, makersOf } from "@/lib/citations/byline";
 import type { CslItem, CslName } from "@/lib/citations/csl";
 import type { Manuscript, Mention } from "@/lib/citations/manuscript";
 import type { Traits } from "./traits";
@@ -14,9 +14,10 @@ export interface Edit {
   added: number;
 }
 
-/** Works that name nobody count as having the same author. */
+/** Works that name nobody count as having the same author. So may films, since some styles print no director. */
 function namesOf(work: CslItem, count: number): CslName[] {
-  return ([work.author, work.editor].find((names) => names?.length) ?? [{}]).slice(0, count);
+  const names = makersOf(work).slice(0, count);
+  return work.author?.length || work.editor?.length ? names : [...names, {}];
 }
 
 /**
@@ -35,7 +36,7 @@ function unsettlesOthers(
   }
 
   const hasRelative = (work: CslItem): boolean =>
-    traits.tellsWorksApart && relatives(namesOf(work, 1)[0], 1).length > 0;
+    traits.tellsWorksApart && namesOf(work, 1).some((name) => relatives(name, 1).length > 0);
   const hasNamesake = (work: CslItem): boolean =>
     namesOf(work, traits.namesakesChecked).some((name) =>
       relatives(name, traits.namesakesChecked).some(({ given }) => given !== name.given),

@@ -82,8 +82,8 @@ function firstFiles(
 }
 
 function detailsOf({ cslItem, tags, citationKey, name }: Row): string {
-  const { abstract, note, author = [], editor = [], DOI } = cslItem;
-  const people = [...author, ...editor].map((person) =>
+  const { abstract, note, author = [], editor = [], director = [], DOI } = cslItem;
+  const people = [...author, ...editor, ...director].map((person) =>
     `${person.given ?? ""} ${familyName(person)}`.trim(),
   );
   const ownName = name === titleOf({ name, cslItem }) ? "" : name;
