@@ -65,6 +65,20 @@ test("a paper that co-authors cite from their own libraries is one work, and can
   expect(findCited(citationsIn({ content }), "Wráck 2002")).toEqual([item(paper)]);
 });
 
+test("untitled works that look alike stay apart", async () => {
+  const letters = ["one", "two"].map((id) => cite({ ...dunes, id, title: undefined }));
+  expect((await open("vancouver"))(...letters).citations).toEqual(["(1)", "(2)"]);
+});
+
+test("a film's year letter goes with its director's book", async () => {
+  const { author: director, ...rest } = book("Piers Vetchling", 2004, "Marram");
+  const film = { ...rest, type: "motion_picture", director };
+  const print = await open("apa");
+
+  expect(print(cite(film), cite(dunes)).citations[0]).toBe("(Vetchling, 2004b)");
+  expect(print(cite(film)).citations).toEqual(["(Vetchling, 2004)"]);
+});
+
 test("year letters and initials depend only on what is cited now", async () => {
   const [wind, bank, ditch] = works("same-author-same-year");
   const print = await open("apa");

@@ -1,4 +1,5 @@
 import { beforeAll, beforeEach, describe, expect, test } from "vitest";
+import { citedItem } from "@/lib/citations/citation";
 import * as api from "@/lib/library/endpoints";
 import { DIRECTIONS, SORTS } from "@/lib/library/file-query";
 import { outlineOf } from "@/lib/library/folder-outline";
@@ -165,6 +166,23 @@ describe("details", () => {
     expect(await library.list({ q: "second" })).toEqual([file]);
   });
 
+  test("a film is sorted and found by its director", async () => {
+    const paper = await library.add({ title: "Eels", author: [{ family: "Zane" }] });
+    const director = [{ given: "Agnès", family: "Varda" }];
+    const film = await library.add({ type: "motion_picture", title: "The gleaners", director });
+
+    expect(await library.list({ q: "agnes" })).toEqual([film]);
+    expect(await library.list({ sort: "authors", direction: "asc" })).toEqual([film, paper]);
+  });
+
+  test("a file is cited by its name only where nothing else says what it is", async () => {
+    const letter = await library.add({ author: [{ family: "Darwin" }], issued: dated(1871) });
+    const scan = { ...letter, name: "scan.pdf", cslItem: { type: "document", note: "To read" } };
+
+    expect(citedItem(letter).reference).not.toHaveProperty("title");
+    expect(citedItem(scan).reference.title).toBe("scan.pdf");
+  });
+
   test("a DOI is found as a link or with its label", async () => {
     const file = await library.add({ title: "Eels", DOI: "10.5555/mw.7" });
 
@@ -174,15 +192,13 @@ describe("details", () => {
 
   test("guesses fill only empty fields, and are guesses until changed or confirmed", async () => {
     const file = await library.add({ title: "Typed" });
-    await server.db
-      .transaction()
-      .execute((trx) =>
-        applyGuesses(trx, file.id, {
-          title: "TYPED: and read",
-          issued: dated(2020),
-          DOI: "10.5555/x",
-        }),
-      );
+    await server.db.transaction().execute((trx) =>
+      applyGuesses(trx, file.id, {
+        title: "TYPED: and read",
+        issued: dated(2020),
+        DOI: "10.5555/x",
+      }),
+    );
 
     expect(await library.list({ condition: "guessed" })).toMatchObject([
       { cslItem: { title: "Typed" }, guessedFields: ["issued", "DOI"] },

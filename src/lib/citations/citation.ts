@@ -4,6 +4,7 @@ import type { Excerpt } from "@/lib/reader/anchor";
 import type { CslItem } from "./csl";
 import { CslItemSchema } from "./csl-schema";
 import { LOCATOR_LABELS } from "./locators";
+import { printedTitle } from "./printed-title";
 import { sealAnchor, SealedAnchor } from "./sealed-anchor";
 
 /** What is the owner's own, or says nothing about the work, stays out of documents. */
@@ -65,10 +66,13 @@ export function citedItem(
   file: CitableFile,
   excerpt?: Pick<Excerpt, "anchor" | "pageLabel">,
 ): CitedItem {
+  const cslItem = citableFields(file.cslItem);
+  const title = printedTitle({ name: file.name, cslItem });
+
   return {
     fileId: file.id,
     citationKey: file.citationKey,
-    reference: { ...citableFields(file.cslItem), title: file.cslItem.title || file.name },
+    reference: title ? { ...cslItem, title } : cslItem,
     ...(excerpt?.pageLabel && { locator: excerpt.pageLabel }),
     ...(excerpt && { anchor: sealAnchor(excerpt.anchor) }),
   };

@@ -26,7 +26,8 @@ export function withCopiesMerged<Cited extends Citation>(citations: Cited[]): Ci
 
     if (!byId.has(id)) {
       if (!identities.has(reference)) identities.set(reference, identityOf(reference));
-      const identity = identities.get(reference)!;
+      // Untitled works can look alike, as two letters of one year do.
+      const identity = reference.title || reference.DOI ? identities.get(reference)! : id;
 
       if (!byIdentity.has(identity)) byIdentity.set(identity, { fileId, citationKey, reference });
       byId.set(id, byIdentity.get(identity)!);

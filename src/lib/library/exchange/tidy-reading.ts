@@ -1,4 +1,5 @@
 import type { CslItem } from "@/lib/citations/csl";
+import { isReference } from "@/lib/citations/printed-title";
 import { hasUnnamedAuthors, withOtherFields } from "@/lib/library/other-fields";
 import { MAX_TAG_LENGTH } from "@/lib/library/tags";
 import { NAME_FIELDS, splitKeywords } from "./csl-fields";
@@ -6,18 +7,6 @@ import { noticeOn, type IncomingEntry, type ListReading } from "./entry";
 import { liftNoteFields } from "./note-fields";
 import { settleDates } from "./settle-dates";
 import { tidyItem, tidyText } from "./tidy";
-
-/** An entry needs one of these to be a reference to anything. */
-const TELLING_FIELDS = [
-  "title",
-  ...NAME_FIELDS,
-  "container-title",
-  "DOI",
-  "ISBN",
-  "PMID",
-  "URL",
-  "note",
-];
 
 function tidyEntry({ notes = [], otherFields = [], ...entry }: IncomingEntry): IncomingEntry {
   const lifted = liftNoteFields(entry.cslItem);
@@ -38,10 +27,6 @@ function tidyEntry({ notes = [], otherFields = [], ...entry }: IncomingEntry): I
     citationKey: String(namedKey ?? entry.citationKey ?? "").trim() || undefined,
     tags: [...new Set(tags.filter((tag) => tag && !isTooLong(tag)))],
   };
-}
-
-export function isReference(item: CslItem): boolean {
-  return TELLING_FIELDS.some((field) => [item[field]].flat().some(Boolean));
 }
 
 function faultOf(item: CslItem): string | undefined {

@@ -1,3 +1,4 @@
+import { printedTitle } from "@/lib/citations/printed-title";
 import { writeBibLaTeX } from "@/lib/library/exchange/bibtex/write";
 import type { OutgoingEntry } from "@/lib/library/exchange/entry";
 import type { ExportFormat } from "@/lib/library/exchange/export-formats";
@@ -8,7 +9,6 @@ import {
   type PackedAttachment,
   type PackedFile,
 } from "@/lib/library/exchange/manifest";
-import { isReference } from "@/lib/library/exchange/tidy-reading";
 import { writeList } from "@/lib/library/exchange/write-list";
 import { formatByName, FORMATS, type Format } from "@/lib/library/formats";
 import { splitName } from "@/lib/library/titles";
@@ -51,9 +51,7 @@ function toEntry({
   tags,
   folders,
 }: Omit<PackedFile, "attachments">): OutgoingEntry {
-  // A note on an upload does not say what it is.
-  const details = formatByName(name) ? { ...cslItem, note: undefined } : cslItem;
-  const title = cslItem.title || (isReference(details) ? undefined : name);
+  const title = printedTitle({ name, cslItem });
   return { citationKey, cslItem: { ...cslItem, title }, tags, folders };
 }
 
