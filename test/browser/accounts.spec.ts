@@ -59,7 +59,7 @@ test("a session that ends is renewed over the open screen, keeping what was type
   await expect(page.getByLabel("Current password")).toHaveValue("half typed");
 });
 
-test("a device that is signed out from another asks for the password by itself", async ({
+test("a device that is signed out from another hides its screen and asks for the password", async ({
   page,
   site,
   me,
@@ -68,5 +68,6 @@ test("a device that is signed out from another asks for the password by itself",
   await Promise.all([page.waitForResponse("**/api/v1/me"), page.goto("/app/account/security")]);
 
   await other.call(signOutElsewhere);
-  await expect(page.getByRole("dialog", { name: "Login Session expired" })).toBeVisible();
+  const cover = page.getByRole("dialog", { name: "Login Session expired" }).locator("..");
+  await expect(cover).toHaveCSS("background-color", /^rgb\(/);
 });

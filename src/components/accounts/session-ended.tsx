@@ -21,7 +21,7 @@ export function SessionEnded({ email }: { email: string }): ReactNode {
   });
 
   return (
-    <Modal onClose={() => undefined} className="max-w-lg p-6">
+    <Modal hidesScreen onClose={() => undefined} className="max-w-lg p-6">
       <ModalTitle className="text-xl font-semibold tracking-tight">
         {CATALOGUE.token_expired[1]}
       </ModalTitle>

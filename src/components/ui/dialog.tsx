@@ -12,6 +12,8 @@ const WIDTHS = { narrow: "max-w-lg", regular: "max-w-2xl", wide: "max-w-4xl", wi
 interface ModalProps {
   onClose: () => void;
   className?: string;
+  /** Covers the screen behind it, which is otherwise only dimmed. */
+  hidesScreen?: boolean;
   /** Must hold a `ModalTitle`. */
   children: ReactNode;
 }
@@ -24,11 +26,16 @@ function stayForNotice(event: Event): void {
 }
 
 /** A bare modal surface. It is open while it is rendered, so its state starts afresh each time. */
-export function Modal({ onClose, className, children }: ModalProps): ReactNode {
+export function Modal({ onClose, className, hidesScreen, children }: ModalProps): ReactNode {
   return (
     <Primitive.Root open onOpenChange={() => onClose()}>
       <Primitive.Portal>
-        <Primitive.Overlay className="fixed inset-0 z-50 flex items-center justify-center bg-black/45 p-4">
+        <Primitive.Overlay
+          className={cn(
+            "fixed inset-0 z-50 flex items-center justify-center p-4",
+            hidesScreen ? "bg-page" : "bg-black/45",
+          )}
+        >
           <Primitive.Content
             onCloseAutoFocus={returnFocus}
             onPointerDownOutside={stayForNotice}
