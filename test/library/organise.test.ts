@@ -186,7 +186,11 @@ describe("details", () => {
   test("a DOI is found as a link or with its label", async () => {
     const file = await library.add({ title: "Eels", DOI: "10.5555/mw.7" });
 
-    for (const q of ["https://doi.org/10.5555/MW.7", "DOI: 10.5555/mw.7"])
+    for (const q of [
+      "https://doi.org/10.5555/MW.7",
+      "www.doi.org/10.5555/mw.7",
+      "DOI: 10.5555/mw.7",
+    ])
       expect(await library.list({ q })).toEqual([file]);
   });
 

@@ -39,7 +39,8 @@ export interface CslItem {
   [field: string]: unknown;
 }
 
-const DOI_PREFIX = /^\s*(?:(?:https?:\/\/)?(?:dx\.)?doi\.org\/|doi:\s*)/i;
+/** What comes before a DOI that is written as a link or with its label. */
+export const DOI_PREFIX = /^\s*(?:(?:https?:\/\/)?(?:dx\.|www\.)?doi\.org\/|doi:\s*)/i;
 
 export function bareDoi({ DOI }: CslItem): string | undefined {
   return DOI?.replace(DOI_PREFIX, "");

@@ -1,4 +1,5 @@
 import { sql, type RawBuilder } from "kysely";
+import { DOI_PREFIX } from "@/lib/citations/csl";
 import type { Condition, FileFilter } from "@/lib/library/file-query";
 import type { Db } from "@/server/db/connection";
 import { requireWithin } from "./access";
@@ -14,9 +15,6 @@ export interface FileTests {
 
 /** An undated file has a year below this, so that no range takes it in. */
 const EARLIEST_YEAR = -9_999;
-
-/** A DOI is kept bare, and is often pasted as a link or with its label. */
-const DOI_PREFIX = /(?:(?:https?:\/\/)?(?:dx\.)?doi\.org\/|doi: ?)(?=10\.)/i;
 
 function conditionTest(libraryId: string, condition: Condition): Test {
   if (condition === "attached") return sql`size > 0`;

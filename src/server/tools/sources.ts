@@ -1,6 +1,6 @@
 import { LIMITS } from "@/config/limits";
 import type { Reply } from "@/lib/api/endpoint";
-import type { CslItem } from "@/lib/citations/csl";
+import { DOI_PREFIX, type CslItem } from "@/lib/citations/csl";
 import { AppError } from "@/lib/errors/app-error";
 import { today } from "@/lib/library/dates/parse";
 import {
@@ -23,7 +23,6 @@ import { READ_FILE } from "./task-list";
 const SEARCH_MATCHES = 6;
 const IDENTIFIERS_AT_ONCE = 10;
 const LINK = /^(?:[a-z][a-z\d+.-]*:\/\/\S*|(?:[\p{L}\d-]+\.)+\p{L}{2,}(?:[:/?]\S*)?)$/iu;
-const DOI_LINK = /^(?:https?:\/\/)?(?:dx\.|www\.)?doi\.org\//i;
 
 type Found = Reply<typeof findSources>;
 
@@ -124,7 +123,7 @@ export async function findSourcesFor({
 
   const byIdentifier =
     identifiers.length > 0 && (await fromIdentifiers(context, identifiers, signal));
-  const isPage = LINK.test(query) && !DOI_LINK.test(query);
+  const isPage = LINK.test(query) && !DOI_PREFIX.test(query);
 
   if (byIdentifier && !(isPage && byIdentifier.notice)) return byIdentifier;
   if (isPage) return { isSearch: false, sources: [await fromLink(context, query)] };

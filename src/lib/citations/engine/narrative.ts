@@ -1,4 +1,5 @@
 import type { Processor } from "citeproc";
+import { makersOf } from "@/lib/citations/byline";
 import type { CslItem } from "@/lib/citations/csl";
 import type { Run } from "@/lib/citations/runs";
 import { childOf, childrenOf, element, type LoadedStyle } from "@/lib/citations/styles/style";
@@ -38,9 +39,8 @@ export function narrativeAuthors(
   work: CslItem,
 ): Run[] {
   const runs = toRuns(processor.makeCitationCluster([{ id, "author-only": true }]));
-  const hasOwnAmpersand = JSON.stringify(
-    work.author ?? work.editor ?? work.director ?? work.title ?? "",
-  ).includes("&");
+  const makers = makersOf(work);
+  const hasOwnAmpersand = JSON.stringify(makers.length > 0 ? makers : [work.title]).includes("&");
   if (hasOwnAmpersand) return runs;
 
   return runs.map((run) => ({ ...run, text: run.text.replace("&", () => wordForAnd(style)) }));
